@@ -1,9 +1,9 @@
 import type { ReactElement } from "react";
 import { StyleSheet, useColorScheme, View } from "react-native";
 import { SafeAreaProvider } from "react-native-safe-area-context";
+import { AppNavigator } from "@/app/app-navigator";
+import { useSession } from "@/app/use-session";
 import { ErrorBoundary } from "@/components/error-boundary";
-import { useSession } from "@/features/tracking/hooks/use-session";
-import { AppNavigator } from "@/navigation/app-navigator";
 import { CAMERA, DARK, LIGHT } from "@/theme/palettes";
 import { Theme } from "@/theme/theme";
 

@@ -3,7 +3,7 @@ import reactHooks from "eslint-plugin-react-hooks";
 import globals from "globals";
 import tseslint from "typescript-eslint";
 
-const TESTS = ["**/__tests__/**", "e2e/**", "jest.setup.js"];
+const TESTS = ["**/__tests__/**", "e2e/**", "test-support/**", "jest.setup.js"];
 
 const NO_REACT = {
   regex: "^(react|react-dom|react-native.*|@react-n.*|zustand)(/|$)",

@@ -1,6 +1,7 @@
 const moduleNameMapper = {
   "^@/(.*)$": "<rootDir>/src/$1",
   "^@modules/(.*)$": "<rootDir>/modules/$1",
+  "^@test-support/(.*)$": "<rootDir>/test-support/$1",
 };
 
 const plainNode = {

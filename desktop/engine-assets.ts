@@ -2,7 +2,7 @@ import { readFileSync } from "node:fs";
 import { readFile } from "node:fs/promises";
 import { resolve } from "node:path";
 import { runInThisContext } from "node:vm";
-import type { EngineAssets } from "@/features/detectors/data/wasm/engine-assets";
+import type { EngineAssets } from "@/features/detectors/backends/engine-assets";
 
 /** npm and Jest both run in the repository's root. */
 function locate(name: string): string {

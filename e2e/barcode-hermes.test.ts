@@ -1,6 +1,6 @@
-import { trackInBoth } from "../bench/barcode/hermes";
-import { hermes } from "../bench/support/hermes";
-import { describeWith } from "./support/needs";
+import { trackInBoth } from "@test-support/barcode/hermes";
+import { hermes } from "@test-support/hermes";
+import { describeWith } from "@test-support/needs";
 
 describeWith([hermes], "the barcode tracker in the Hermes VM", () => {
   it.each([

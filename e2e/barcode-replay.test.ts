@@ -1,7 +1,7 @@
-import { codeClip } from "../bench/barcode/clips/clip-cache";
-import { Score } from "../bench/barcode/score";
-import { detectionsOf } from "./support/receiver";
-import { replay } from "./support/replay";
+import { codeClip } from "@test-support/barcode/clips/clip-cache";
+import { Score } from "@test-support/barcode/score";
+import { detectionsOf } from "@test-support/receiver";
+import { replay } from "@test-support/replay";
 
 function toReport(fields) {
   const corners = [5, 7, 9, 11].map((at) => [fields[at], fields[at + 1]]);

@@ -1,10 +1,10 @@
-import { codeClip } from "../bench/barcode/clips/clip-cache";
-import { openApp } from "./support/browser";
-import { addCameraCable, block, findWorker } from "./support/faults";
-import { chromium, describeWith } from "./support/needs";
-import { detectionsOf, hasDetections } from "./support/receiver";
-import { watchTraffic } from "./support/traffic";
-import { sleep } from "./support/wait";
+import { codeClip } from "@test-support/barcode/clips/clip-cache";
+import { openApp } from "@test-support/browser";
+import { addCameraCable, block, findWorker } from "@test-support/faults";
+import { chromium, describeWith } from "@test-support/needs";
+import { detectionsOf, hasDetections } from "@test-support/receiver";
+import { watchTraffic } from "@test-support/traffic";
+import { sleep } from "@test-support/wait";
 
 describeWith([chromium], "the stream in a browser", () => {
   let app;

@@ -1,10 +1,10 @@
-import { codeClip } from "../bench/barcode/clips/clip-cache";
-import { rootMeanSquare } from "../bench/support/statistics";
-import { openApp } from "./support/browser";
-import { chromium, describeWith } from "./support/needs";
-import { detectionsOf, hasDetections } from "./support/receiver";
-import { splitIntoFrames } from "./support/replay";
-import { waitUntil } from "./support/wait";
+import { codeClip } from "@test-support/barcode/clips/clip-cache";
+import { openApp } from "@test-support/browser";
+import { chromium, describeWith } from "@test-support/needs";
+import { detectionsOf, hasDetections } from "@test-support/receiver";
+import { splitIntoFrames } from "@test-support/replay";
+import { rootMeanSquare } from "@test-support/statistics";
+import { waitUntil } from "@test-support/wait";
 
 const pairs = (values) =>
   Array.from({ length: values.length / 2 }, (_, i) =>

@@ -1,16 +1,16 @@
 import { boundsOf } from "@/core/geometry/shapes";
-import { openApp } from "./support/browser";
-import { makeScratch } from "./support/clips";
-import { chromium, describeWith } from "./support/needs";
-import { hasDetections } from "./support/receiver";
+import { openApp } from "@test-support/browser";
+import { makeScratch } from "@test-support/clips";
+import { chromium, describeWith } from "@test-support/needs";
+import { hasDetections } from "@test-support/receiver";
 import {
   CODE,
   FRAME,
   lightIn,
   offsetFrom,
   writeLimeClip,
-} from "./support/screen-pixels";
-import { waitUntil } from "./support/wait";
+} from "@test-support/screen-pixels";
+import { waitUntil } from "@test-support/wait";
 
 /** The corner's dot reaches 4 px beyond the code, and edges are smoothed. */
 const PEN_REACH_PX = 5;

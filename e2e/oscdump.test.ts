@@ -1,12 +1,12 @@
 import { spawn } from "node:child_process";
 import { createSocket } from "node:dgram";
-import { SAMPLE_RESULTS } from "@/features/detectors/domain/__tests__/sample-results";
-import { DETECTOR_KINDS } from "@/features/detectors/domain/catalogue";
-import { encodeCameraInfo } from "@/features/detectors/domain/message-format";
-import { encodeResults } from "@/features/tracking/domain/frame-messages";
-import { describeWith, program } from "./support/needs";
-import { openReceiver } from "./support/receiver";
-import { waitUntil } from "./support/wait";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { encodeResults } from "@/features/output/standard/frame-messages";
+import { encodeCameraInfo } from "@/features/output/standard/message-format";
+import { describeWith, program } from "@test-support/needs";
+import { openReceiver } from "@test-support/receiver";
+import { SAMPLE_RESULTS } from "@test-support/sample-results";
+import { waitUntil } from "@test-support/wait";
 
 const VIEWPOINT = {
   width: 720,

@@ -4,7 +4,7 @@ import type { AddressInfo } from "node:net";
 import sirv from "sirv";
 import { type WebSocket, WebSocketServer } from "ws";
 import { HOST_PATHS, MAX_REQUEST_BYTES } from "@/core/network/host-protocol";
-import type { LaunchOptions } from "@/features/tracking/domain/launch-options";
+import type { LaunchOptions } from "@/core/network/launch-options";
 import { listeningError } from "../command-line";
 import type { Browse } from "../mdns/browse";
 import { isFromOwnPage, mayRead, securityHeaders } from "./guards";

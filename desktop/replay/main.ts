@@ -1,10 +1,7 @@
 import { isatty } from "node:tty";
 import { Command, InvalidArgumentError } from "commander";
-import {
-  DETECTOR_KINDS,
-  parseKind,
-} from "@/features/detectors/domain/catalogue";
-import type { DetectorKind } from "@/features/detectors/domain/payloads";
+import type { DetectorKind } from "@/features/detectors/payloads";
+import { DETECTOR_KINDS, parseKind } from "@/features/detectors/registry";
 import { addressArgument, exitWithError } from "../command-line";
 import { replay, type ReplayOptions } from "./replay";
 import { STANDARD_INPUT } from "./y4m";

@@ -1,10 +1,13 @@
 import { closeSync, fstatSync, openSync, readSync } from "node:fs";
 import type { Size } from "@/core/geometry/shapes";
-import { orientationOf } from "@/features/detectors/domain/frame";
-import type { Frame, Plane } from "@/features/detectors/domain/frame";
+import { orientationOf, type Frame, type Plane } from "@/core/image/frame";
 import { type ByteSource, fileSource, pipeSource } from "./byte-source";
-import { chromaSize, frameByteLength, parseY4mHeader } from "./y4m-header";
-import type { Y4mHeader } from "./y4m-header";
+import {
+  chromaSize,
+  frameByteLength,
+  parseY4mHeader,
+  type Y4mHeader,
+} from "./y4m-header";
 
 export interface Clip extends Y4mHeader {
   /** Unknown for a pipe. */

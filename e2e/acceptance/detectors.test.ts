@@ -1,12 +1,12 @@
 import { join } from "node:path";
 import sharp from "sharp";
-import { openApp } from "../support/browser";
-import { makeScratch, stillOf, writeY4m } from "../support/clips";
-import { chromium, describeWith, pictures } from "../support/needs";
-import { detectionsOf, hasDetections } from "../support/receiver";
-import { splitIntoFrames } from "../support/replay";
-import { watchTraffic } from "../support/traffic";
-import { waitUntil } from "../support/wait";
+import { openApp } from "@test-support/browser";
+import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { chromium, describeWith, pictures } from "@test-support/needs";
+import { detectionsOf, hasDetections } from "@test-support/receiver";
+import { splitIntoFrames } from "@test-support/replay";
+import { watchTraffic } from "@test-support/traffic";
+import { waitUntil } from "@test-support/wait";
 
 describeWith(
   [chromium, pictures],

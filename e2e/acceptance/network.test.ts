@@ -1,11 +1,16 @@
 import sharp from "sharp";
-import { LINK_DOWN } from "../network/faults";
-import { openStage, PORT, START_MS, startPeer } from "../network/stage";
-import { stillOf, writeY4m } from "../support/clips";
-import { namespaces, openNetwork, RECEIVER_IP } from "../support/namespaces";
-import { chromium, describeWith, pictures } from "../support/needs";
-import { hasDetections } from "../support/receiver";
-import { waitUntil } from "../support/wait";
+import { stillOf, writeY4m } from "@test-support/clips";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { chromium, describeWith, pictures } from "@test-support/needs";
+import { LINK_DOWN } from "@test-support/network/faults";
+import {
+  openStage,
+  PORT,
+  START_MS,
+  startPeer,
+} from "@test-support/network/stage";
+import { hasDetections } from "@test-support/receiver";
+import { waitUntil } from "@test-support/wait";
 
 jest.setTimeout(START_MS);
 

@@ -1,14 +1,14 @@
-import { openApp } from "../support/browser";
-import { makeScratch } from "../support/clips";
-import { chromium, describeWith } from "../support/needs";
-import { hasDetections } from "../support/receiver";
+import { openApp } from "@test-support/browser";
+import { makeScratch } from "@test-support/clips";
+import { chromium, describeWith } from "@test-support/needs";
+import { hasDetections } from "@test-support/receiver";
 import {
   FRAME,
   lightIn,
   PAYLOAD,
   writeLimeClip,
-} from "../support/screen-pixels";
-import { sleep, waitUntil } from "../support/wait";
+} from "@test-support/screen-pixels";
+import { sleep, waitUntil } from "@test-support/wait";
 
 const DESTINATIONS_KEY = "motion-tracking-camera/destinations";
 

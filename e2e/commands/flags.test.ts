@@ -1,5 +1,5 @@
-import { startHost } from "../support/browser";
-import { command, start } from "../support/processes";
+import { startHost } from "@test-support/browser";
+import { command, start } from "@test-support/processes";
 
 const run = (name, line) =>
   start([...command(name), ...line.split(" ")]).exited;

@@ -1,7 +1,7 @@
 import { encode } from "node-osc";
+import { command, start } from "@test-support/processes";
+import { openReceiver } from "@test-support/receiver";
 import { UdpSender } from "../../desktop/udp/udp-sender";
-import { command, start } from "../support/processes";
-import { openReceiver } from "../support/receiver";
 
 function listen(...flags) {
   return start([...command("listen"), "--host", "127.0.0.1", ...flags]);

@@ -2,12 +2,12 @@ import { execFileSync } from "node:child_process";
 import { readFileSync, writeFileSync } from "node:fs";
 import bwip from "bwip-js";
 import sharp from "sharp";
-import { makeScratch, stillOf, writeY4m } from "../support/clips";
-import { describeWith, program } from "../support/needs";
-import { command, start } from "../support/processes";
-import { openReceiver } from "../support/receiver";
-import { splitIntoFrames } from "../support/replay";
-import { sleep, waitUntil } from "../support/wait";
+import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { describeWith, program } from "@test-support/needs";
+import { command, start } from "@test-support/processes";
+import { openReceiver } from "@test-support/receiver";
+import { splitIntoFrames } from "@test-support/replay";
+import { sleep, waitUntil } from "@test-support/wait";
 
 const scratch = makeScratch();
 const BLANK = { width: 321, height: 241, data: new Uint8Array(321 * 241) };

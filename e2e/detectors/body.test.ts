@@ -1,15 +1,18 @@
 import { distance } from "@/core/geometry/shapes";
-import { mean, percentile } from "../../bench/support/statistics";
-import { describeWith, pictures, program } from "../support/needs";
-import { bodyErrorsPercent, squatErrors } from "./model-errors";
+import {
+  bodyErrorsPercent,
+  squatErrors,
+} from "@test-support/detectors/model-errors";
 import {
   bodies3dIn,
   pointOf,
   shotsOf,
   show,
   skeletonsIn,
-} from "./model-replay";
-import { PORTRAIT } from "./staging";
+} from "@test-support/detectors/model-replay";
+import { PORTRAIT } from "@test-support/detectors/staging";
+import { describeWith, pictures, program } from "@test-support/needs";
+import { mean, percentile } from "@test-support/statistics";
 
 const NOSES = { woman: [190, 32], man: [270, 29] };
 const bodiesIn = ({ frame }) => skeletonsIn(frame, "/poses/arr");

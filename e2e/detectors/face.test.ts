@@ -1,8 +1,14 @@
 import { distance } from "@/core/geometry/shapes";
-import { describeWith, pictures } from "../support/needs";
-import { rollErrorsDeg } from "./model-errors";
-import { facesIn, pointOf, shotsOf, show, skeletonsIn } from "./model-replay";
-import { PORTRAIT } from "./staging";
+import { rollErrorsDeg } from "@test-support/detectors/model-errors";
+import {
+  facesIn,
+  pointOf,
+  shotsOf,
+  show,
+  skeletonsIn,
+} from "@test-support/detectors/model-replay";
+import { PORTRAIT } from "@test-support/detectors/staging";
+import { describeWith, pictures } from "@test-support/needs";
 
 /** Model-labelled, in pixels of face_frontal.jpg. */
 const PUPILS = [

@@ -1,10 +1,14 @@
 import sharp from "sharp";
-import { makeScratch, stillOf, writeY4m } from "../support/clips";
-import { describeWith, pictures } from "../support/needs";
-import { replay } from "../support/replay";
-import { handErrorsPx } from "./model-errors";
-import { shotsOf, show, skeletonsIn } from "./model-replay";
-import { picturePath } from "./staging";
+import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { handErrorsPx } from "@test-support/detectors/model-errors";
+import {
+  shotsOf,
+  show,
+  skeletonsIn,
+} from "@test-support/detectors/model-replay";
+import { picturePath } from "@test-support/detectors/staging";
+import { describeWith, pictures } from "@test-support/needs";
+import { replay } from "@test-support/replay";
 
 describeWith([pictures], "Hand", () => {
   test("puts every joint of both hands within 20 px", async () => {

@@ -1,9 +1,14 @@
-import { centreOf, contains } from "@/features/detectors/models/suppression";
 import { distance } from "@/core/geometry/shapes";
-import { describeWith, pictures } from "../support/needs";
-import { farPersonOverlaps } from "./model-errors";
-import { animalsIn, humansIn, shotsOf, show } from "./model-replay";
-import { PORTRAIT } from "./staging";
+import { centreOf, contains } from "@/features/detectors/inference/nms";
+import { farPersonOverlaps } from "@test-support/detectors/model-errors";
+import {
+  animalsIn,
+  humansIn,
+  shotsOf,
+  show,
+} from "@test-support/detectors/model-replay";
+import { PORTRAIT } from "@test-support/detectors/staging";
+import { describeWith, pictures } from "@test-support/needs";
 
 // Model-labelled, in pixels of their pictures.
 const CHESTS = [

@@ -1,13 +1,11 @@
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
-import { seededRandom } from "../../bench/barcode/clips/random";
-import { describeWith, pictures } from "../support/needs";
 import {
   contoursIn,
   heightAt,
   horizonsIn,
   rectanglesIn,
   replayStills,
-} from "./shapes-replay";
+} from "@test-support/detectors/shapes-replay";
 import {
   BEACH,
   BEACH_HORIZON,
@@ -16,8 +14,15 @@ import {
   draw,
   film,
   horizonScene,
-} from "./shapes-scenes";
-import { LANDSCAPE, PORTRAIT, stage, type Staging } from "./staging";
+} from "@test-support/detectors/shapes-scenes";
+import {
+  LANDSCAPE,
+  PORTRAIT,
+  stage,
+  type Staging,
+} from "@test-support/detectors/staging";
+import { describeWith, pictures } from "@test-support/needs";
+import { seededRandom } from "@test-support/random";
 
 function worstError(
   found: readonly Point[],

@@ -1,10 +1,16 @@
 import { boundsOf, type Point } from "@/core/geometry/shapes";
-import { containment, overlap } from "@/features/detectors/models/suppression";
-import { seededRandom } from "../../bench/barcode/clips/random";
-import { describeWith, pictures } from "../support/needs";
-import { replayStills, textsIn } from "./shapes-replay";
-import { BEACH, draw, film, type Sign, signElements } from "./shapes-scenes";
-import { PORTRAIT, stage, type Staging } from "./staging";
+import { containment, overlap } from "@/features/detectors/inference/nms";
+import { replayStills, textsIn } from "@test-support/detectors/shapes-replay";
+import {
+  BEACH,
+  draw,
+  film,
+  type Sign,
+  signElements,
+} from "@test-support/detectors/shapes-scenes";
+import { PORTRAIT, stage, type Staging } from "@test-support/detectors/staging";
+import { describeWith, pictures } from "@test-support/needs";
+import { seededRandom } from "@test-support/random";
 
 const HEADING = "Region-based segmentation";
 /** Around the heading's ink in page.png. */

@@ -1,6 +1,6 @@
-import { openApp, startHost } from "../support/browser";
-import { chromium, describeWith } from "../support/needs";
-import { sleep, waitUntil } from "../support/wait";
+import { openApp, startHost } from "@test-support/browser";
+import { chromium, describeWith } from "@test-support/needs";
+import { sleep, waitUntil } from "@test-support/wait";
 
 describeWith([chromium], "a page whose host fails", () => {
   let app, second;

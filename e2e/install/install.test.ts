@@ -1,12 +1,12 @@
 import { mkdirSync, readdirSync } from "node:fs";
 import { pathToFileURL } from "node:url";
 import { chromium as playwright } from "playwright-core";
-import { chromiumFlags } from "../support/browser";
-import { makeScratch } from "../support/clips";
-import { chromium, describeWith } from "../support/needs";
-import { start } from "../support/processes";
-import { findChromium } from "../support/programs";
-import { hasDetections, openReceiver } from "../support/receiver";
+import { chromiumFlags } from "@test-support/browser";
+import { makeScratch } from "@test-support/clips";
+import { chromium, describeWith } from "@test-support/needs";
+import { start } from "@test-support/processes";
+import { findChromium } from "@test-support/programs";
+import { hasDetections, openReceiver } from "@test-support/receiver";
 
 // An install from Git fetches every build tool again, which takes minutes.
 const FROM_GIT = Boolean(process.env.MTC_INSTALL_FROM_GIT);

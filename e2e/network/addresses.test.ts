@@ -1,14 +1,14 @@
-import { writeY4m } from "../support/clips";
+import { writeY4m } from "@test-support/clips";
 import {
   namespaces,
   openNetwork,
   RECEIVER_IP,
   RECEIVER_IPV6,
-} from "../support/namespaces";
-import { describeWith } from "../support/needs";
-import { command } from "../support/processes";
-import { waitUntil } from "../support/wait";
-import { PORT, startPeer } from "./stage";
+} from "@test-support/namespaces";
+import { describeWith } from "@test-support/needs";
+import { PORT, startPeer } from "@test-support/network/stage";
+import { command } from "@test-support/processes";
+import { waitUntil } from "@test-support/wait";
 
 const STILL = { width: 64, height: 48, data: new Uint8Array(64 * 48) };
 

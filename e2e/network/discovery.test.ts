@@ -1,6 +1,11 @@
-import { namespaces, openNetwork, RECEIVER_IP } from "../support/namespaces";
-import { chromium, describeWith } from "../support/needs";
-import { openStage, PORT, START_MS, startPeer } from "./stage";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { chromium, describeWith } from "@test-support/needs";
+import {
+  openStage,
+  PORT,
+  START_MS,
+  startPeer,
+} from "@test-support/network/stage";
 
 jest.setTimeout(START_MS);
 

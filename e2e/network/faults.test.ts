@@ -1,7 +1,12 @@
-import { namespaces, openNetwork, RECEIVER_IP } from "../support/namespaces";
-import { chromium, describeWith, program } from "../support/needs";
-import { FAULTS } from "./faults";
-import { openStage, PORT, START_MS, startPeer } from "./stage";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { chromium, describeWith, program } from "@test-support/needs";
+import { FAULTS } from "@test-support/network/faults";
+import {
+  openStage,
+  PORT,
+  START_MS,
+  startPeer,
+} from "@test-support/network/stage";
 
 const NEEDS = [namespaces, chromium, program("nft")];
 

@@ -1,11 +1,16 @@
 import { execFileSync } from "node:child_process";
-import { codeClip } from "../../bench/barcode/clips/clip-cache";
-import { DETECTOR_KINDS } from "@/features/detectors/domain/catalogue";
-import { namespaces, openNetwork, RECEIVER_IP } from "../support/namespaces";
-import { chromium, describeWith, program } from "../support/needs";
-import { start } from "../support/processes";
-import { sleep, waitUntil } from "../support/wait";
-import { openStage, PORT, START_MS, startPeer } from "./stage";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { codeClip } from "@test-support/barcode/clips/clip-cache";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { chromium, describeWith, program } from "@test-support/needs";
+import {
+  openStage,
+  PORT,
+  START_MS,
+  startPeer,
+} from "@test-support/network/stage";
+import { start } from "@test-support/processes";
+import { sleep, waitUntil } from "@test-support/wait";
 
 const SECONDS = Number(process.env.MTC_PRIVACY_SECONDS ?? 5);
 // tcpdump changes user as it starts, which a user namespace does not allow.

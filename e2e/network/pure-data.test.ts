@@ -1,14 +1,14 @@
 import { writeFileSync } from "node:fs";
-import { SAMPLE_RESULTS } from "@/features/detectors/domain/__tests__/sample-results";
-import { DETECTOR_KINDS } from "@/features/detectors/domain/catalogue";
-import { encodeCameraInfo } from "@/features/detectors/domain/message-format";
-import { encodeResults } from "@/features/tracking/domain/frame-messages";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { encodeResults } from "@/features/output/standard/frame-messages";
+import { encodeCameraInfo } from "@/features/output/standard/message-format";
+import { makeScratch } from "@test-support/clips";
+import { describeWith, program } from "@test-support/needs";
+import { start } from "@test-support/processes";
+import { decodeDatagram, openReceiver } from "@test-support/receiver";
+import { SAMPLE_RESULTS } from "@test-support/sample-results";
+import { waitUntil } from "@test-support/wait";
 import { UdpSender } from "../../desktop/udp/udp-sender";
-import { makeScratch } from "../support/clips";
-import { describeWith, program } from "../support/needs";
-import { start } from "../support/processes";
-import { decodeDatagram, openReceiver } from "../support/receiver";
-import { waitUntil } from "../support/wait";
 
 const VIEWPOINT = {
   width: 720,

@@ -10,8 +10,8 @@ import {
   encodeRequest,
   HOST_PATHS,
 } from "@/core/network/host-protocol";
-import { openReceiver } from "../../../e2e/support/receiver";
-import { waitUntil } from "../../../e2e/support/wait";
+import { openReceiver } from "@test-support/receiver";
+import { waitUntil } from "@test-support/wait";
 import { startHost } from "../server";
 
 const LAUNCH = { destination: { host: "127.0.0.1", port: 9 }, demo: true };

@@ -1,6 +1,6 @@
 import { createSocket } from "node:dgram";
 import { once } from "node:events";
-import { sleep, waitUntil } from "../../../e2e/support/wait";
+import { sleep, waitUntil } from "@test-support/wait";
 import { UdpSender } from "../udp-sender";
 
 const LOOPBACK = "127.0.0.1";

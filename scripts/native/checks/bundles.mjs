@@ -33,7 +33,7 @@ export function checkBundle(platform, scratch) {
     (source) => relative(ROOT, source).replaceAll("\\", "/"),
   );
   assert.ok(
-    sources.includes("src/features/tracking/data/rig.native.ts"),
+    sources.includes("src/features/camera/data/camera-pipeline.native.ts"),
     "The phone's rig is not in the bundle",
   );
   assert.deepEqual(

@@ -6,7 +6,6 @@ import { SectionTitle } from "@/components/screen";
 import { Type } from "@/components/type";
 import { useSize } from "@/components/use-size";
 import type { Receiver } from "@/core/network/discovery";
-import { StorageNotice } from "@/features/settings/components/storage-notice";
 import { SPACE } from "@/theme/tokens";
 import { type ListItem, listItems } from "../domain/list-items";
 import {
@@ -17,6 +16,7 @@ import { useDiscovery, useIsOffline } from "../store/discovery-store";
 import { AddressRow } from "./address-row";
 import { type ManualActions, ManualRow } from "./manual-row";
 import { NetworkDenied, Searching } from "./search-state";
+import { StorageNotice } from "./storage-notice";
 
 interface DestinationListProps {
   readonly manualActions: ManualActions;

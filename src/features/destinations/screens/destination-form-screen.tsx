@@ -4,8 +4,8 @@ import { AccessibilityInfo, type TextInput } from "react-native";
 import { Button } from "@/components/button";
 import { DiscardGuard } from "@/components/discard-guard";
 import { Field } from "@/components/field";
+import type { Routes } from "@/components/routes";
 import { Page, Screen } from "@/components/screen";
-import type { Routes } from "@/navigation/routes";
 import { FIELD_ORDER, useDestinationForm } from "../hooks/use-destination-form";
 import { useDestinations } from "../store/destinations-store";
 

@@ -9,8 +9,8 @@ import {
 import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { Button } from "@/components/button";
+import type { Routes } from "@/components/routes";
 import { Screen } from "@/components/screen";
-import type { Routes } from "@/navigation/routes";
 import { RADIUS, SIZE, SPACE, TYPE } from "@/theme/tokens";
 import { DestinationList } from "../components/destination-list";
 import type { ManualActions } from "../components/manual-row";

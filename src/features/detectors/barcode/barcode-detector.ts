@@ -1,4 +1,4 @@
-import type { CreateDetector } from "../domain/detector";
+import type { CreateDetector } from "../detector";
 import { BarcodeTracker } from "./tracker";
 
 export const createBarcodeDetector: CreateDetector<"barcode"> = async ({

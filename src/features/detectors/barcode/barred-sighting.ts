@@ -1,12 +1,12 @@
+import { centreOf, sidesOf } from "@/core/geometry/quad";
 import type { Region } from "@/core/geometry/region";
 import { distance } from "@/core/geometry/shapes";
-import type { CodeReader } from "../domain/engines/code-reader";
-import type { Frame, Plane } from "../domain/frame";
+import type { Frame, Plane } from "@/core/image/frame";
+import type { CodeReader } from "../backends/code-reader";
 import { READABLE_MODULE_PX, turnedCrop } from "./crops";
 import { LINEAR_FORMATS } from "./formats";
 import { acrossBars, traceBarOutline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
-import { centreOf, sidesOf } from "./probe/quad";
 import { isSameCode, sight, type Sighting } from "./sighting";
 
 /** Grows a barred code's scanned band to its whole outline, where that can be traced. */

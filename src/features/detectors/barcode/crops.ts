@@ -1,3 +1,5 @@
+import { between, centreOf } from "@/core/geometry/quad";
+import type { Region } from "@/core/geometry/region";
 import {
   type Bounds,
   boundsOf,
@@ -5,9 +7,7 @@ import {
   type Quad,
   type Size,
 } from "@/core/geometry/shapes";
-import type { Region } from "@/core/geometry/region";
-import type { Crop } from "../domain/engines/crop";
-import { between, centreOf } from "./probe/quad";
+import type { Crop } from "@/core/image/crop";
 
 /** Readers need about this many pixels a module; more only cost time. */
 export const READABLE_MODULE_PX = 3;

@@ -1,4 +1,4 @@
-import type { CodeFormat } from "../domain/engines/code-reader";
+import type { CodeFormat } from "../backends/code-reader";
 
 /** Square modules on a grid. Readers find these at any angle. */
 export const MATRIX_FORMATS: readonly CodeFormat[] = [

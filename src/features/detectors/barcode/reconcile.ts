@@ -1,10 +1,10 @@
+import { largestMove } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { matchSharp } from "./follow/follow";
 import { type Match, SHARPER } from "./follow/verdict";
 import { learn } from "./learn/learn";
 import { modulePxOf, type Pattern } from "./learn/pattern";
-import { largestMove } from "./probe/quad";
 import type { Sighting } from "./sighting";
 
 /** A reader's corners are good to about this. A match further off is mistaken. */

@@ -1,14 +1,14 @@
+import { mapQuad, sidesOf, stepped } from "@/core/geometry/quad";
 import { pointInRegion } from "@/core/geometry/region";
 import type { Point, Quad } from "@/core/geometry/shapes";
+import type { Frame } from "@/core/image/frame";
 import type {
   CodeFormat,
   CodeReader,
   CodeRequest,
-} from "../domain/engines/code-reader";
-import type { Frame } from "../domain/frame";
+} from "../backends/code-reader";
 import { MATRIX_FORMATS } from "./formats";
 import { woundAs } from "./learn/corner-order";
-import { mapQuad, sidesOf, stepped } from "./probe/quad";
 import { type WireIdentity, wireIdentity } from "./wire-identity";
 
 /** A code that the reader has read in this frame. */

@@ -1,7 +1,16 @@
+import {
+  centreOf,
+  contains,
+  grown,
+  isClockwise,
+  isInFrame,
+  largestMove,
+  sidesOf,
+} from "@/core/geometry/quad";
 import { boundsOf, type Quad } from "@/core/geometry/shapes";
-import type { CodeRequest } from "../domain/engines/code-reader";
-import type { Frame } from "../domain/frame";
-import type { Barcode } from "../domain/payloads";
+import type { Frame } from "@/core/image/frame";
+import type { CodeRequest } from "../backends/code-reader";
+import type { Barcode } from "../payloads";
 import {
   cropAround,
   levelRegion,
@@ -14,15 +23,6 @@ import type { Match } from "./follow/verdict";
 import { LINEAR_FORMATS, MATRIX_FORMATS } from "./formats";
 import { woundAs } from "./learn/corner-order";
 import { modulePxOf, type Pattern } from "./learn/pattern";
-import {
-  centreOf,
-  contains,
-  grown,
-  isClockwise,
-  isInFrame,
-  largestMove,
-  sidesOf,
-} from "./probe/quad";
 import { reconcile } from "./reconcile";
 import { isSameCode, type Sighting } from "./sighting";
 

@@ -1,12 +1,12 @@
+import { centreOf, contains } from "@/core/geometry/quad";
 import { distance, type Quad } from "@/core/geometry/shapes";
-import type { Detector } from "../domain/detector";
-import type { CodeReader, CodeRequest } from "../domain/engines/code-reader";
-import type { Frame } from "../domain/frame";
-import type { Barcode } from "../domain/payloads";
+import type { Frame } from "@/core/image/frame";
+import type { CodeReader, CodeRequest } from "../backends/code-reader";
+import type { Detector } from "../detector";
+import type { Barcode } from "../payloads";
 import { doubleCheck, withOutline } from "./barred-sighting";
 import { LINEAR_FORMATS } from "./formats";
 import { isBelievable } from "./learn/learn";
-import { centreOf, contains } from "./probe/quad";
 import { SearchPlan } from "./search/search-plan";
 import { isSameCode, sight, type Sighting } from "./sighting";
 import { Track } from "./track";

@@ -1,5 +1,5 @@
-import type { CodeReading } from "../domain/engines/code-reader";
-import type { Barcode } from "../domain/payloads";
+import type { CodeReading } from "../backends/code-reader";
+import type { Barcode } from "../payloads";
 
 export type WireIdentity = Pick<Barcode, "symbology" | "payload">;
 

@@ -1,14 +1,14 @@
 import { pointInRegion } from "@/core/geometry/region";
 import { boundsOf, type Point } from "@/core/geometry/shapes";
-import type { DetectorContext } from "../domain/detector";
-import type { Engines } from "../domain/engines/engines";
-import type { Model, ModelRequest } from "../domain/engines/model";
-import type { Frame } from "../domain/frame";
-import { follow, type Subject } from "../models/follower";
-import { requestFor, type Network } from "../models/network";
-import type { Analysis } from "../models/once-per-frame";
-import { between } from "../models/regions";
-import { sigmoid } from "../models/scores";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
+import type { Model, ModelRequest } from "../backends/model";
+import type { DetectorContext } from "../detector";
+import { requestFor, type Network } from "../inference/network";
+import type { Analysis } from "../inference/once-per-frame";
+import { between } from "../inference/regions";
+import { follow, type Subject } from "../inference/roi-tracker";
+import { sigmoid } from "../inference/scores";
 import { BODY, BODY_POINT_COUNT } from "./body-points";
 import { sharpen } from "./heat-map";
 import {

@@ -1,5 +1,5 @@
-import type { CreateDetector } from "../domain/detector";
-import { jointAt } from "../models/joints";
+import type { CreateDetector } from "../detector";
+import { jointAt } from "../inference/joints";
 import { followBodies } from "./bodies";
 import { COCO_POINTS } from "./body-points";
 

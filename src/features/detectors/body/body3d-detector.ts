@@ -1,4 +1,4 @@
-import type { CreateDetector } from "../domain/detector";
+import type { CreateDetector } from "../detector";
 import { followBodiesInDepth } from "./bodies";
 import { placeBody } from "./place-body";
 

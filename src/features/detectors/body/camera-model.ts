@@ -1,5 +1,5 @@
 import type { Point, Size } from "@/core/geometry/shapes";
-import type { Vector } from "../models/vectors";
+import type { Vector } from "@/core/geometry/vectors";
 
 /**
  * Across the frame's longer side: a phone's main camera, about 28 mm in

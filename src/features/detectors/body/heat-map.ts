@@ -1,4 +1,4 @@
-import { sigmoid } from "../models/scores";
+import { sigmoid } from "../inference/scores";
 
 /** The map is [cell row][cell column][point], of raw scores. */
 const CELLS_ACROSS = 64;

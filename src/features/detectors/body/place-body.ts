@@ -1,6 +1,4 @@
 import type { Point, Size } from "@/core/geometry/shapes";
-import type { Body3D } from "../domain/payloads";
-import { between, isInFrame, turn } from "../models/regions";
 import {
   add,
   lengthOf,
@@ -8,7 +6,9 @@ import {
   subtract,
   vectorAt,
   type Vector,
-} from "../models/vectors";
+} from "@/core/geometry/vectors";
+import { between, isInFrame, turn } from "../inference/regions";
+import type { Body3D } from "../payloads";
 import type { Body } from "./bodies";
 import { BODY, COCO_POINTS } from "./body-points";
 import { locateHips } from "./camera-model";

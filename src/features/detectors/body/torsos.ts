@@ -1,11 +1,15 @@
 import type { Region } from "@/core/geometry/region";
 import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
-import type { Engines } from "../domain/engines/engines";
-import type { Frame } from "../domain/frame";
-import { unitGrid } from "../models/anchors";
-import { loadFinder, type Finder, type FinderNetwork } from "../models/finder";
-import { angleUpright, between, square } from "../models/regions";
-import type { Detection } from "../models/suppression";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
+import { unitGrid } from "../inference/anchors";
+import {
+  loadFinder,
+  type Finder,
+  type FinderNetwork,
+} from "../inference/box-detector";
+import type { Detection } from "../inference/nms";
+import { angleUpright, between, square } from "../inference/regions";
 
 /** The pose finder's keypoints. */
 export const TORSO = {

@@ -1,4 +1,4 @@
-import type { CreateDetector } from "../domain/detector";
+import type { CreateDetector } from "../detector";
 import { followFaces } from "./faces";
 import { headRotation } from "./head-rotation";
 import { JAW } from "./mesh-points";

@@ -1,6 +1,6 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { CreateDetector } from "../domain/detector";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
+import type { CreateDetector } from "../detector";
 import { followFaces, type FaceMesh } from "./faces";
 import {
   AFTER_THE_EYES,

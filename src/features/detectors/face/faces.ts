@@ -5,18 +5,22 @@ import {
   type Bounds,
   type Point,
 } from "@/core/geometry/shapes";
-import type { DetectorContext } from "../domain/detector";
-import type { Engines } from "../domain/engines/engines";
-import type { Model } from "../domain/engines/model";
-import type { Frame } from "../domain/frame";
-import { unitGrid } from "../models/anchors";
-import { loadFinder, type Finder, type FinderNetwork } from "../models/finder";
-import { follow, type Subject } from "../models/follower";
-import { pointAt, requestFor, type Network } from "../models/network";
-import type { Analysis } from "../models/once-per-frame";
-import { angleAlong, square, squareAround, widen } from "../models/regions";
-import { sigmoid } from "../models/scores";
-import { centreOf, type Detection } from "../models/suppression";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
+import type { Model } from "../backends/model";
+import type { DetectorContext } from "../detector";
+import { unitGrid } from "../inference/anchors";
+import {
+  loadFinder,
+  type Finder,
+  type FinderNetwork,
+} from "../inference/box-detector";
+import { pointAt, requestFor, type Network } from "../inference/network";
+import { centreOf, type Detection } from "../inference/nms";
+import type { Analysis } from "../inference/once-per-frame";
+import { angleAlong, square, squareAround, widen } from "../inference/regions";
+import { follow, type Subject } from "../inference/roi-tracker";
+import { sigmoid } from "../inference/scores";
 import { LEFT_EYE, RIGHT_EYE, SILHOUETTE } from "./mesh-points";
 
 export interface FaceMesh extends Subject {

@@ -1,6 +1,4 @@
 import { clamp } from "@/core/geometry/shapes";
-import type { Face } from "../domain/payloads";
-import { turn } from "../models/regions";
 import {
   add,
   dot,
@@ -8,7 +6,9 @@ import {
   unit,
   vectorAt,
   type Vector,
-} from "../models/vectors";
+} from "@/core/geometry/vectors";
+import { turn } from "../inference/regions";
+import type { Face } from "../payloads";
 import { FOREHEAD, MIRRORED_PAIRS, UNDER_NOSE } from "./mesh-points";
 
 export type HeadRotation = Pick<Face, "rollDeg" | "yawDeg" | "pitchDeg">;

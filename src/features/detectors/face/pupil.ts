@@ -1,6 +1,6 @@
 import { clamp, distance, type Point } from "@/core/geometry/shapes";
-import type { Plane } from "../domain/frame";
-import { between } from "../models/regions";
+import type { Plane } from "@/core/image/frame";
+import { between } from "../inference/regions";
 
 interface Probe {
   readonly point: Point;

@@ -1,5 +1,5 @@
-import type { CreateDetector } from "../domain/detector";
-import { jointAt } from "../models/joints";
+import type { CreateDetector } from "../detector";
+import { jointAt } from "../inference/joints";
 import { followHands } from "./hands";
 
 export const createHandDetector: CreateDetector<"hand"> = async ({

@@ -1,15 +1,20 @@
 import type { Region } from "@/core/geometry/region";
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
-import type { Engines } from "../domain/engines/engines";
-import type { Model } from "../domain/engines/model";
-import type { Frame } from "../domain/frame";
-import { unitGrid } from "../models/anchors";
-import { loadFinder, type FinderNetwork } from "../models/finder";
-import { follow, type Subject } from "../models/follower";
-import { pointAt, requestFor, type Network } from "../models/network";
-import type { Analysis } from "../models/once-per-frame";
-import { angleUpright, square, squareAround, widen } from "../models/regions";
-import { centreOf, type Detection } from "../models/suppression";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
+import type { Model } from "../backends/model";
+import { unitGrid } from "../inference/anchors";
+import { loadFinder, type FinderNetwork } from "../inference/box-detector";
+import { pointAt, requestFor, type Network } from "../inference/network";
+import { centreOf, type Detection } from "../inference/nms";
+import type { Analysis } from "../inference/once-per-frame";
+import {
+  angleUpright,
+  square,
+  squareAround,
+  widen,
+} from "../inference/regions";
+import { follow, type Subject } from "../inference/roi-tracker";
 
 export interface Hand extends Subject {
   /** 21 points, already in the order of `/hands/arr`. */

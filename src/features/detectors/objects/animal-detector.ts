@@ -1,14 +1,9 @@
-import type { CreateDetector } from "../domain/detector";
-import type { Frame } from "../domain/frame";
-import type { Animal } from "../domain/payloads";
-import { SteadyOrder } from "../domain/steady-order";
-import { square } from "../models/regions";
-import {
-  centreOf,
-  containment,
-  overlap,
-  suppress,
-} from "../models/suppression";
+import type { Frame } from "@/core/image/frame";
+import type { CreateDetector } from "../detector";
+import { centreOf, containment, overlap, suppress } from "../inference/nms";
+import { square } from "../inference/regions";
+import type { Animal } from "../payloads";
+import { SteadyOrder } from "../steady-order";
 import {
   loadObjectFinder,
   SAME_OBJECT_OVERLAP,

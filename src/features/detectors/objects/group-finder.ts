@@ -1,4 +1,5 @@
 import type { Point } from "@/core/geometry/shapes";
+import type { Engines } from "../backends/engines";
 import {
   distinctTorsos,
   hasNeckAt,
@@ -6,11 +7,10 @@ import {
   TORSO,
   torsoOf,
 } from "../body/torsos";
-import type { Engines } from "../domain/engines/engines";
 import { loadFaceFinder } from "../face/faces";
-import type { Analysis } from "../models/once-per-frame";
-import { angleAlong, searchViews, turn } from "../models/regions";
-import { centreOf, type Detection } from "../models/suppression";
+import { centreOf, type Detection } from "../inference/nms";
+import type { Analysis } from "../inference/once-per-frame";
+import { angleAlong, searchViews, turn } from "../inference/regions";
 
 /** In a whole frame, only people and pets reach this. Less needs both finders. */
 const SURE_CONF = 0.58;

@@ -1,8 +1,8 @@
 import { TORSO } from "../body/torsos";
-import type { CreateDetector } from "../domain/detector";
-import type { Box } from "../domain/payloads";
-import { SteadyOrder } from "../domain/steady-order";
-import { contains, suppress } from "../models/suppression";
+import type { CreateDetector } from "../detector";
+import { contains, suppress } from "../inference/nms";
+import type { Box } from "../payloads";
+import { SteadyOrder } from "../steady-order";
 import { loadGroupFinder } from "./group-finder";
 import { SAME_OBJECT_OVERLAP } from "./object-finder";
 import { mergePeople } from "./people";

@@ -1,17 +1,17 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
-import type { Engines } from "../domain/engines/engines";
-import type { Frame } from "../domain/frame";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
 import {
   anchorAt,
   countAnchors,
   type Anchor,
   type AnchorGrid,
   type AnchorShape,
-} from "../models/anchors";
-import { requestFor, type Network } from "../models/network";
-import { logit, sigmoid } from "../models/scores";
-import type { Detection } from "../models/suppression";
+} from "../inference/anchors";
+import { requestFor, type Network } from "../inference/network";
+import type { Detection } from "../inference/nms";
+import { logit, sigmoid } from "../inference/scores";
 
 export type ObjectKind = "Person" | "Cat" | "Dog";
 

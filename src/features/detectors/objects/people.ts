@@ -1,14 +1,14 @@
 import { pointInRegion } from "@/core/geometry/region";
 import { boundsOf, type Bounds, type Size } from "@/core/geometry/shapes";
 import { cropAround, TORSO } from "../body/torsos";
-import type { Box } from "../domain/payloads";
-import { isInFrame } from "../models/regions";
 import {
   containment,
   contains,
   overlap,
   type Detection,
-} from "../models/suppression";
+} from "../inference/nms";
+import { isInFrame } from "../inference/regions";
+import type { Box } from "../payloads";
 import { boxInFrame } from "./scene";
 
 /** People reach 0.37 and more; helmets and shadows stay under 0.32. */

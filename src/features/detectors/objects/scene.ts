@@ -1,8 +1,8 @@
 import { wholeFrame } from "@/core/geometry/region";
 import { clamp, type Bounds, type Size } from "@/core/geometry/shapes";
-import type { DetectorContext } from "../domain/detector";
-import type { Box } from "../domain/payloads";
-import { oncePerFrame, type Analysis } from "../models/once-per-frame";
+import type { DetectorContext } from "../detector";
+import { oncePerFrame, type Analysis } from "../inference/once-per-frame";
+import type { Box } from "../payloads";
 import { loadObjectFinder, type ObjectDetection } from "./object-finder";
 
 /**

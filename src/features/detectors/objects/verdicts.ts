@@ -1,5 +1,5 @@
 import type { Bounds } from "@/core/geometry/shapes";
-import { overlap } from "../models/suppression";
+import { overlap } from "../inference/nms";
 
 interface Entry<V> {
   readonly bounds: Bounds;

@@ -1,5 +1,5 @@
 import { boundsOf, distance, type Quad } from "@/core/geometry/shapes";
-import type { Rect } from "../domain/payloads";
+import type { Rect } from "../payloads";
 
 /**
  * The corners of a convex quadrilateral, given in any order, as the wire has

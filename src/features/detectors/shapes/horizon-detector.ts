@@ -1,7 +1,7 @@
 import { clamp, distance, type Point } from "@/core/geometry/shapes";
-import type { CreateDetector } from "../domain/detector";
-import type { Plane } from "../domain/frame";
-import type { Horizon } from "../domain/payloads";
+import type { Plane } from "@/core/image/frame";
+import type { CreateDetector } from "../detector";
+import type { Horizon } from "../payloads";
 import { guessLines, type LineGuess, ROWS } from "./horizon-guesses";
 import { estimateNoise, levelsBetween } from "./luma-probes";
 import { type Edge, findEdge } from "./straight-edge";

@@ -1,4 +1,4 @@
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { levelsBetween } from "./luma-probes";
 
 /** The line y = leftY + slope × x, in frame pixels. */

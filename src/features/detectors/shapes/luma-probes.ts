@@ -1,5 +1,5 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
 
 /** Enough for a quantile to hold still from frame to frame. */
 const GRID = 18;

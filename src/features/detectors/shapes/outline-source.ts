@@ -1,8 +1,8 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { DetectorContext } from "../domain/detector";
-import type { ShapeFinder } from "../domain/engines/shape-finder";
-import type { Frame } from "../domain/frame";
-import { type Analysis, oncePerFrame } from "../models/once-per-frame";
+import type { Frame } from "@/core/image/frame";
+import type { ShapeFinder } from "../backends/shape-finder";
+import type { DetectorContext } from "../detector";
+import { type Analysis, oncePerFrame } from "../inference/once-per-frame";
 import { estimateNoise, estimateTexture } from "./luma-probes";
 import { type Overview, overviewOf, zoomFor } from "./overview";
 

@@ -1,6 +1,6 @@
 import { wholeFrame } from "@/core/geometry/region";
 import type { Size } from "@/core/geometry/shapes";
-import type { Crop } from "../domain/engines/crop";
+import type { Crop } from "@/core/image/crop";
 
 /** The whole frame at a working size. */
 export interface Overview extends Crop {

@@ -4,9 +4,9 @@ import {
   type Quad,
   type Size,
 } from "@/core/geometry/shapes";
-import type { CreateDetector } from "../domain/detector";
-import type { Plane } from "../domain/frame";
-import type { Rect } from "../domain/payloads";
+import type { Plane } from "@/core/image/frame";
+import type { CreateDetector } from "../detector";
+import type { Rect } from "../payloads";
 import { toRect } from "./corner-order";
 import {
   createOutlineSource,

@@ -1,6 +1,6 @@
 import { distance, type Quad } from "@/core/geometry/shapes";
-import type { Rect } from "../domain/payloads";
-import { containment } from "../models/suppression";
+import { containment } from "../inference/nms";
+import type { Rect } from "../payloads";
 
 /** Corners this near, as a share of the short side, are one border's two rims. */
 const SAME_SHARE = 0.15;

@@ -1,5 +1,5 @@
 import { distance, type Point } from "@/core/geometry/shapes";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { levelsBetween } from "./luma-probes";
 
 /** A guess at a straight edge, and how to look for the real one. */

@@ -1,6 +1,6 @@
 import type { Bounds } from "@/core/geometry/shapes";
-import { BLOB_STRIDE } from "../domain/engines/shape-finder";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
+import { BLOB_STRIDE } from "../backends/shape-finder";
 import type { Overview } from "../shapes/overview";
 
 export interface LetterBox extends Bounds {

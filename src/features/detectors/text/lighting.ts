@@ -1,5 +1,5 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { levelsBetween } from "../shapes/luma-probes";
 
 /** How a row of letters is lit, strip by strip from left to right. */

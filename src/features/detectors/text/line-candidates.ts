@@ -1,5 +1,5 @@
-import type { ShapeFinder } from "../domain/engines/shape-finder";
-import type { Frame } from "../domain/frame";
+import type { Frame } from "@/core/image/frame";
+import type { ShapeFinder } from "../backends/shape-finder";
 import { estimateNoise } from "../shapes/luma-probes";
 import { overviewOf, zoomFor } from "../shapes/overview";
 import { findLetterBoxes } from "./letter-boxes";

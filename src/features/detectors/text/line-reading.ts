@@ -1,12 +1,12 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import { type Bounds, boundsOf, clamp } from "@/core/geometry/shapes";
+import type { Frame } from "@/core/image/frame";
 import type {
   LineRequest,
   TextReader,
   WordReading,
-} from "../domain/engines/text-reader";
-import type { Frame } from "../domain/frame";
-import type { TextLine } from "../domain/payloads";
+} from "../backends/text-reader";
+import type { TextLine } from "../payloads";
 import type { LineCandidate } from "./line-candidates";
 import { requestFor } from "./line-request";
 

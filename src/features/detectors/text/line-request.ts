@@ -1,6 +1,6 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
-import type { LineRequest } from "../domain/engines/text-reader";
-import type { Plane } from "../domain/frame";
+import type { Plane } from "@/core/image/frame";
+import type { LineRequest } from "../backends/text-reader";
 import { levelsBetween } from "../shapes/luma-probes";
 import { type Lighting, measureLighting } from "./lighting";
 

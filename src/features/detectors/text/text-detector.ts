@@ -1,12 +1,12 @@
 import type { Region } from "@/core/geometry/region";
 import type { Point } from "@/core/geometry/shapes";
-import type { CreateDetector } from "../domain/detector";
-import type { TextReader } from "../domain/engines/text-reader";
-import type { Frame } from "../domain/frame";
-import type { TextLine } from "../domain/payloads";
+import type { Frame } from "@/core/image/frame";
+import type { TextReader } from "../backends/text-reader";
+import type { CreateDetector } from "../detector";
+import { turn } from "../inference/regions";
+import type { TextLine } from "../payloads";
 import { findLineCandidates, type LineCandidate } from "./line-candidates";
 import { readLine } from "./line-reading";
-import { turn } from "../models/regions";
 
 const MOST_LINES = 32;
 /** Foliage offers rows without end; after this many that say nothing, the rest will not. */

@@ -4,12 +4,12 @@ import { StyleSheet, View } from "react-native";
 import { Card } from "@/components/card";
 import { Page, Screen, SectionTitle } from "@/components/screen";
 import { Type } from "@/components/type";
-import { useActiveDestination } from "@/features/destinations/store/destinations-store";
-import { SEND_ERROR } from "@/features/tracking/components/status-dot";
 import {
   useSendFailure,
   useTracking,
-} from "@/features/tracking/store/tracking-store";
+} from "@/features/camera/store/camera-store";
+import { useActiveDestination } from "@/features/destinations/store/destinations-store";
+import { SEND_ERROR } from "@/features/tracking/components/status-dot";
 import { SPACE } from "@/theme/tokens";
 import { openMonitor, useMonitor } from "../store/monitor-store";
 

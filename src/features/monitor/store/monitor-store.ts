@@ -1,5 +1,5 @@
 import { create } from "zustand";
-import type { MonitorSnapshot } from "@/features/tracking/domain/stream";
+import type { MonitorSnapshot } from "@/features/output/stream";
 
 interface MonitorState extends MonitorSnapshot {
   /** The stream reports its messages only while this is set. */

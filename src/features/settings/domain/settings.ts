@@ -1,8 +1,8 @@
 import * as z from "zod/mini";
 import type { Fields } from "@/core/storage/stored-document";
-import { DETECTOR_KINDS } from "@/features/detectors/domain/catalogue";
-import type { DetectorKind } from "@/features/detectors/domain/payloads";
-import type { CameraConfig } from "@/features/tracking/domain/rig";
+import type { CameraConfig } from "@/features/camera/domain/camera-pipeline";
+import type { DetectorKind } from "@/features/detectors/payloads";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
 
 export const SETTINGS_KEY = "motion-tracking-camera/settings";
 export const SETTINGS_VERSION = 1;

@@ -3,9 +3,9 @@ import type { ReactElement } from "react";
 import { Card } from "@/components/card";
 import { Choices } from "@/components/choices";
 import { Page, Screen, SectionTitle } from "@/components/screen";
+import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { OpacitySlider } from "../components/opacity-slider";
 import { ControlRow, LinkRow, SwitchRow } from "../components/setting-rows";
-import { StorageNotice } from "../components/storage-notice";
 import { RATE_CAPS_HZ } from "../domain/settings";
 import { changeSettings, useSettings } from "../store/settings-store";
 

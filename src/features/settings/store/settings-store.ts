@@ -4,7 +4,7 @@ import {
   type StorageProblem,
   StoredDocument,
 } from "@/core/storage/stored-document";
-import type { DetectorKind } from "@/features/detectors/domain/payloads";
+import type { DetectorKind } from "@/features/detectors/payloads";
 import {
   DEFAULT_SETTINGS,
   readSettings,

@@ -1,20 +1,20 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
+import { stopDemo } from "@/app/session";
 import { Button } from "@/components/button";
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import { useActiveDestination } from "@/features/destinations/store/destinations-store";
-import { DARK } from "@/theme/palettes";
-import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import { useScrim } from "../hooks/use-scrim";
-import { stopDemo } from "../store/session";
 import {
   useIsDemo,
   useSendFailure,
   useTracking,
-} from "../store/tracking-store";
+} from "@/features/camera/store/camera-store";
+import { useActiveDestination } from "@/features/destinations/store/destinations-store";
+import { DARK } from "@/theme/palettes";
+import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
+import { useScrim } from "../hooks/use-scrim";
 import { SEND_ERROR } from "./status-dot";
 
 export function NoReceiverBanner(): ReactElement | null {

@@ -2,9 +2,9 @@ import { type ReactElement, type ReactNode, useEffect, useState } from "react";
 import { Animated, Pressable, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Type } from "@/components/type";
+import { useSendFailure } from "@/features/camera/store/camera-store";
 import { HAS_NATIVE_DRIVER, SPACE } from "@/theme/tokens";
 import type { Blackout } from "../hooks/use-blackout";
-import { useSendFailure } from "../store/tracking-store";
 import { SEND_ERROR, StatusDot } from "./status-dot";
 
 const FADE_OUT_MS = 400;

@@ -4,13 +4,13 @@ import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
+import type { OrientationLock } from "@/features/camera/domain/camera-pipeline";
 import {
   changeSettings,
   useSettings,
 } from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import type { OrientationLock } from "../domain/rig";
 
 const LOCK_CAPTIONS: Record<OrientationLock, string> = {
   off: "Orientation",

@@ -1,15 +1,15 @@
 import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
+import { requestCameraAccess, startDemo } from "@/app/session";
 import { Button } from "@/components/button";
 import { Card } from "@/components/card";
 import { Icon } from "@/components/icon";
 import { Type } from "@/components/type";
 import { useElapsed } from "@/components/use-elapsed";
+import type { CameraState } from "@/features/camera/domain/camera-pipeline";
+import { useTracking } from "@/features/camera/store/camera-store";
 import { DARK } from "@/theme/palettes";
 import { SPACE } from "@/theme/tokens";
-import type { CameraState } from "../domain/rig";
-import { requestCameraAccess, startDemo } from "../store/session";
-import { useTracking } from "../store/tracking-store";
 import { CAMERA_ACCESS_STEPS } from "./camera-access";
 
 interface Explanation {

@@ -1,11 +1,11 @@
 import { type ReactElement, useEffect, useRef, useState } from "react";
 import { ScrollView, StyleSheet } from "react-native";
-import { DETECTOR_KINDS } from "@/features/detectors/domain/catalogue";
-import type { DetectorKind } from "@/features/detectors/domain/payloads";
+import { useIsDemo } from "@/features/camera/store/camera-store";
+import type { DetectorKind } from "@/features/detectors/payloads";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { SIZE, SPACE } from "@/theme/tokens";
 import { useWheelScroll } from "../hooks/use-wheel-scroll";
-import { useIsDemo } from "../store/tracking-store";
 import { DetectorChip } from "./detector-chip";
 
 type Lefts = Partial<Record<DetectorKind, number>>;

@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from "react";
 import { Pressable, ScrollView, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { StorageNotice } from "@/features/settings/components/storage-notice";
+import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { SIZE, SPACE } from "@/theme/tokens";
 import type { Blackout } from "../hooks/use-blackout";
 import { useScrim } from "../hooks/use-scrim";

@@ -8,17 +8,17 @@ import {
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import { HAS_ANIMAL_POSE } from "@/features/detectors/data/animal-pose-support";
-import { CATALOGUE } from "@/features/detectors/domain/catalogue";
-import type { DetectorKind } from "@/features/detectors/domain/payloads";
+import { useTracking } from "@/features/camera/store/camera-store";
+import { HAS_ANIMAL_POSE } from "@/features/detectors/backends/animal-pose-support";
+import type { DetectorKind } from "@/features/detectors/payloads";
+import { CATALOGUE } from "@/features/detectors/registry";
+import type { DetectorHealth } from "@/features/output/stream";
 import {
   switchDetector,
   useSettings,
 } from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import type { DetectorHealth } from "../domain/stream";
-import { useTracking } from "../store/tracking-store";
 
 const MARK_SIZE = 18;
 const HEALTH_WORDS = { loading: "loading", failed: "failed" } as const;

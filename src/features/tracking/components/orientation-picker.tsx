@@ -3,11 +3,11 @@ import { View } from "react-native";
 import { Card } from "@/components/card";
 import { type Choice, Choices } from "@/components/choices";
 import { Type } from "@/components/type";
+import type { OrientationLock } from "@/features/camera/domain/camera-pipeline";
 import {
   changeSettings,
   useSettings,
 } from "@/features/settings/store/settings-store";
-import type { OrientationLock } from "../domain/rig";
 
 const LOCKS: readonly Choice<OrientationLock>[] = [
   { value: "off", label: "Off" },

@@ -3,14 +3,14 @@ import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import Svg, { Path, Text } from "react-native-svg";
 import type { Size } from "@/core/geometry/shapes";
+import type { Picture } from "@/features/camera/domain/camera-pipeline";
+import { useScene } from "@/features/camera/store/camera-store";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { FONTS, SIZE, SPACE } from "@/theme/tokens";
 import { fitPicture } from "../domain/overlay/picture-fit";
 import { type Layer, sketchResults } from "../domain/overlay/sketch";
 import type { Tag } from "../domain/overlay/tags";
-import type { Picture } from "../domain/rig";
-import { useScene } from "../store/tracking-store";
 
 const LINE_WIDTH = 2.5;
 const DOT_WIDTH = 8;

@@ -2,10 +2,10 @@ import { useIsFocused } from "@react-navigation/native";
 import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import type { Size } from "@/core/geometry/shapes";
+import { CameraPreview } from "@/features/camera/components/camera-preview";
+import { useTracking } from "@/features/camera/store/camera-store";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { fitPicture } from "../domain/overlay/picture-fit";
-import { useTracking } from "../store/tracking-store";
-import { CameraPreview } from "./camera-preview";
 import { Overlay } from "./overlay";
 
 interface StageProps {

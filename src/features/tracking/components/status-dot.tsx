@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
+import type { SendState } from "@/features/output/stream";
 import { DARK } from "@/theme/palettes";
 import { RADIUS } from "@/theme/tokens";
-import type { SendState } from "../domain/stream";
 
 export const SEND_ERROR = "Not sending: check network";
 

@@ -4,15 +4,15 @@ import { StyleSheet, View } from "react-native";
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
+import { useTracking } from "@/features/camera/store/camera-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestination } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
+import type { SendState } from "@/features/output/stream";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { DARK } from "@/theme/palettes";
 import { SIZE, SPACE } from "@/theme/tokens";
-import type { SendState } from "../domain/stream";
-import { useTracking } from "../store/tracking-store";
 import { StatusDot } from "./status-dot";
 
 const SEND_WORDS: Record<SendState, string> = {

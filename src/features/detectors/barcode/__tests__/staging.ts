@@ -1,13 +1,13 @@
-import { film } from "../../../../../bench/barcode/clips/film";
-import { frameOf } from "../../../../../bench/barcode/frames";
-import { loadReader } from "../../../../../bench/barcode/peers";
-import { Score } from "../../../../../bench/barcode/score";
+import { film } from "@test-support/barcode/clips/film";
+import { frameOf } from "@test-support/barcode/frames";
+import { loadReader } from "@test-support/barcode/peers";
+import { Score } from "@test-support/barcode/score";
 import { BarcodeTracker } from "../tracker";
 
 export {
   makeSymbol,
   withCheckDigit,
-} from "../../../../../bench/barcode/clips/symbols";
+} from "@test-support/barcode/clips/symbols";
 
 /** Small, since Jest's sandbox is slow at pixels. Scenes shrink to a third. */
 const SIZE = { width: 426, height: 240 };

@@ -1,5 +1,5 @@
-import { frameOf } from "../../../../../bench/barcode/frames";
-import { loadReader } from "../../../../../bench/barcode/peers";
+import { frameOf } from "@test-support/barcode/frames";
+import { loadReader } from "@test-support/barcode/peers";
 import { BarcodeTracker } from "../tracker";
 import { card, makeSymbol, track } from "./staging";
 

@@ -1,7 +1,7 @@
+import { homographyOf } from "@/core/geometry/homography";
+import { mapQuad } from "@/core/geometry/quad";
 import { clamp, type Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
-import { homographyOf } from "../probe/homography";
-import { mapQuad } from "../probe/quad";
+import type { Plane } from "@/core/image/frame";
 import type { Template } from "./template";
 
 /** With this many, chance alone seldom correlates above 0.45. */

@@ -1,7 +1,7 @@
+import { isConvex, largestMove, sidesOf } from "@/core/geometry/quad";
 import { clamp, type Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
-import { isConvex, largestMove, sidesOf } from "../probe/quad";
 import {
   contrasts,
   fineReachPx,

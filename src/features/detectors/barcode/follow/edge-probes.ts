@@ -1,14 +1,14 @@
+import { homographyOf } from "@/core/geometry/homography";
+import { sidesOf } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
+import { measured, measureEdge } from "@/core/image/sampling";
 import {
   type Edge,
   modulePxOf,
   MOST_EDGES,
   type Pattern,
 } from "../learn/pattern";
-import { homographyOf } from "../probe/homography";
-import { measured, measureEdge } from "../probe/luma";
-import { sidesOf } from "../probe/quad";
 
 /** Fine passes stay near the edge, where there is signal and not just noise. */
 const FINE_REACH_PX = 2.5;

@@ -1,7 +1,7 @@
+import { largestMove, stepped } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { Frame, Plane } from "../../domain/frame";
+import type { Frame, Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
-import { largestMove, stepped } from "../probe/quad";
 import { type Placing, SEARCH_PAIRS, searchAround } from "./coarse-search";
 import { fitEdges } from "./edge-fit";
 import type { Motion } from "./motion";

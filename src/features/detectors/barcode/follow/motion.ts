@@ -1,5 +1,8 @@
-import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
-import { homographyOf, stepInCode, UNIT_SQUARE } from "../probe/homography";
+import {
+  homographyOf,
+  stepInCode,
+  UNIT_SQUARE,
+} from "@/core/geometry/homography";
 import {
   between,
   centreOf,
@@ -8,7 +11,8 @@ import {
   mapQuad,
   sidesOf,
   stepped,
-} from "../probe/quad";
+} from "@/core/geometry/quad";
+import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
 import type { Smear } from "./template";
 
 const AT_REST: Quad = [

@@ -1,9 +1,9 @@
+import { homographyOf } from "@/core/geometry/homography";
+import { sidesOf } from "@/core/geometry/quad";
 import { clamp, type Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
+import { lumaAt } from "@/core/image/sampling";
 import { MOST_EDGES } from "../learn/pattern";
-import { homographyOf } from "../probe/homography";
-import { lumaAt } from "../probe/luma";
-import { sidesOf } from "../probe/quad";
 import type { Template } from "./template";
 
 /** Patches of the code that each have their own light: a dozen points apiece. */

@@ -1,7 +1,7 @@
+import { isConvex, largestMove, sidesOf, stepped } from "@/core/geometry/quad";
 import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
-import { isConvex, largestMove, sidesOf, stepped } from "../probe/quad";
 import { Residuals } from "./residuals";
 import { ShiftField } from "./shift-field";
 import { type Smear, Template } from "./template";

@@ -1,7 +1,7 @@
+import { sidesOf } from "@/core/geometry/quad";
 import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
+import { scatterU } from "@/core/image/sampling";
 import { MOST_EDGES, type Pattern } from "../learn/pattern";
-import { scatterU } from "../probe/luma";
-import { sidesOf } from "../probe/quad";
 
 /** How far each point of the code travelled while the shutter was open, in u and v. */
 export interface Smear {

@@ -1,6 +1,7 @@
+import { type Homography, homographyOf } from "@/core/geometry/homography";
+import { between, isConvex, stepped } from "@/core/geometry/quad";
 import { distance, type Point, type Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
-import { type Homography, homographyOf } from "../probe/homography";
+import type { Plane } from "@/core/image/frame";
 import {
   acrossGrain,
   addGradient,
@@ -8,8 +9,7 @@ import {
   measureEdge,
   scatterU,
   scatterV,
-} from "../probe/luma";
-import { between, isConvex, stepped } from "../probe/quad";
+} from "@/core/image/sampling";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import type { Sighting } from "../sighting";
 

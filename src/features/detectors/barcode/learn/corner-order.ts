@@ -1,6 +1,6 @@
+import { isClockwise } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { CodeFormat } from "../../domain/engines/code-reader";
-import { isClockwise } from "../probe/quad";
+import type { CodeFormat } from "../../backends/code-reader";
 import type { Raster } from "./pattern";
 import { isInk } from "./raster";
 

@@ -1,9 +1,9 @@
+import { homographyOf } from "@/core/geometry/homography";
+import { sidesOf } from "@/core/geometry/quad";
 import { clamp } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { withClearEdges } from "../follow/edge-probes";
 import { LINEAR_FORMATS } from "../formats";
-import { homographyOf } from "../probe/homography";
-import { sidesOf } from "../probe/quad";
 import {
   type Axis,
   narrowWidth,

@@ -1,10 +1,10 @@
+import { homographyOf } from "@/core/geometry/homography";
+import { largestMove } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
 import { fitEdges } from "../follow/edge-fit";
 import { withClearEdges } from "../follow/edge-probes";
 import { STACKED_FORMATS } from "../formats";
-import { homographyOf } from "../probe/homography";
-import { largestMove } from "../probe/quad";
 import type { Sighting } from "../sighting";
 import { type GridSize, likelyGridSizes } from "./grid-size";
 import {

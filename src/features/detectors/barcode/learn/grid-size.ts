@@ -1,8 +1,8 @@
+import { type Homography, homographyOf } from "@/core/geometry/homography";
+import { sidesOf } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import type { CodeFormat } from "../../domain/engines/code-reader";
-import type { Plane } from "../../domain/frame";
-import { type Homography, homographyOf } from "../probe/homography";
-import { sidesOf } from "../probe/quad";
+import type { Plane } from "@/core/image/frame";
+import type { CodeFormat } from "../../backends/code-reader";
 import { type Axis, scanEdges } from "../probe/scan-line";
 
 export interface GridSize {

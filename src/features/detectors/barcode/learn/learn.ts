@@ -1,6 +1,6 @@
-import type { Plane } from "../../domain/frame";
+import { isConvex, sidesOf } from "@/core/geometry/quad";
+import type { Plane } from "@/core/image/frame";
 import { LINEAR_FORMATS } from "../formats";
-import { isConvex, sidesOf } from "../probe/quad";
 import type { Sighting } from "../sighting";
 import { flipped, looksFlipped } from "./corner-order";
 import { learnFreehand } from "./freehand-pattern";

@@ -1,5 +1,5 @@
+import { sidesOf } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
-import { sidesOf } from "../probe/quad";
 
 /** A place where dark meets light, in the code's own plane. */
 export interface Edge {

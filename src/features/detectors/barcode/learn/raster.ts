@@ -1,6 +1,6 @@
-import type { Plane } from "../../domain/frame";
-import type { Homography } from "../probe/homography";
-import { lumaAt } from "../probe/luma";
+import type { Homography } from "@/core/geometry/homography";
+import type { Plane } from "@/core/image/frame";
+import { lumaAt } from "@/core/image/sampling";
 import type { Raster } from "./pattern";
 
 /** A window with less than this share of the code's contrast is one colour. */

@@ -1,7 +1,7 @@
+import { type Homography, project } from "@/core/geometry/homography";
 import { clamp, distance } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
-import { type Homography, project } from "./homography";
-import { lumaAt } from "./luma";
+import type { Plane } from "@/core/image/frame";
+import { lumaAt } from "@/core/image/sampling";
 
 /** Along the code's own u (across its bars) or along its v. */
 export type Axis = 0 | 1;

@@ -1,19 +1,19 @@
+import { homographyOf, UNIT_SQUARE } from "@/core/geometry/homography";
+import { mapQuad } from "@/core/geometry/quad";
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import { boundsOf, type Point } from "@/core/geometry/shapes";
-import type { CodeFormat } from "../../domain/engines/code-reader";
-import type { Crop } from "../../domain/engines/crop";
-import type { Plane } from "../../domain/frame";
-import { turnedCrop } from "../crops";
-import { BARRED_FORMATS, LINEAR_FORMATS } from "../formats";
-import { homographyOf, UNIT_SQUARE } from "../probe/homography";
+import type { Crop } from "@/core/image/crop";
+import type { Plane } from "@/core/image/frame";
 import {
   acrossGrain,
   addGradient,
   type Grain,
   scatterU,
   scatterV,
-} from "../probe/luma";
-import { mapQuad } from "../probe/quad";
+} from "@/core/image/sampling";
+import type { CodeFormat } from "../../backends/code-reader";
+import { turnedCrop } from "../crops";
+import { BARRED_FORMATS, LINEAR_FORMATS } from "../formats";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import type { Cell, Scout } from "./scout";
 

@@ -1,12 +1,17 @@
+import { grown, spanAt } from "@/core/geometry/quad";
 import {
   type Bounds,
   boundsOf,
   type Quad,
   type Size,
 } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
-import { addGradient, type Grain, scatterU, scatterV } from "../probe/luma";
-import { grown, spanAt } from "../probe/quad";
+import type { Plane } from "@/core/image/frame";
+import {
+  addGradient,
+  type Grain,
+  scatterU,
+  scatterV,
+} from "@/core/image/sampling";
 
 /** At any frame size: 32 px cells at 1280 × 720. */
 const CELL_COUNT = 900;

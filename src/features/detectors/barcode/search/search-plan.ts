@@ -1,6 +1,6 @@
 import type { Bounds, Quad, Size } from "@/core/geometry/shapes";
-import type { CodeFormat, CodeRequest } from "../../domain/engines/code-reader";
-import type { Frame } from "../../domain/frame";
+import type { Frame } from "@/core/image/frame";
+import type { CodeFormat, CodeRequest } from "../../backends/code-reader";
 import { padded, uprightCrop } from "../crops";
 import { ALL_FORMATS, BARRED_FORMATS, MATRIX_FORMATS } from "../formats";
 import type { Sighting } from "../sighting";

@@ -1,5 +1,5 @@
 import fc from "fast-check";
-import { turn } from "../../models/regions";
+import { turn } from "../../inference/regions";
 import { BODY, BODY_POINT_COUNT } from "../body-points";
 import { focalLengthPx } from "../camera-model";
 import { sharpen } from "../heat-map";

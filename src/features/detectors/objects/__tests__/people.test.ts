@@ -1,5 +1,5 @@
 import { torsoOf } from "../../body/torsos";
-import { contains } from "../../models/suppression";
+import { contains } from "../../inference/nms";
 import { mergePeople } from "../people";
 
 const FRAME = { width: 1280, height: 720 };

@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import type { Point } from "@/core/geometry/shapes";
-import type { Polyline } from "../../domain/payloads";
-import { fitContours } from "../contour-budget";
+import { fitContours } from "@/features/output/standard/contour-budget";
+import type { Polyline } from "../../payloads";
 import { toContours } from "../contours-detector";
 import { rectangle } from "./paint";
 

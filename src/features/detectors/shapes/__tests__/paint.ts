@@ -1,5 +1,5 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
+import type { Plane } from "@/core/image/frame";
 
 /** A plane from a level for each point, anti-aliased, with padded rows as cameras have. */
 export function paint(

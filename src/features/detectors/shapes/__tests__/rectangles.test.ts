@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { distance, type Point } from "@/core/geometry/shapes";
-import type { Plane } from "../../domain/frame";
-import type { Rect } from "../../domain/payloads";
+import type { Plane } from "@/core/image/frame";
+import type { Rect } from "../../payloads";
 import { findRectangles } from "../rectangles-detector";
 import { isInside, paint, rectangle } from "./paint";
 

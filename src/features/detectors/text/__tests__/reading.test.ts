@@ -1,5 +1,5 @@
-import type { LineRequest, TextReader } from "../../domain/engines/text-reader";
-import type { Frame } from "../../domain/frame";
+import type { Frame } from "@/core/image/frame";
+import type { LineRequest, TextReader } from "../../backends/text-reader";
 import { paint } from "../../shapes/__tests__/paint";
 import type { LineCandidate } from "../line-candidates";
 import { requestFor } from "../line-request";

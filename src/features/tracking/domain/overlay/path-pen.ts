@@ -1,5 +1,5 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { Pen } from "@/features/detectors/domain/drawing";
+import type { Pen } from "../drawings/pen";
 import type { PictureFit } from "./picture-fit";
 import type { Note } from "./tags";
 

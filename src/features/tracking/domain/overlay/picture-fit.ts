@@ -1,5 +1,5 @@
 import type { Bounds, Point, Size } from "@/core/geometry/shapes";
-import type { Picture } from "../rig";
+import type { Picture } from "@/features/camera/domain/camera-pipeline";
 
 /**
  * A 16:9 picture keeps 76 % or more when it fills a phone, tablet or laptop

@@ -1,4 +1,4 @@
-import type { Scene } from "../stream";
+import type { Scene } from "@/features/output/stream";
 
 const DRAW_INTERVAL_MS = 1000 / 30;
 /**

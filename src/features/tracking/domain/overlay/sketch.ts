@@ -1,14 +1,11 @@
 import type { Bounds } from "@/core/geometry/shapes";
-import {
-  CATALOGUE,
-  DETECTOR_KINDS,
-} from "@/features/detectors/domain/catalogue";
-import type { Pen } from "@/features/detectors/domain/drawing";
 import type {
   DetectorKind,
   Payloads,
   Results,
-} from "@/features/detectors/domain/payloads";
+} from "@/features/detectors/payloads";
+import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
+import type { Pen } from "../drawings/pen";
 import { PathPen } from "./path-pen";
 import type { PictureFit } from "./picture-fit";
 import { layOutTags, type Note, type Tag } from "./tags";

@@ -1,7 +1,4 @@
-import {
-  CATALOGUE,
-  DETECTOR_KINDS,
-} from "@/features/detectors/domain/catalogue";
+import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
 import { fitPicture } from "../picture-fit";
 import { sketchResults } from "../sketch";
 

@@ -1,0 +1,60 @@
+import { DarkTheme, NavigationContainer } from "@react-navigation/native";
+import {
+  createNativeStackNavigator,
+  type NativeStackNavigationOptions,
+} from "@react-navigation/native-stack";
+import type { ReactElement } from "react";
+import type { Routes } from "@/components/routes";
+import { DestinationFormScreen } from "@/features/destinations/screens/destination-form-screen";
+import { DestinationsScreen } from "@/features/destinations/screens/destinations-screen";
+import { MonitorScreen } from "@/features/monitor/screens/monitor-screen";
+import { AboutScreen } from "@/features/settings/screens/about-screen";
+import { NoticesScreen } from "@/features/settings/screens/notices-screen";
+import { SettingsScreen } from "@/features/settings/screens/settings-screen";
+import { TrackingScreen } from "@/features/tracking/screens/tracking-screen";
+import { CAMERA } from "@/theme/palettes";
+import { usePalette } from "@/theme/theme";
+
+const Stack = createNativeStackNavigator<Routes>();
+
+/** What shows between screens and during a rotation must not light a stage. */
+const BLACK_THEME = {
+  ...DarkTheme,
+  colors: { ...DarkTheme.colors, background: CAMERA.black },
+};
+
+const TRACKING_OPTIONS: NativeStackNavigationOptions = {
+  statusBarStyle: "light",
+  statusBarAnimation: "fade",
+  contentStyle: { backgroundColor: CAMERA.black },
+};
+
+export function AppNavigator(): ReactElement {
+  const palette = usePalette();
+  return (
+    <NavigationContainer theme={BLACK_THEME} documentTitle={{ enabled: false }}>
+      <Stack.Navigator
+        screenOptions={{
+          headerShown: false,
+          statusBarStyle: palette.dark ? "light" : "dark",
+          contentStyle: { backgroundColor: palette.ground },
+        }}
+      >
+        <Stack.Screen
+          name="Tracking"
+          component={TrackingScreen}
+          options={TRACKING_OPTIONS}
+        />
+        <Stack.Screen name="Destinations" component={DestinationsScreen} />
+        <Stack.Screen
+          name="DestinationForm"
+          component={DestinationFormScreen}
+        />
+        <Stack.Screen name="Settings" component={SettingsScreen} />
+        <Stack.Screen name="Monitor" component={MonitorScreen} />
+        <Stack.Screen name="About" component={AboutScreen} />
+        <Stack.Screen name="Notices" component={NoticesScreen} />
+      </Stack.Navigator>
+    </NavigationContainer>
+  );
+}

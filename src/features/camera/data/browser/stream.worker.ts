@@ -1,0 +1,51 @@
+// Everything between the camera and the desktop host happens here, so neither
+// React nor a hidden tab's throttling can delay a message.
+import { expose } from "comlink";
+import { createTransport } from "@/core/network/udp-transport.web";
+import type {
+  MonitorSnapshot,
+  Scene,
+  StreamConfig,
+  StreamStatus,
+} from "@/features/output/stream";
+import { Pipeline } from "@/features/pipeline/pipeline";
+import { WorkerAnalyser } from "@/features/pipeline/workers/worker-analyser";
+import type { CameraConfig } from "../../domain/camera-pipeline";
+import { type Footage, FramePump } from "./frame-pump";
+
+export type StreamEvent =
+  | { readonly event: "scene"; readonly scene: Scene | null }
+  | { readonly event: "status"; readonly status: StreamStatus }
+  | { readonly event: "monitor"; readonly snapshot: MonitorSnapshot }
+  | { readonly event: "footage"; readonly footage: Footage };
+
+function emit(event: StreamEvent): void {
+  postMessage(event);
+}
+
+const pipeline = new Pipeline({
+  transport: createTransport(),
+  createAnalyser: (lane, onHealth) => new WorkerAnalyser(lane, onHealth),
+  listener: {
+    onScene: (scene) => emit({ event: "scene", scene }),
+    onStatus: (status) => emit({ event: "status", status }),
+    onMonitor: (snapshot) => emit({ event: "monitor", snapshot }),
+  },
+});
+
+const pump = new FramePump(pipeline, (footage) =>
+  emit({ event: "footage", footage }),
+);
+
+const commands = {
+  configureStream: (config: StreamConfig): void => pipeline.configure(config),
+  configureCamera: (config: CameraConfig): void => pump.configure(config),
+  play: (frames: ReadableStream<VideoFrame>): Promise<void> =>
+    pump.play(frames),
+  pause: (): void => pump.interrupt(),
+  stop: (): void => pump.stop(),
+};
+
+export type StreamWorker = typeof commands;
+
+expose(commands);

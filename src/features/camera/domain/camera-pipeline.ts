@@ -1,0 +1,52 @@
+import type { CameraFacing } from "@/core/image/frame";
+import type { StreamConfig, StreamListener } from "@/features/output/stream";
+
+export type OrientationLock =
+  "off" | "portrait" | "landscapeLeft" | "landscapeRight";
+
+export interface CameraConfig {
+  readonly camera: CameraFacing;
+  readonly orientationLock: OrientationLock;
+}
+
+/** How frames lie on the screen: turned first, then mirrored left to right. */
+export interface Picture {
+  readonly frameWidth: number;
+  readonly frameHeight: number;
+  /** Clockwise quarter turns from the frame to the interface. */
+  readonly quarterTurns: 0 | 1 | 2 | 3;
+  readonly mirrored: boolean;
+}
+
+export type CameraState =
+  | { readonly status: "starting" }
+  | {
+      readonly status: "running";
+      readonly picture: Picture;
+      readonly demo: boolean;
+    }
+  /** The app is in the background. */
+  | { readonly status: "paused" }
+  | { readonly status: "denied" }
+  /** There is no camera, or it was unplugged. It opens once there is one. */
+  | { readonly status: "missing" }
+  /** Something else has the camera, or it failed. The rig keeps trying. */
+  | { readonly status: "unavailable"; readonly reason: string };
+
+export interface RigListener extends StreamListener {
+  onCamera(state: CameraState): void;
+}
+
+/** A platform's camera, pipeline and transport, wired together. */
+export interface Rig {
+  /** The first call opens the camera, asking for permission if need be. */
+  configureCamera(config: CameraConfig): void;
+  configureStream(config: StreamConfig): void;
+  /** Opens the system's settings on a phone, and asks again in a browser. */
+  requestCameraAccess(): void;
+  /** Puts a built-in scene in the camera's place. Only browsers have one. */
+  setDemo?(on: boolean): void;
+  dispose(): void;
+}
+
+export type CreateRig = (listener: RigListener) => Rig;

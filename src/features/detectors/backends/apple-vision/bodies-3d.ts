@@ -1,0 +1,33 @@
+import type { Size } from "@/core/geometry/shapes";
+import type { Body3D, Joint3D } from "../../payloads";
+import { CAMERA_AXIS_SIGNS } from "./conventions";
+import { toPixel } from "./coordinates";
+import type { Body3dObservation } from "./vision-engine";
+
+const JOINT_STRIDE = 5;
+
+/**
+ * Vision gives joints in axes that turn with the body. Its own
+ * `cameraRelativePosition` is reported to move them without turning them, so
+ * that everyone would face the camera; the whole matrix does both.
+ */
+export function toBody3d(observation: Body3dObservation, frame: Size): Body3D {
+  const { hipsToCamera: matrix, joints: values } = observation;
+  const joints: Joint3D[] = [];
+  for (let at = 0; at < values.length; at += JOINT_STRIDE) {
+    const fromCamera = (axis: number): number =>
+      matrix[axis] * values[at] +
+      matrix[4 + axis] * values[at + 1] +
+      matrix[8 + axis] * values[at + 2] +
+      matrix[12 + axis];
+    const [px, py] = toPixel(values[at + 3], values[at + 4], frame);
+    joints.push({
+      x: CAMERA_AXIS_SIGNS.x * fromCamera(0),
+      y: CAMERA_AXIS_SIGNS.y * fromCamera(1),
+      z: CAMERA_AXIS_SIGNS.z * fromCamera(2),
+      px,
+      py,
+    });
+  }
+  return { conf: observation.confidence, heightM: observation.heightM, joints };
+}

@@ -1,0 +1,40 @@
+import { boundsOf, type Bounds, type Size } from "@/core/geometry/shapes";
+import type { Joint, Skeleton } from "../../payloads";
+import { surestFirst, toPixel } from "./coordinates";
+import type { ShapeObservation } from "./vision-engine";
+
+const JOINT_STRIDE = 3;
+
+const MISSING: Joint = { x: 0, y: 0, conf: 0 };
+
+/** Leaves out skeletons of which no joint is in view. */
+export function toSkeletons(
+  observations: readonly ShapeObservation[],
+  frame: Size,
+): Skeleton[] {
+  return surestFirst(observations)
+    .map(({ confidence, values }) => ({
+      conf: confidence,
+      joints: toJoints(values, frame),
+    }))
+    .filter(({ joints }) => joints.some(isFound));
+}
+
+export function skeletonBounds({ joints }: Skeleton): Bounds {
+  return boundsOf(joints.filter(isFound).map(({ x, y }) => [x, y]));
+}
+
+function toJoints(values: readonly number[], frame: Size): Joint[] {
+  const joints: Joint[] = [];
+  for (let at = 0; at < values.length; at += JOINT_STRIDE) {
+    const conf = values[at + 2];
+    const [x, y] = toPixel(values[at], values[at + 1], frame);
+    const inView = x >= 0 && x <= frame.width && y >= 0 && y <= frame.height;
+    joints.push(conf > 0 && inView ? { x, y, conf } : MISSING);
+  }
+  return joints;
+}
+
+function isFound({ conf }: Joint): boolean {
+  return conf > 0;
+}

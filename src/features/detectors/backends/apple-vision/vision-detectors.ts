@@ -1,0 +1,161 @@
+import type { Bounds } from "@/core/geometry/shapes";
+import { MOST_CONTOURS } from "@/features/output/standard/contour-budget";
+import type { CreateDetector, DetectorOverrides } from "../../detector";
+import { type Analysis, oncePerFrame } from "../../inference/once-per-frame";
+import { SteadyOrder } from "../../steady-order";
+import { toBody3d } from "./bodies-3d";
+import { toAnimals, toHumans, toTextLines } from "./boxes";
+import { type SeenFace, toFaces } from "./faces";
+import {
+  ANIMAL_JOINTS,
+  BODY_3D_JOINTS,
+  BODY_JOINTS,
+  HAND_JOINTS,
+} from "./joint-names";
+import { toContours, toHorizon, toRects } from "./shapes";
+import { skeletonBounds, toSkeletons } from "./skeletons";
+import type {
+  ContourSettings,
+  RectangleSettings,
+  VisionEngine,
+} from "./vision-engine";
+
+const MAX_HANDS = 2;
+
+const CONTOURS: ContourSettings = {
+  // Vision's default; its cost grows with the area.
+  maxImageSide: 512,
+  // Shorter outlines, some 30 pixels across at 1280 by 720, are texture.
+  minLength: 0.1,
+  maxCount: MOST_CONTOURS,
+  // The first is just enough to remove the staircase of a slanted edge.
+  tolerances: [0.002, 0.003, 0.005, 0.008, 0.012, 0.02, 0.03, 0.05],
+  // What one datagram holds. Thinning more points would be slow on Hermes.
+  pointBudget: 750,
+};
+
+const RECTANGLES: RectangleSettings = {
+  // Vision's defaults (0.5, 0.2) would miss a door, or a card at arm's length.
+  minAspectRatio: 0.2,
+  minSize: 0.08,
+  // Without a floor, Vision offers any four edges that roughly meet.
+  minConfidence: 0.6,
+  // The most that a message holds.
+  maxCount: 16,
+};
+
+type Find<T> = Analysis<readonly T[]>;
+
+/** Every detector but Barcode, on Apple's Vision framework. */
+export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
+  const createFaceFinder = async (): Promise<Find<SeenFace>> => {
+    await vision.load("face");
+    return oncePerFrame(
+      inSteadyOrder(
+        async (frame) => toFaces(await vision.faces(frame), frame),
+        ({ face }) => face.box,
+      ),
+    );
+  };
+
+  return {
+    async body2d() {
+      await vision.load("body");
+      return {
+        process: inSteadyOrder(
+          async (frame) =>
+            toSkeletons(await vision.bodies(frame, BODY_JOINTS), frame),
+          skeletonBounds,
+        ),
+      };
+    },
+    async body3d() {
+      await vision.load("body3d");
+      return {
+        async process(frame) {
+          const bodies = await vision.bodies3d(frame, BODY_3D_JOINTS);
+          return bodies.map((body) => toBody3d(body, frame));
+        },
+      };
+    },
+    async hand() {
+      await vision.load("hand");
+      return {
+        process: inSteadyOrder(async (frame) => {
+          const hands = await vision.hands(frame, HAND_JOINTS, MAX_HANDS);
+          return toSkeletons(hands, frame).slice(0, MAX_HANDS);
+        }, skeletonBounds),
+      };
+    },
+    async face(context) {
+      const find = await context.shared(createFaceFinder);
+      return {
+        process: async (frame) => (await find(frame)).map(({ face }) => face),
+      };
+    },
+    async faceLandmarks(context) {
+      const find = await context.shared(createFaceFinder);
+      return {
+        process: async (frame) =>
+          (await find(frame)).map(({ landmarks }) => landmarks),
+      };
+    },
+    async text() {
+      await vision.load("text");
+      return {
+        process: async (frame) => toTextLines(await vision.texts(frame), frame),
+      };
+    },
+    animal: animalDetector(vision),
+    async human() {
+      await vision.load("human");
+      return {
+        process: inSteadyOrder(
+          async (frame) => toHumans(await vision.humans(frame), frame),
+          (box) => box,
+        ),
+      };
+    },
+    contours: async () => ({
+      process: async (frame) =>
+        toContours(await vision.contours(frame, CONTOURS), frame),
+    }),
+    horizon: async () => ({
+      process: async (frame) =>
+        (await vision.horizons(frame)).map((found) => toHorizon(found, frame)),
+    }),
+    rectangles: async () => ({
+      process: async (frame) =>
+        toRects(await vision.rectangles(frame, RECTANGLES), frame),
+    }),
+  };
+}
+
+function animalDetector(vision: VisionEngine): CreateDetector<"animal"> {
+  return async () => {
+    await vision.load("animal");
+    const findBoxes = inSteadyOrder(
+      async (frame) => toAnimals(await vision.animals(frame), frame),
+      ({ box }) => box,
+    );
+    const findPoses = inSteadyOrder(
+      async (frame) =>
+        toSkeletons(await vision.animalPoses(frame, ANIMAL_JOINTS), frame),
+      skeletonBounds,
+    );
+    return {
+      process: async (frame) => ({
+        boxes: await findBoxes(frame),
+        poses: await findPoses(frame),
+      }),
+    };
+  };
+}
+
+function inSteadyOrder<T>(
+  find: Find<T>,
+  boundsOf: (item: T) => Bounds,
+): Find<T> {
+  const order = new SteadyOrder(boundsOf);
+  return async (frame) => order.arrange(await find(frame), frame.timestampMs);
+}

@@ -1,0 +1,54 @@
+import type { Crop } from "@/core/image/crop";
+import type { Frame } from "@/core/image/frame";
+
+/**
+ * The file `models/NAME.tflite` among the engine assets. Each model has one
+ * float32 input, [1, height, width, 3] in RGB order, and float32 outputs.
+ */
+export type ModelName =
+  | "pose_detection"
+  | "pose_landmark_lite"
+  | "pose_landmark_full"
+  | "palm_detection_lite"
+  | "hand_landmark_lite"
+  | "face_detection_full_range"
+  | "face_landmark"
+  | "object_detection_ssd_mobilenetv2_oidv4_fp16";
+
+/**
+ * `size` is that of the model's input. The region may be stretched: its shape
+ * need not be the input's.
+ */
+export interface ModelRequest extends Crop {
+  /** What RGB levels 0 and 255 become. Beyond the frame is black. */
+  readonly inputRange: readonly [number, number];
+  /** Names of the output tensors to return, in this order. */
+  readonly outputs: readonly string[];
+}
+
+/** Which rows of a finder's outputs, one row per anchor, are worth returning. */
+export interface RowFilter {
+  /** An output's row length is its number of elements divided by this. */
+  readonly rowCount: number;
+  /** Columns of the first requested output that hold scores of interest. */
+  readonly scoreColumns: readonly number[];
+  /** A row is kept when one of those raw scores reaches this. */
+  readonly minScore: number;
+}
+
+export interface Rows {
+  /** Of the kept rows, ascending. */
+  readonly indices: Int32Array;
+  /** Per requested output, the kept rows one after another. */
+  readonly outputs: readonly Float32Array[];
+}
+
+/** Results belong to the caller: a later call does not overwrite them. */
+export interface Model {
+  run(frame: Frame, request: ModelRequest): Promise<readonly Float32Array[]>;
+  findRows(
+    frame: Frame,
+    request: ModelRequest,
+    filter: RowFilter,
+  ): Promise<Rows>;
+}

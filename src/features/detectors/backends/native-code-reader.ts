@@ -1,0 +1,66 @@
+import { Platform } from "react-native";
+import { createCodeScanner } from "@modules/tracking-kit/src";
+import type {
+  CodeScanner,
+  RawCode,
+} from "@modules/tracking-kit/src/specs/code-scanner.nitro";
+import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
+import type { Point } from "@/core/geometry/shapes";
+import {
+  type CodeDialect,
+  VISION_DIALECT,
+  ZXING_DIALECT,
+} from "./code-dialects";
+import {
+  BEYOND_FRAME_LUMA,
+  type CodeReader,
+  type CodeReading,
+  type CodeRequest,
+} from "./code-reader";
+import { pixelsOf, toCropSpec } from "./native-frame";
+
+export function createNativeCodeReader(lane: Lane): CodeReader {
+  const dialect = Platform.OS === "ios" ? VISION_DIALECT : ZXING_DIALECT;
+  let scanner: CodeScanner | undefined;
+  return {
+    async read(frame, request) {
+      const formats = request.formats.flatMap((name) => dialect.names[name]);
+      if (formats.length === 0) return [];
+      scanner ??= createCodeScanner();
+      const codes = await scanner.scan(
+        lane,
+        pixelsOf(frame),
+        toCropSpec(request),
+        {
+          formats,
+          outside: BEYOND_FRAME_LUMA,
+          inverted: request.inverted,
+          thorough: request.thorough,
+          evenLight: request.evenLight ?? false,
+        },
+      );
+      return codes.flatMap((code) => toReadings(code, request, dialect));
+    },
+  };
+}
+
+function toReadings(
+  code: RawCode,
+  request: CodeRequest,
+  { names, renamed, toCropPixels }: CodeDialect,
+): CodeReading[] {
+  const format = request.formats.find(
+    (asked) =>
+      renamed[code.format] === asked || names[asked].includes(code.format),
+  );
+  if (!format) return [];
+  const corner = (i: number): Point =>
+    toCropPixels(code.corners[2 * i], code.corners[2 * i + 1], request.size);
+  return [
+    {
+      format,
+      text: code.text,
+      corners: [corner(0), corner(1), corner(2), corner(3)],
+    },
+  ];
+}

@@ -1,8 +1,0 @@
-import type { Region } from "@/core/geometry/region";
-import type { Size } from "@/core/geometry/shapes";
-
-/** A region of the frame, straightened and resampled to `size` pixels. */
-export interface Crop {
-  readonly region: Region;
-  readonly size: Size;
-}

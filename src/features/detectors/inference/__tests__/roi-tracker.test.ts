@@ -1,0 +1,122 @@
+import { distance } from "@/core/geometry/shapes";
+import { centreOf } from "../nms";
+import { square } from "../regions";
+import { follow } from "../roi-tracker";
+
+const SIDE = 200;
+const boundsAt = (x) => ({ x: x - 50, y: 310, w: 100, h: 100 });
+
+/** Subjects on a line, a finder that is 20 px off, and a model that counts. */
+function createWorld(changes = {}) {
+  const world = { subjects: {}, finds: 0, crops: [] };
+  const analyse = follow({
+    most: 4,
+    searchEveryMs: 500,
+    async find() {
+      world.finds++;
+      return Object.values(world.subjects).map((x) => ({
+        conf: 1,
+        bounds: boundsAt(x + 20),
+        keypoints: [],
+      }));
+    },
+    cropFor: ({ bounds }) => square(centreOf(bounds), SIDE),
+    async read(_, crop) {
+      world.crops.push(crop.centreX);
+      const gap = ([, x]) => Math.abs(x - crop.centreX);
+      const [nearest] = Object.entries(world.subjects)
+        .filter((subject) => gap(subject) < SIDE / 2)
+        .sort((a, b) => gap(a) - gap(b));
+      if (!nearest) return undefined;
+      const [name, x] = nearest;
+      const bestCrop = square([x, 360], SIDE);
+      return { name, conf: 1, bounds: boundsAt(x), bestCrop };
+    },
+    explains: (a, b) => distance(centreOf(a.bounds), centreOf(b.bounds)) < 50,
+    anchorPoints: ({ bounds }) => [centreOf(bounds)],
+    sameGap: 0.1,
+    ...changes,
+  });
+
+  let id = -1;
+  world.again = () =>
+    analyse({ id, timestampMs: id * 100, width: 1280, height: 720 });
+  world.see = async (subjects) => {
+    Object.assign(world, { subjects, finds: 0, crops: [] });
+    id++;
+    return (await world.again()).map(({ name }) => name).join("");
+  };
+  return world;
+}
+
+test("a first frame is searched everywhere, and cropped again from the answer", async () => {
+  const world = createWorld();
+  expect(await world.see({ a: 300 })).toBe("a");
+  expect(world).toMatchObject({ finds: 4, crops: [320, 300] });
+});
+
+test("a followed subject costs one read a frame, and a search now and then", async () => {
+  const world = createWorld();
+  await world.see({ a: 300 });
+  const finds = [];
+  for (let step = 1; step <= 10; step++) {
+    await world.see({ a: 300 + 10 * step });
+    expect(world.crops).toEqual([290 + 10 * step]);
+    finds.push(world.finds);
+  }
+  expect(finds).toEqual([0, 0, 0, 0, 1, 0, 0, 0, 0, 1]);
+});
+
+test("a still subject keeps its crop, and one that leaps gets a second", async () => {
+  const world = createWorld();
+  await world.see({ a: 300 });
+  await world.see({ a: 302 });
+  await world.see({ a: 301 });
+  expect(world.crops).toEqual([300]);
+  await world.see({ a: 370 });
+  expect(world.crops).toEqual([300, 370]);
+});
+
+test("a lost subject is looked for in the same frame", async () => {
+  const world = createWorld();
+  await world.see({ a: 300 });
+  expect(await world.see({ a: 900 })).toBe("a");
+  expect(await world.see({})).toBe("");
+});
+
+test("a newcomer goes last, wherever the finder lists it", async () => {
+  const world = createWorld({ searchEveryMs: 0 });
+  await world.see({ b: 900 });
+  expect(await world.see({ a: 300, b: 900 })).toBe("ba");
+});
+
+test("two crops that end on one subject become one", async () => {
+  const world = createWorld();
+  await world.see({ a: 300, b: 420 });
+  expect(await world.see({ a: 360 })).toBe("a");
+});
+
+test("nothing is looked for beyond the most", async () => {
+  const world = createWorld({ most: 2, searchEveryMs: 0 });
+  const crowd = { a: 200, b: 500, c: 800 };
+  expect(await world.see(crowd)).toBe("ab");
+  expect(await world.see(crowd)).toBe("ab");
+  expect(world.finds).toBe(0);
+});
+
+test.each([
+  ["is not confirmed", { confirm: async () => undefined }],
+  ["has a crop of no size", { cropFor: () => square([300, 360], 0) }],
+  ["has a runaway crop", { cropFor: () => square([300, 360], NaN) }],
+])("a find that %s is never read", async (_, changes) => {
+  const world = createWorld(changes);
+  expect(await world.see({ a: 300 })).toBe("");
+  expect(world.crops).toEqual([]);
+});
+
+test("a second detector asking about the same frame runs no model", async () => {
+  const world = createWorld();
+  await world.see({ a: 300 });
+  expect(await world.again()).toHaveLength(1);
+  expect(world.crops).toHaveLength(2);
+});

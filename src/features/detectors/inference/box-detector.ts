@@ -1,0 +1,68 @@
+import { pointInRegion, type Region } from "@/core/geometry/region";
+import type { Bounds, Point } from "@/core/geometry/shapes";
+import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
+import { anchorAt, countAnchors, type AnchorGrid } from "./anchors";
+import { requestFor, type Network } from "./network";
+import { suppress, type Detection } from "./nms";
+import { logit, sigmoid } from "./scores";
+
+/**
+ * A pose, palm or face finder. Its outputs are a score per anchor, then a row
+ * per anchor in input pixels: centre, size and keypoints.
+ */
+export interface FinderNetwork extends Network {
+  readonly grids: readonly AnchorGrid[];
+  /** How many of the leading keypoints are of use. */
+  readonly keypointCount: number;
+  readonly minConf: number;
+  /** For a finder whose own boxes are of no use. */
+  readonly boundsFrom?: (keypoints: readonly Point[]) => Bounds;
+}
+
+/** Looks in one square view, and lists the most confident first. */
+export type Finder = (frame: Frame, view: Region) => Promise<Detection[]>;
+
+/** The value that these models are published with. */
+const SAME_OBJECT_OVERLAP = 0.3;
+const FIRST_KEYPOINT = 4;
+
+export async function loadFinder(
+  engines: Engines,
+  network: FinderNetwork,
+): Promise<Finder> {
+  const model = await engines.model(network.name);
+  const filter = {
+    rowCount: countAnchors(network.grids),
+    scoreColumns: [0],
+    minScore: logit(network.minConf),
+  };
+
+  return async (frame, view) => {
+    const request = requestFor(network, view);
+    const { indices, outputs } = await model.findRows(frame, request, filter);
+    const [scores, rows] = outputs;
+    const rowLength = rows.length / indices.length;
+    const detections = Array.from(indices, (index, kept): Detection => {
+      const anchor = anchorAt(network.grids, index);
+      const at = (column: number): number =>
+        rows[kept * rowLength + column] / network.inputPx;
+      const pointAt = (column: number): Point =>
+        pointInRegion(view, anchor.u + at(column), anchor.v + at(column + 1));
+      const centre = pointAt(0);
+      const w = at(2) * view.width;
+      const h = at(3) * view.height;
+      const box = { x: centre[0] - w / 2, y: centre[1] - h / 2, w, h };
+      const keypoints = Array.from(
+        { length: network.keypointCount },
+        (_, key) => pointAt(FIRST_KEYPOINT + 2 * key),
+      );
+      return {
+        conf: sigmoid(scores[kept]),
+        bounds: network.boundsFrom?.(keypoints) ?? box,
+        keypoints,
+      };
+    });
+    return suppress(detections, SAME_OBJECT_OVERLAP);
+  };
+}

@@ -1,0 +1,197 @@
+import type { Region } from "@/core/geometry/region";
+import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
+import type { Frame } from "@/core/image/frame";
+import { SteadyOrder } from "../steady-order";
+import type { Finder } from "./box-detector";
+import type { Detection } from "./nms";
+import { oncePerFrame, type Analysis } from "./once-per-frame";
+import { isReadable, misfit, searchViews } from "./regions";
+
+/** A body, hand or face as its landmark model saw it. */
+export interface Subject {
+  readonly conf: number;
+  readonly bounds: Bounds;
+  /** The crop in which the model would see this subject best. */
+  readonly bestCrop: Region;
+}
+
+/** What following needs to know of one kind of subject. */
+export interface Quarry<S extends Subject> {
+  readonly most: number;
+  /** The pause between searches for newcomers while someone is followed. */
+  readonly searchEveryMs: number;
+  readonly find: Finder;
+  /** A closer look, for a landmark model that cannot tell a false find. */
+  readonly confirm?: (
+    frame: Frame,
+    detection: Detection,
+  ) => Promise<Detection | undefined>;
+  cropFor(detection: Detection): Region;
+  /** Runs the landmark model; undefined when the crop holds no subject. */
+  read(frame: Frame, crop: Region): Promise<S | undefined>;
+  /** Whether the finder has merely seen this subject again. */
+  explains(subject: S, detection: Detection): boolean;
+  /** Points that cannot coincide for two subjects. */
+  anchorPoints(subject: S): readonly Point[];
+  /** With those points closer than this part of a crop, two are one. */
+  readonly sameGap: number;
+}
+
+interface Track<S> {
+  readonly subject: S;
+  readonly crop: Region;
+}
+
+/**
+ * A crop that fits this well is kept. Chasing every answer would feed the
+ * model's noise back to it, and a still subject would tremble.
+ */
+const GOOD_FIT = 0.02;
+/** The models are trained on crops that are off by about this much at most. */
+const POOR_FIT = 0.12;
+/** A finder's crop is rough; two more from the landmarks are nearly settled. */
+const NEWCOMER_READS = 3;
+/** Spares a subject that comes and goes from a search of all views each time. */
+const SWEEP_PAUSE_MS = 1000;
+/** Every third frame at 30 fps, so an empty stage leaves the lane to others. */
+const EMPTY_PAUSE_MS = 90;
+const EXPECT_RETURN_MS = 1000;
+
+/** Follows subjects from frame to frame, and lists them in a steady order. */
+export function follow<S extends Subject>(
+  quarry: Quarry<S>,
+): Analysis<readonly S[]> {
+  const follower = new Follower(quarry);
+  return oncePerFrame((frame) => follower.advance(frame));
+}
+
+class Follower<S extends Subject> {
+  private readonly order = new SteadyOrder<Track<S>>(
+    ({ subject }) => subject.bounds,
+  );
+  private tracks: Track<S>[] = [];
+  private searchedMs = -Infinity;
+  private sweptMs = -Infinity;
+  private lostMs = -Infinity;
+  private nextView = 0;
+
+  constructor(private readonly quarry: Quarry<S>) {}
+
+  async advance(frame: Frame): Promise<readonly S[]> {
+    const tracks: Track<S>[] = [];
+    for (const track of this.tracks) {
+      this.admit(tracks, await this.keepUp(frame, track));
+    }
+    for (const view of this.viewsToSearch(frame, tracks.length)) {
+      await this.search(frame, view, tracks);
+    }
+    this.tracks = this.order.arrange(tracks, frame.timestampMs);
+    return this.tracks.map(({ subject }) => subject);
+  }
+
+  /** All views at the start and after a loss; otherwise one at a time. */
+  private viewsToSearch(frame: Frame, followed: number): Region[] {
+    const { timestampMs } = frame;
+    const hasLost = followed < this.tracks.length;
+    // Someone who has just gone is likely to be back in a moment.
+    const emptyPauseMs =
+      timestampMs - this.lostMs < EXPECT_RETURN_MS ? 0 : EMPTY_PAUSE_MS;
+    const pauseMs = followed > 0 ? this.quarry.searchEveryMs : emptyPauseMs;
+    if (!hasLost && timestampMs - this.searchedMs < pauseMs) return [];
+
+    const views = searchViews(frame);
+    const isFirst = this.searchedMs === -Infinity;
+    this.searchedMs = timestampMs;
+    if (hasLost) {
+      this.nextView = 0;
+      this.lostMs = timestampMs;
+    }
+    if (isFirst || (hasLost && timestampMs - this.sweptMs >= SWEEP_PAUSE_MS)) {
+      this.sweptMs = timestampMs;
+      return views;
+    }
+    return [views[this.nextView++ % views.length]];
+  }
+
+  private async search(
+    frame: Frame,
+    view: Region,
+    tracks: Track<S>[],
+  ): Promise<void> {
+    const { quarry } = this;
+    if (tracks.length >= quarry.most) return;
+    const isNew = (detection: Detection): boolean =>
+      !tracks.some(({ subject }) => quarry.explains(subject, detection));
+
+    for (const found of await quarry.find(frame, view)) {
+      if (tracks.length >= quarry.most || !isNew(found)) continue;
+      const detection = quarry.confirm
+        ? await quarry.confirm(frame, found)
+        : found;
+      if (detection && isNew(detection)) {
+        this.admit(tracks, await this.takeUp(frame, detection));
+      }
+    }
+  }
+
+  /** Reads a newcomer, so well that a single picture gets its full answer. */
+  private async takeUp(
+    frame: Frame,
+    detection: Detection,
+  ): Promise<Track<S> | undefined> {
+    const { quarry } = this;
+    let crop = quarry.cropFor(detection);
+    for (let reads = 1; ; reads++) {
+      const track = await this.read(frame, crop);
+      // In a group, the model may slide over to a neighbour.
+      if (!track || !quarry.explains(track.subject, detection))
+        return undefined;
+      crop = track.subject.bestCrop;
+      const fits = misfit(track.crop, crop) <= GOOD_FIT;
+      if (fits || reads === NEWCOMER_READS) return track;
+    }
+  }
+
+  /** Reads where the subject was, and once more if it has moved far. */
+  private async keepUp(
+    frame: Frame,
+    last: Track<S>,
+  ): Promise<Track<S> | undefined> {
+    const { bestCrop } = last.subject;
+    const fits = misfit(last.crop, bestCrop) <= GOOD_FIT;
+    const track = await this.read(frame, fits ? last.crop : bestCrop);
+    return track && misfit(track.crop, track.subject.bestCrop) > POOR_FIT
+      ? this.read(frame, track.subject.bestCrop)
+      : track;
+  }
+
+  private async read(
+    frame: Frame,
+    crop: Region,
+  ): Promise<Track<S> | undefined> {
+    if (!isReadable(crop, frame)) return undefined;
+    const subject = await this.quarry.read(frame, crop);
+    return subject && { subject, crop };
+  }
+
+  /** Two crops can end on one subject; the older track keeps it. */
+  private admit(tracks: Track<S>[], track: Track<S> | undefined): void {
+    if (
+      track &&
+      !tracks.some(({ subject }) => this.isSame(subject, track.subject))
+    ) {
+      tracks.push(track);
+    }
+  }
+
+  private isSame(a: S, b: S): boolean {
+    const { anchorPoints, sameGap } = this.quarry;
+    const others = anchorPoints(b);
+    const gaps = anchorPoints(a).reduce(
+      (sum, point, index) => sum + distance(point, others[index]),
+      0,
+    );
+    const side = Math.max(a.bestCrop.width, b.bestCrop.width);
+    return gaps / others.length < sameGap * side;
+  }
+}

@@ -1,8 +1,0 @@
-import type { Point, Size } from "@/core/geometry/shapes";
-import type { Joint } from "../domain/payloads";
-import { isInFrame } from "./regions";
-
-/** The models guess at joints beyond the frame; those count as not found. */
-export function jointAt(point: Point, conf: number, frame: Size): Joint {
-  return { x: point[0], y: point[1], conf: isInFrame(point, frame) ? conf : 0 };
-}

@@ -1,0 +1,27 @@
+import type { Size } from "@/core/geometry/shapes";
+import type { OscMessage } from "@/core/osc/osc-writer";
+import type {
+  DetectorKind,
+  Payloads,
+  Results,
+} from "@/features/detectors/payloads";
+import { CATALOGUE, WIRE_ORDER } from "@/features/detectors/registry";
+
+function encodeKind<K extends DetectorKind>(
+  kind: K,
+  frame: Size,
+  payload: Payloads[K] | undefined,
+): OscMessage[] {
+  return CATALOGUE[kind].messages.map((encode) => encode(frame, payload));
+}
+
+/** The messages of `kinds` in wire order, with count 0 where there is no result. */
+export function encodeResults(
+  kinds: readonly DetectorKind[],
+  frame: Size,
+  results: Results,
+): OscMessage[] {
+  return WIRE_ORDER.filter((kind) => kinds.includes(kind)).flatMap((kind) =>
+    encodeKind(kind, frame, results[kind]),
+  );
+}

@@ -1,0 +1,16 @@
+import type { Skeleton } from "@/features/detectors/payloads";
+import { drawFigure, type Figure } from "./figures";
+import type { Pen } from "./pen";
+
+const FINGERS = ["thumb", "index", "middle", "ring", "little"].map((finger) =>
+  ["base", "lower", "upper", "tip"].map((joint) => `${finger} ${joint}`),
+);
+
+const HAND: Figure = {
+  joints: ["wrist", ...FINGERS.flat()],
+  limbs: FINGERS.map((finger) => ["wrist", ...finger]),
+};
+
+export function drawHands(hands: readonly Skeleton[], pen: Pen): void {
+  for (const { joints } of hands) drawFigure(HAND, joints, pen);
+}

@@ -1,7 +1,0 @@
-import type { Address } from "@/core/network/address";
-
-/** What the desktop host's command line asked for. Phones have none. */
-export interface LaunchOptions {
-  readonly destination: Address | null;
-  readonly demo: boolean;
-}
