@@ -1,5 +1,5 @@
+import { centreOf, contains } from "@/core/geometry/boxes";
 import { distance } from "@/core/geometry/shapes";
-import { centreOf, contains } from "@/features/detectors/inference/nms";
 import { farPersonOverlaps } from "@test-support/detectors/model-errors";
 import {
   animalsIn,

@@ -1,5 +1,5 @@
+import { containment, iou } from "@/core/geometry/boxes";
 import { boundsOf, type Point } from "@/core/geometry/shapes";
-import { containment, overlap } from "@/features/detectors/inference/nms";
 import { replayStills, textsIn } from "@test-support/detectors/shapes-replay";
 import {
   BEACH,
@@ -78,7 +78,7 @@ describeWith([pictures], "on photographs", () => {
       const headings = lines.filter(({ text }) => text === HEADING);
       expect(headings).toHaveLength(1);
       expect(
-        overlap(headings[0].box, boundsOf(HEADING_CORNERS.map(place))),
+        iou(headings[0].box, boundsOf(HEADING_CORNERS.map(place))),
       ).toBeGreaterThan(0.8);
       expect(lines.every(({ conf }) => conf > 0.5 && conf <= 1)).toBe(true);
       expect(lines.map(({ text }) => text).join("\n")).toContain(

@@ -5,6 +5,7 @@ import {
 } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import type { Routes } from "@/components/routes";
+import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { DestinationFormScreen } from "@/features/destinations/screens/destination-form-screen";
 import { DestinationsScreen } from "@/features/destinations/screens/destinations-screen";
 import { MonitorScreen } from "@/features/monitor/screens/monitor-screen";
@@ -50,7 +51,9 @@ export function AppNavigator(): ReactElement {
           name="DestinationForm"
           component={DestinationFormScreen}
         />
-        <Stack.Screen name="Settings" component={SettingsScreen} />
+        <Stack.Screen name="Settings">
+          {() => <SettingsScreen storageNotice={<StorageNotice />} />}
+        </Stack.Screen>
         <Stack.Screen name="Monitor" component={MonitorScreen} />
         <Stack.Screen name="About" component={AboutScreen} />
         <Stack.Screen name="Notices" component={NoticesScreen} />

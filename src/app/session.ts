@@ -1,13 +1,14 @@
 import { shallow } from "zustand/shallow";
+import type { CameraConfig } from "@/core/image/frame";
 import type { Address } from "@/core/network/address";
 import type { LaunchOptions } from "@/core/network/launch-options";
-import { createRig } from "@/features/camera/data/camera-pipeline";
+import { createCameraPipeline } from "@/features/camera/data/camera-pipeline";
 import type {
-  CameraConfig,
-  Rig,
-  RigListener,
+  CameraPipeline,
+  CameraPipelineListener,
 } from "@/features/camera/domain/camera-pipeline";
-import { useScene, useTracking } from "@/features/camera/store/camera-store";
+import { startDemo } from "@/features/camera/store/camera-actions";
+import { useScene, useCamera } from "@/features/camera/store/camera-store";
 import {
   activeDestination,
   selectAddress,
@@ -19,10 +20,7 @@ import {
   useMonitor,
 } from "@/features/monitor/store/monitor-store";
 import type { StreamConfig } from "@/features/output/stream";
-import {
-  switchDetector,
-  useSettings,
-} from "@/features/settings/store/settings-store";
+import { useSettings } from "@/features/settings/store/settings-store";
 import { ScenePacer } from "@/features/tracking/domain/overlay/scene-pacer";
 
 /**
@@ -31,8 +29,8 @@ import { ScenePacer } from "@/features/tracking/domain/overlay/scene-pacer";
  */
 export function startSession(launch: LaunchOptions): () => void {
   const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
-  const rig = createRig(listenerFor(pacer));
-  useTracking.setState({ rig });
+  const rig = createCameraPipeline(listenerFor(pacer));
+  useCamera.setState({ pipeline: rig });
   if (launch.destination) selectAddress(launch.destination);
   if (launch.demo) startDemo();
 
@@ -49,41 +47,28 @@ export function startSession(launch: LaunchOptions): () => void {
     for (const unsubscribe of subscriptions) unsubscribe();
     rig.dispose();
     pacer.clear();
-    useTracking.setState(useTracking.getInitialState());
+    useCamera.setState(useCamera.getInitialState());
   };
 }
 
-export function startDemo(): void {
-  switchDetector("barcode", true);
-  useTracking.getState().rig?.setDemo?.(true);
-}
-
-export function stopDemo(): void {
-  useTracking.getState().rig?.setDemo?.(false);
-}
-
-export function requestCameraAccess(): void {
-  useTracking.getState().rig?.requestCameraAccess();
-}
-
-function listenerFor(pacer: ScenePacer): RigListener {
+function listenerFor(pacer: ScenePacer): CameraPipelineListener {
   return {
     onScene: (scene) => pacer.offer(scene),
-    onStatus: (status) => useTracking.setState({ status }),
+    onStatus: (status) => useCamera.setState({ status }),
     onMonitor: showMessages,
     onCamera(camera) {
-      const before = useTracking.getState().picture;
+      const before = useCamera.getState().picture;
       const picture = camera.status === "running" ? camera.picture : before;
       if (camera.status !== "running" || !shallow(before, picture)) {
         pacer.clear();
       }
-      useTracking.setState({ camera, picture });
+      useCamera.setState({ camera, picture });
     },
   };
 }
 
 /** The rig hears only of changes that concern it. */
-function configurerOf(rig: Rig): () => void {
+function configurerOf(rig: CameraPipeline): () => void {
   let address: Address | null = null;
   const tellStream = onChange<StreamConfig>((c) => rig.configureStream(c));
   const tellCamera = onChange<CameraConfig>((c) => rig.configureCamera(c));

@@ -2,8 +2,8 @@
 // these figures to their limits, and `npm run bench -- models` prints them.
 import { execFileSync } from "node:child_process";
 import { readFileSync } from "node:fs";
+import { iou } from "@/core/geometry/boxes";
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
-import { overlap } from "@/features/detectors/inference/nms";
 import type { Body3D } from "@/features/detectors/payloads";
 import { makeScratch } from "../clips";
 import { replay } from "../replay";
@@ -147,6 +147,6 @@ export async function farPersonOverlaps(): Promise<number[]> {
     const corners = [x, x + w].flatMap((at) =>
       [y, y + h].map((to) => place([at, to])),
     );
-    return humans.length === 1 ? overlap(humans[0], boundsOf(corners)) : 0;
+    return humans.length === 1 ? iou(humans[0], boundsOf(corners)) : 0;
   });
 }

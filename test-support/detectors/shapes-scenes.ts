@@ -5,8 +5,8 @@ import {
   boundsOf,
   type Point,
   type Quad,
+  turn,
 } from "@/core/geometry/shapes";
-import { turn } from "@/features/detectors/inference/regions";
 import { type Still, stillOf } from "../clips";
 import type { Random } from "../random";
 import { LANDSCAPE, picturePath, stage } from "./staging";

@@ -1,7 +1,6 @@
 import { join } from "node:path";
 import sharp from "sharp";
-import type { Point, Size } from "@/core/geometry/shapes";
-import { turn } from "@/features/detectors/inference/regions";
+import { type Point, type Size, turn } from "@/core/geometry/shapes";
 import { stillOf, type Still } from "../clips";
 
 /** How a picture is put before the camera. */

@@ -10,7 +10,7 @@ import { App } from "../../../App";
 const mockWorld = { rig: null, search: null, launch: null, hasDemo: false };
 
 jest.mock("@/features/camera/data/camera-pipeline", () => ({
-  createRig(listener) {
+  createCameraPipeline(listener) {
     mockWorld.rig = {
       listener,
       configureCamera: jest.fn(),

@@ -12,7 +12,7 @@ import {
 } from "./app-harness";
 
 const { CameraPreview } = jest.requireMock(
-  "@/features/tracking/components/camera-preview",
+  "@/features/camera/components/camera-preview",
 );
 
 const SHOWN = { enabledKinds: ["barcode"] };

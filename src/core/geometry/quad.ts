@@ -1,4 +1,12 @@
-import { distance, type Point, type Quad, type Size } from "./shapes";
+import {
+  between,
+  distance,
+  isInFrame,
+  type Point,
+  type Quad,
+  type Size,
+  stepped,
+} from "./shapes";
 
 export function mapQuad(
   quad: Quad,
@@ -12,16 +20,7 @@ export function mapQuad(
   ];
 }
 
-/** The point that lies `share` of the way from a to b. */
-export function between(a: Point, b: Point, share = 0.5): Point {
-  return [a[0] + (b[0] - a[0]) * share, a[1] + (b[1] - a[1]) * share];
-}
-
-export function stepped(from: Point, step: Point, times = 1): Point {
-  return [from[0] + step[0] * times, from[1] + step[1] * times];
-}
-
-export function centreOf(quad: Quad): Point {
+export function quadCentre(quad: Quad): Point {
   return between(between(quad[0], quad[2]), between(quad[1], quad[3]));
 }
 
@@ -61,23 +60,13 @@ export function isConvex(quad: Quad): boolean {
   return quad.every((_, i) => first * sideOf(quad, i, quad[(i + 2) % 4]) > 0);
 }
 
-export function contains(quad: Quad, point: Point): boolean {
+export function quadContains(quad: Quad, point: Point): boolean {
   const first = sideOf(quad, 0, point);
   return quad.every((_, side) => first * sideOf(quad, side, point) > 0);
 }
 
-export function isInFrame(
-  quad: Quad,
-  { width, height }: Size,
-  marginPx = 0,
-): boolean {
-  return quad.every(
-    (p) =>
-      p[0] >= marginPx &&
-      p[1] >= marginPx &&
-      p[0] <= width - marginPx &&
-      p[1] <= height - marginPx,
-  );
+export function isQuadInFrame(quad: Quad, frame: Size, marginPx = 0): boolean {
+  return quad.every((corner) => isInFrame(corner, frame, marginPx));
 }
 
 /** With each side moved outward by about `marginPx`. */

@@ -41,3 +41,32 @@ export function boundsOf(points: readonly Point[]): Bounds {
 export function clamp(value: number, low: number, high: number): number {
   return Math.min(high, Math.max(low, value));
 }
+
+/** The point that lies `share` of the way from a to b. */
+export function between(a: Point, b: Point, share = 0.5): Point {
+  return [a[0] + (b[0] - a[0]) * share, a[1] + (b[1] - a[1]) * share];
+}
+
+export function stepped(from: Point, step: Point, times = 1): Point {
+  return [from[0] + step[0] * times, from[1] + step[1] * times];
+}
+
+/** Turns about the origin, clockwise on screen. */
+export function turn(point: Point, angleRad: number): Point {
+  const cos = Math.cos(angleRad);
+  const sin = Math.sin(angleRad);
+  return [point[0] * cos - point[1] * sin, point[0] * sin + point[1] * cos];
+}
+
+export function isInFrame(
+  point: Point,
+  { width, height }: Size,
+  marginPx = 0,
+): boolean {
+  return (
+    point[0] >= marginPx &&
+    point[1] >= marginPx &&
+    point[0] <= width - marginPx &&
+    point[1] <= height - marginPx
+  );
+}

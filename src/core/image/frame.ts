@@ -50,3 +50,11 @@ export function isSameViewpoint(a: Viewpoint, b: Viewpoint): boolean {
 export function orientationOf({ width, height }: Size): Orientation {
   return height > width ? "portrait" : "landscapeLeft";
 }
+
+export type OrientationLock =
+  "off" | "portrait" | "landscapeLeft" | "landscapeRight";
+
+export interface CameraConfig {
+  readonly camera: CameraFacing;
+  readonly orientationLock: OrientationLock;
+}

@@ -84,7 +84,7 @@ export function measureEdge(
 }
 
 /** Sums of products of the luma's gradient, which tell the way edges run. */
-export interface Grain {
+export interface StructureTensor {
   xx: number;
   xy: number;
   yy: number;
@@ -95,7 +95,7 @@ export function addGradient(
   luma: Plane,
   x: number,
   y: number,
-  grain: Grain,
+  grain: StructureTensor,
 ): void {
   if (!(x >= 0 && y >= 0 && x < luma.width - 1 && y < luma.height - 1)) return;
   const { data, stride } = luma;
@@ -110,7 +110,7 @@ export function addGradient(
 }
 
 /** The unit vector that crosses the edges. Its sign has no meaning. */
-export function acrossGrain({ xx, xy, yy }: Grain): Point {
+export function acrossGrain({ xx, xy, yy }: StructureTensor): Point {
   const angleRad = Math.atan2(2 * xy, xx - yy) / 2;
   return [Math.cos(angleRad), Math.sin(angleRad)];
 }

@@ -72,6 +72,9 @@ export interface Barcode {
   readonly payload: string;
 }
 
+/** As many as a message holds. */
+export const MOST_CONTOURS = 64;
+
 /** A closed outline; the first point is not repeated. */
 export interface Polyline {
   readonly conf: number;

@@ -6,7 +6,7 @@ import type {
   DetectorOverrides,
 } from "@/features/detectors/detector";
 import type { DetectorKind, Results } from "@/features/detectors/payloads";
-import { CATALOGUE } from "@/features/detectors/registry";
+import { DETECTORS } from "@/features/detectors/registry";
 import { type Analyser, describeFault, type HealthListener } from "./analyser";
 
 // One failure restarts at once. Repeated ones wait, to spare the other detectors.
@@ -95,7 +95,7 @@ export class DetectorSet implements Analyser {
   }
 
   private async create(slot: Slot): Promise<Detector<DetectorKind>> {
-    const create = this.overrides[slot.kind] ?? CATALOGUE[slot.kind].create;
+    const create = this.overrides[slot.kind] ?? DETECTORS[slot.kind].create;
     slot.take = this.take;
     return create(this.context);
   }
@@ -140,7 +140,7 @@ export class DetectorSet implements Analyser {
     slot.retryAtMs = slot.failedAtMs + (isRepeat ? RETRY_DELAY_MS : 0);
     // What it shared with others may be what broke.
     this.context = createContext(this.engines);
-    const { label } = CATALOGUE[slot.kind];
+    const { label } = DETECTORS[slot.kind];
     this.report(isRepeat ? undefined : describeFault(label, error));
   }
 

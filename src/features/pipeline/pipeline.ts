@@ -5,7 +5,7 @@ import {
 } from "@/core/image/frame";
 import type { OscTransport } from "@/core/network/osc-transport";
 import type { DetectorKind, Results } from "@/features/detectors/payloads";
-import { CATALOGUE, type LaneName } from "@/features/detectors/registry";
+import { DETECTORS, type LaneName } from "@/features/detectors/registry";
 import { RateCap } from "@/features/output/rate-cap";
 import { Sender } from "@/features/output/sender";
 import { encodeResults } from "@/features/output/standard/frame-messages";
@@ -81,7 +81,7 @@ export class Pipeline {
     this.sender.setDestination(config.destination);
     for (const name of LANE_ORDER) {
       this.lanes[name].setKinds(
-        config.kinds.filter((kind) => CATALOGUE[kind].lane === name),
+        config.kinds.filter((kind) => DETECTORS[kind].lane === name),
       );
     }
     this.latest = pick(this.latest, config.kinds);

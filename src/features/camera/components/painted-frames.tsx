@@ -4,7 +4,7 @@ import { FrameView } from "@modules/tracking-kit/src/frame-view";
 import type { Size } from "@/core/geometry/shapes";
 import { paintedPreview } from "../data/phone/preview";
 import type { Picture } from "../domain/camera-pipeline";
-import { useTracking } from "../store/camera-store";
+import { useCamera } from "../store/camera-store";
 
 /** Centred, just large enough to cover `area` once it has been turned. */
 function coverStyle(picture: Picture, area: Size): ViewStyle {
@@ -32,7 +32,7 @@ function coverStyle(picture: Picture, area: Size): ViewStyle {
 
 /** Android's preview: the very frames that the detectors see. */
 export function PaintedFrames(): ReactElement {
-  const camera = useTracking((state) => state.camera);
+  const camera = useCamera((state) => state.camera);
   const [area, setArea] = useState<Size | null>(null);
   useEffect(() => paintedPreview.addView(), []);
 

@@ -6,7 +6,7 @@ import { createLaneEngines } from "@/features/detectors/backends/native-engines"
 import { DetectorSet } from "@/features/pipeline/detector-set";
 import type { CreateAnalyser } from "@/features/pipeline/lane";
 import { Pipeline } from "@/features/pipeline/pipeline";
-import type { CreateRig } from "../domain/camera-pipeline";
+import type { CreateCameraPipeline } from "../domain/camera-pipeline";
 import { PhoneCamera } from "./phone/phone-camera";
 import { paintedPreview } from "./phone/preview";
 
@@ -19,7 +19,7 @@ const createAnalyser: CreateAnalyser = (name, onHealth) => {
   return new DetectorSet(engines, onHealth, overrides);
 };
 
-export const createRig: CreateRig = (listener) => {
+export const createCameraPipeline: CreateCameraPipeline = (listener) => {
   const transport = createTransport();
   const pipeline = new Pipeline({ transport, createAnalyser, listener });
   let camera: PhoneCamera | undefined;

@@ -1,11 +1,11 @@
 import { transfer, wrap } from "comlink";
+import type { CameraConfig } from "@/core/image/frame";
 import type { StreamConfig } from "@/features/output/stream";
 import type {
-  CameraConfig,
   CameraState,
-  CreateRig,
-  Rig,
-  RigListener,
+  CreateCameraPipeline,
+  CameraPipeline,
+  CameraPipelineListener,
 } from "../domain/camera-pipeline";
 import type { Footage } from "./browser/frame-pump";
 import { usePreviewFeed } from "./browser/preview-feed";
@@ -26,7 +26,7 @@ const UNSUPPORTED_BROWSER: CameraState = {
 };
 
 /** Opens the camera or the demo, and hands its frames to the stream's worker. */
-class BrowserRig implements Rig {
+class BrowserCameraPipeline implements CameraPipeline {
   private readonly worker = new Worker(
     /* webpackChunkName: "stream.worker" */ new URL(
       "./browser/stream.worker",
@@ -41,7 +41,7 @@ class BrowserRig implements Rig {
   private opening = 0;
   private reopenTimer: ReturnType<typeof setTimeout> | undefined;
 
-  constructor(private readonly listener: RigListener) {
+  constructor(private readonly listener: CameraPipelineListener) {
     this.worker.onmessage = ({ data }) => this.receive(data);
   }
 
@@ -167,4 +167,5 @@ class BrowserRig implements Rig {
   }
 }
 
-export const createRig: CreateRig = (listener) => new BrowserRig(listener);
+export const createCameraPipeline: CreateCameraPipeline = (listener) =>
+  new BrowserCameraPipeline(listener);

@@ -1,13 +1,5 @@
-import type { CameraFacing } from "@/core/image/frame";
+import type { CameraConfig } from "@/core/image/frame";
 import type { StreamConfig, StreamListener } from "@/features/output/stream";
-
-export type OrientationLock =
-  "off" | "portrait" | "landscapeLeft" | "landscapeRight";
-
-export interface CameraConfig {
-  readonly camera: CameraFacing;
-  readonly orientationLock: OrientationLock;
-}
 
 /** How frames lie on the screen: turned first, then mirrored left to right. */
 export interface Picture {
@@ -33,12 +25,12 @@ export type CameraState =
   /** Something else has the camera, or it failed. The rig keeps trying. */
   | { readonly status: "unavailable"; readonly reason: string };
 
-export interface RigListener extends StreamListener {
+export interface CameraPipelineListener extends StreamListener {
   onCamera(state: CameraState): void;
 }
 
 /** A platform's camera, pipeline and transport, wired together. */
-export interface Rig {
+export interface CameraPipeline {
   /** The first call opens the camera, asking for permission if need be. */
   configureCamera(config: CameraConfig): void;
   configureStream(config: StreamConfig): void;
@@ -49,4 +41,6 @@ export interface Rig {
   dispose(): void;
 }
 
-export type CreateRig = (listener: RigListener) => Rig;
+export type CreateCameraPipeline = (
+  listener: CameraPipelineListener,
+) => CameraPipeline;

@@ -1,30 +1,32 @@
 import { create } from "zustand";
 import type { Scene, StreamStatus } from "@/features/output/stream";
-import type { CameraState, Picture, Rig } from "../domain/camera-pipeline";
+import type {
+  CameraState,
+  Picture,
+  CameraPipeline,
+} from "../domain/camera-pipeline";
 
-interface TrackingState {
-  readonly rig: Rig | null;
+interface CameraStore {
+  readonly pipeline: CameraPipeline | null;
   readonly camera: CameraState;
   /** The last one seen, so that the preview keeps its place during a flip. */
   readonly picture: Picture | null;
   readonly status: StreamStatus;
 }
 
-export const useTracking = create<TrackingState>(() => ({
-  rig: null,
+export const useCamera = create<CameraStore>(() => ({
+  pipeline: null,
   camera: { status: "starting" },
   picture: null,
   status: { send: "idle", fps: { main: 0, body3d: 0 }, health: {} },
 }));
 
 export function useIsDemo(): boolean {
-  return useTracking(
-    ({ camera }) => camera.status === "running" && camera.demo,
-  );
+  return useCamera(({ camera }) => camera.status === "running" && camera.demo);
 }
 
 export function useSendFailure(): boolean {
-  return useTracking((state) => state.status.send === "error");
+  return useCamera((state) => state.status.send === "error");
 }
 
 /** Changes with every drawn frame, so only the overlay listens to it. */

@@ -1,4 +1,4 @@
-import { centreOf, sidesOf } from "@/core/geometry/quad";
+import { quadCentre, sidesOf } from "@/core/geometry/quad";
 import type { Region } from "@/core/geometry/region";
 import { distance } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
@@ -47,7 +47,7 @@ export async function doubleCheck(
   const { width } = sidesOf(first.quad);
   const scale = Math.max(1, width / USUAL_LENGTH_PX);
   const region = stripThrough(frame.luma, first, STRIP_PX * scale);
-  const middle = centreOf(first.quad);
+  const middle = quadCentre(first.quad);
 
   const readings = [first];
   for (const { zoom, evenLight } of SECOND_LOOKS) {
@@ -61,7 +61,7 @@ export async function doubleCheck(
     };
     const found = await sight(reader, frame, request);
     const again = found.find(
-      ({ quad }) => distance(centreOf(quad), middle) < 0.4 * region.width,
+      ({ quad }) => distance(quadCentre(quad), middle) < 0.4 * region.width,
     );
     if (!again) continue;
     if (readings.some((earlier) => isSameCode(earlier, again))) {
@@ -81,7 +81,7 @@ function stripThrough(
   heightPx: number,
 ): Region {
   const { width, height } = sidesOf(quad);
-  const [centreX, centreY] = centreOf(quad);
+  const [centreX, centreY] = quadCentre(quad);
   const [x, y] = acrossBars(luma, quad);
   const isStack = isBand && format.startsWith("GS1DataBar");
   return {

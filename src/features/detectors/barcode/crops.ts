@@ -1,6 +1,7 @@
-import { between, centreOf } from "@/core/geometry/quad";
+import { quadCentre } from "@/core/geometry/quad";
 import type { Region } from "@/core/geometry/region";
 import {
+  between,
   type Bounds,
   boundsOf,
   clamp,
@@ -87,7 +88,7 @@ export function levelRegion(
   const first = between(quad[0], quad[3]);
   const last = between(quad[1], quad[2]);
   const angleRad = Math.atan2(last[1] - first[1], last[0] - first[0]);
-  const [centreX, centreY] = centreOf(quad);
+  const [centreX, centreY] = quadCentre(quad);
   const cos = Math.cos(angleRad);
   const sin = Math.sin(angleRad);
   const { w, h } = boundsOf(

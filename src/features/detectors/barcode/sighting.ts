@@ -1,6 +1,6 @@
-import { mapQuad, sidesOf, stepped } from "@/core/geometry/quad";
+import { mapQuad, sidesOf } from "@/core/geometry/quad";
 import { pointInRegion } from "@/core/geometry/region";
-import type { Point, Quad } from "@/core/geometry/shapes";
+import { stepped, type Point, type Quad } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type {
   CodeFormat,

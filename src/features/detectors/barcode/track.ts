@@ -1,9 +1,9 @@
 import {
-  centreOf,
-  contains,
+  quadCentre,
+  quadContains,
   grown,
   isClockwise,
-  isInFrame,
+  isQuadInFrame,
   largestMove,
   sidesOf,
 } from "@/core/geometry/quad";
@@ -139,7 +139,7 @@ export class Track {
       isPartial && isSameCode(this.code, sighting)
         ? 0.6 * sidesOf(quad).width
         : 0;
-    return contains(grown(quad, marginPx), centreOf(sighting.quad));
+    return quadContains(grown(quad, marginPx), quadCentre(sighting.quad));
   }
 
   /** The reader has read this code in this frame. */
@@ -167,7 +167,7 @@ export class Track {
     this.wasRead = true;
     this.latest = sighting;
     // A code at the frame's rim may have been learnt in part.
-    if (!isInFrame(quad, frame, 4)) this.auditMs = -Infinity;
+    if (!isQuadInFrame(quad, frame, 4)) this.auditMs = -Infinity;
   }
 
   /** Ends a frame. False once the code has been gone too long. */

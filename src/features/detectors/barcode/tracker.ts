@@ -1,4 +1,4 @@
-import { centreOf, contains } from "@/core/geometry/quad";
+import { quadCentre, quadContains } from "@/core/geometry/quad";
 import { distance, type Quad } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeReader, CodeRequest } from "../backends/code-reader";
@@ -90,10 +90,10 @@ export class BarcodeTracker implements Detector<"barcode"> {
   }
 
   private admit(frame: Frame, sighting: Sighting): void {
-    const centre = centreOf(sighting.quad);
+    const centre = quadCentre(sighting.quad);
     const here = this.seenAt(frame, sighting);
     const apart = (track: Track): number =>
-      distance(centreOf(track.quadAt(frame)), centre);
+      distance(quadCentre(track.quadAt(frame)), centre);
     const [owner] = this.tracks
       .filter(
         (track) =>
@@ -106,7 +106,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
     const rivals = here.filter(
       (track) =>
         track !== owner &&
-        contains(sighting.quad, centreOf(track.quadAt(frame))),
+        quadContains(sighting.quad, quadCentre(track.quadAt(frame))),
     );
     // A 2D code that is certainly there, or is of another kind, makes this the misreading.
     const stands = ({ wasRead, isCertain, code }: Track): boolean =>
@@ -130,13 +130,13 @@ export class BarcodeTracker implements Detector<"barcode"> {
   private dropDoubles(frame: Frame): void {
     const seen = this.seen();
     const quads = seen.map((track) => track.quadAt(frame));
-    const centres = quads.map(centreOf);
+    const centres = quads.map(quadCentre);
     const doubles = new Set<Track>();
     for (let younger = 1; younger < seen.length; younger++) {
       for (let older = 0; older < younger; older++) {
         if (
-          !contains(quads[older], centres[younger]) ||
-          !contains(quads[younger], centres[older])
+          !quadContains(quads[older], centres[younger]) ||
+          !quadContains(quads[younger], centres[older])
         )
           continue;
         const isUpstaged =

@@ -1,12 +1,11 @@
 import { pointInRegion } from "@/core/geometry/region";
-import { boundsOf, type Point } from "@/core/geometry/shapes";
+import { boundsOf, type Point, between } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import type { Model, ModelRequest } from "../backends/model";
 import type { DetectorContext } from "../detector";
 import { requestFor, type Network } from "../inference/network";
 import type { Analysis } from "../inference/once-per-frame";
-import { between } from "../inference/regions";
 import { follow, type Subject } from "../inference/roi-tracker";
 import { sigmoid } from "../inference/scores";
 import { BODY, BODY_POINT_COUNT } from "./body-points";

@@ -1,4 +1,10 @@
-import type { Point, Size } from "@/core/geometry/shapes";
+import {
+  type Point,
+  type Size,
+  between,
+  isInFrame,
+  turn,
+} from "@/core/geometry/shapes";
 import {
   add,
   lengthOf,
@@ -7,7 +13,6 @@ import {
   vectorAt,
   type Vector,
 } from "@/core/geometry/vectors";
-import { between, isInFrame, turn } from "../inference/regions";
 import type { Body3D } from "../payloads";
 import type { Body } from "./bodies";
 import { BODY, COCO_POINTS } from "./body-points";

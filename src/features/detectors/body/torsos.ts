@@ -1,15 +1,20 @@
 import type { Region } from "@/core/geometry/region";
-import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
+import {
+  distance,
+  type Bounds,
+  type Point,
+  between,
+} from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import { unitGrid } from "../inference/anchors";
 import {
-  loadFinder,
-  type Finder,
-  type FinderNetwork,
+  loadBoxDetector,
+  type BoxDetector,
+  type BoxNetwork,
 } from "../inference/box-detector";
 import type { Detection } from "../inference/nms";
-import { angleUpright, between, square } from "../inference/regions";
+import { angleUpright, square } from "../inference/regions";
 
 /** The pose finder's keypoints. */
 export const TORSO = {
@@ -19,7 +24,7 @@ export const TORSO = {
   neck: 2,
 } as const;
 
-const NETWORK: FinderNetwork = {
+const NETWORK: BoxNetwork = {
   name: "pose_detection",
   inputPx: 224,
   inputRange: [-1, 1],
@@ -38,8 +43,8 @@ const UPPER_BODY_PART = 0.68;
 /** Up close, people reach 0.72 and more; sleeves, hands and dogs stay under. */
 const MIN_CONFIRMED_CONF = 0.7;
 
-export function loadTorsoFinder(engines: Engines): Promise<Finder> {
-  return loadFinder(engines, NETWORK);
+export function loadTorsoFinder(engines: Engines): Promise<BoxDetector> {
+  return loadBoxDetector(engines, NETWORK);
 }
 
 export function cropAround(hips: Point, rim: Point): Region {
@@ -76,7 +81,7 @@ export function distinctTorsos(torsos: readonly Detection[]): Detection[] {
  * the tilt, which is rough for someone far away.
  */
 export async function confirmTorso(
-  find: Finder,
+  find: BoxDetector,
   frame: Frame,
   torso: Detection,
 ): Promise<Detection | undefined> {

@@ -1,3 +1,4 @@
+import { centreOf } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
 import {
   boundsOf,
@@ -11,12 +12,12 @@ import type { Model } from "../backends/model";
 import type { DetectorContext } from "../detector";
 import { unitGrid } from "../inference/anchors";
 import {
-  loadFinder,
-  type Finder,
-  type FinderNetwork,
+  loadBoxDetector,
+  type BoxDetector,
+  type BoxNetwork,
 } from "../inference/box-detector";
 import { pointAt, requestFor, type Network } from "../inference/network";
-import { centreOf, type Detection } from "../inference/nms";
+import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
 import { angleAlong, square, squareAround, widen } from "../inference/regions";
 import { follow, type Subject } from "../inference/roi-tracker";
@@ -31,7 +32,7 @@ export interface FaceMesh extends Subject {
   point(index: number): Point;
 }
 
-const FINDER: FinderNetwork = {
+const FINDER: BoxNetwork = {
   name: "face_detection_full_range",
   inputPx: 192,
   inputRange: [-1, 1],
@@ -63,8 +64,8 @@ const SEARCH_EVERY_MS = 500;
 const SAME_FACE_GAP = 0.2;
 
 /** Its keypoints are the eyes, the image's left first. */
-export function loadFaceFinder(engines: Engines): Promise<Finder> {
-  return loadFinder(engines, FINDER);
+export function loadFaceFinder(engines: Engines): Promise<BoxDetector> {
+  return loadBoxDetector(engines, FINDER);
 }
 
 /** For `context.shared`: Face and Face Landmarks see the same faces. */
@@ -95,7 +96,7 @@ function isCentredOn(face: { bounds: Bounds }, { bounds }: Detection): boolean {
  * far off the mesh settles askew. Upright and close by, it does not.
  */
 async function lookCloser(
-  find: Finder,
+  find: BoxDetector,
   frame: Frame,
   face: Detection,
 ): Promise<Detection | undefined> {

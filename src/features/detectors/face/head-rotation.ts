@@ -1,4 +1,4 @@
-import { clamp } from "@/core/geometry/shapes";
+import { clamp, turn } from "@/core/geometry/shapes";
 import {
   add,
   dot,
@@ -7,7 +7,6 @@ import {
   vectorAt,
   type Vector,
 } from "@/core/geometry/vectors";
-import { turn } from "../inference/regions";
 import type { Face } from "../payloads";
 import { FOREHEAD, MIRRORED_PAIRS, UNDER_NOSE } from "./mesh-points";
 

@@ -1,6 +1,5 @@
-import { clamp, distance, type Point } from "@/core/geometry/shapes";
+import { clamp, distance, type Point, between } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { between } from "../inference/regions";
 
 interface Probe {
   readonly point: Point;

@@ -1,12 +1,13 @@
+import { centreOf } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import type { Model } from "../backends/model";
 import { unitGrid } from "../inference/anchors";
-import { loadFinder, type FinderNetwork } from "../inference/box-detector";
+import { loadBoxDetector, type BoxNetwork } from "../inference/box-detector";
 import { pointAt, requestFor, type Network } from "../inference/network";
-import { centreOf, type Detection } from "../inference/nms";
+import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
 import {
   angleUpright,
@@ -21,7 +22,7 @@ export interface Hand extends Subject {
   readonly points: readonly Point[];
 }
 
-const FINDER: FinderNetwork = {
+const FINDER: BoxNetwork = {
   name: "palm_detection_lite",
   inputPx: 192,
   inputRange: [0, 1],
@@ -61,7 +62,7 @@ const SAME_HAND_GAP = 0.1;
 export async function followHands(
   engines: Engines,
 ): Promise<Analysis<readonly Hand[]>> {
-  const find = await loadFinder(engines, FINDER);
+  const find = await loadBoxDetector(engines, FINDER);
   const model = await engines.model(LANDMARKS.name);
   return follow<Hand>({
     most: MOST_HANDS,

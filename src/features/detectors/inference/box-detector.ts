@@ -4,14 +4,14 @@ import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import { anchorAt, countAnchors, type AnchorGrid } from "./anchors";
 import { requestFor, type Network } from "./network";
-import { suppress, type Detection } from "./nms";
+import { weightedNms, type Detection } from "./nms";
 import { logit, sigmoid } from "./scores";
 
 /**
  * A pose, palm or face finder. Its outputs are a score per anchor, then a row
  * per anchor in input pixels: centre, size and keypoints.
  */
-export interface FinderNetwork extends Network {
+export interface BoxNetwork extends Network {
   readonly grids: readonly AnchorGrid[];
   /** How many of the leading keypoints are of use. */
   readonly keypointCount: number;
@@ -21,16 +21,16 @@ export interface FinderNetwork extends Network {
 }
 
 /** Looks in one square view, and lists the most confident first. */
-export type Finder = (frame: Frame, view: Region) => Promise<Detection[]>;
+export type BoxDetector = (frame: Frame, view: Region) => Promise<Detection[]>;
 
 /** The value that these models are published with. */
 const SAME_OBJECT_OVERLAP = 0.3;
 const FIRST_KEYPOINT = 4;
 
-export async function loadFinder(
+export async function loadBoxDetector(
   engines: Engines,
-  network: FinderNetwork,
-): Promise<Finder> {
+  network: BoxNetwork,
+): Promise<BoxDetector> {
   const model = await engines.model(network.name);
   const filter = {
     rowCount: countAnchors(network.grids),
@@ -63,6 +63,6 @@ export async function loadFinder(
         keypoints,
       };
     });
-    return suppress(detections, SAME_OBJECT_OVERLAP);
+    return weightedNms(detections, SAME_OBJECT_OVERLAP);
   };
 }

@@ -1,6 +1,5 @@
-import type { Point, Size } from "@/core/geometry/shapes";
+import { type Point, type Size, isInFrame } from "@/core/geometry/shapes";
 import type { Joint } from "../payloads";
-import { isInFrame } from "./regions";
 
 /** The models guess at joints beyond the frame; those count as not found. */
 export function jointAt(point: Point, conf: number, frame: Size): Joint {

@@ -1,5 +1,5 @@
 import type { Region } from "@/core/geometry/region";
-import { boundsOf, type Point, type Size } from "@/core/geometry/shapes";
+import { boundsOf, turn, type Point, type Size } from "@/core/geometry/shapes";
 
 export function square(centre: Point, side: number, angleRad = 0): Region {
   return {
@@ -11,11 +11,6 @@ export function square(centre: Point, side: number, angleRad = 0): Region {
   };
 }
 
-/** `part` of the way from `a` to `b`. */
-export function between(a: Point, b: Point, part = 0.5): Point {
-  return [a[0] + (b[0] - a[0]) * part, a[1] + (b[1] - a[1]) * part];
-}
-
 /** The angle of a region whose x axis runs from `left` to `right`. */
 export function angleAlong(left: Point, right: Point): number {
   return Math.atan2(right[1] - left[1], right[0] - left[0]);
@@ -24,13 +19,6 @@ export function angleAlong(left: Point, right: Point): number {
 /** The angle of a region in which `top` is straight above `bottom`. */
 export function angleUpright(bottom: Point, top: Point): number {
   return Math.atan2(top[0] - bottom[0], bottom[1] - top[1]);
-}
-
-/** Turns about the origin, clockwise on screen. */
-export function turn(point: Point, angleRad: number): Point {
-  const cos = Math.cos(angleRad);
-  const sin = Math.sin(angleRad);
-  return [point[0] * cos - point[1] * sin, point[0] * sin + point[1] * cos];
 }
 
 /** The smallest square at this angle that is centred on the points. */
@@ -89,10 +77,4 @@ export function searchViews({ width, height }: Size): Region[] {
     square([width - short / 2, height - short / 2], short),
     square(centre, short),
   ];
-}
-
-export function isInFrame(point: Point, { width, height }: Size): boolean {
-  return (
-    point[0] >= 0 && point[0] <= width && point[1] >= 0 && point[1] <= height
-  );
 }

@@ -2,7 +2,7 @@ import type { Region } from "@/core/geometry/region";
 import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import { SteadyOrder } from "../steady-order";
-import type { Finder } from "./box-detector";
+import type { BoxDetector } from "./box-detector";
 import type { Detection } from "./nms";
 import { oncePerFrame, type Analysis } from "./once-per-frame";
 import { isReadable, misfit, searchViews } from "./regions";
@@ -16,11 +16,11 @@ export interface Subject {
 }
 
 /** What following needs to know of one kind of subject. */
-export interface Quarry<S extends Subject> {
+export interface LandmarkModel<S extends Subject> {
   readonly most: number;
   /** The pause between searches for newcomers while someone is followed. */
   readonly searchEveryMs: number;
-  readonly find: Finder;
+  readonly find: BoxDetector;
   /** A closer look, for a landmark model that cannot tell a false find. */
   readonly confirm?: (
     frame: Frame,
@@ -59,13 +59,13 @@ const EXPECT_RETURN_MS = 1000;
 
 /** Follows subjects from frame to frame, and lists them in a steady order. */
 export function follow<S extends Subject>(
-  quarry: Quarry<S>,
+  quarry: LandmarkModel<S>,
 ): Analysis<readonly S[]> {
-  const follower = new Follower(quarry);
+  const follower = new RoiTracker(quarry);
   return oncePerFrame((frame) => follower.advance(frame));
 }
 
-class Follower<S extends Subject> {
+class RoiTracker<S extends Subject> {
   private readonly order = new SteadyOrder<Track<S>>(
     ({ subject }) => subject.bounds,
   );
@@ -75,7 +75,7 @@ class Follower<S extends Subject> {
   private lostMs = -Infinity;
   private nextView = 0;
 
-  constructor(private readonly quarry: Quarry<S>) {}
+  constructor(private readonly quarry: LandmarkModel<S>) {}
 
   async advance(frame: Frame): Promise<readonly S[]> {
     const tracks: Track<S>[] = [];

@@ -1,6 +1,7 @@
+import { centreOf, containment, iou } from "@/core/geometry/boxes";
 import type { Frame } from "@/core/image/frame";
 import type { CreateDetector } from "../detector";
-import { centreOf, containment, overlap, suppress } from "../inference/nms";
+import { weightedNms } from "../inference/nms";
 import { square } from "../inference/regions";
 import type { Animal } from "../payloads";
 import { SteadyOrder } from "../steady-order";
@@ -57,7 +58,7 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
 /** One detection per animal, of the species that it most resembles. */
 function animalsAmong(objects: readonly ObjectDetection[]): ObjectDetection[] {
   const animals = objects.filter(({ kind }) => kind !== "Person");
-  const distinct = suppress(animals, SAME_OBJECT_OVERLAP);
+  const distinct = weightedNms(animals, SAME_OBJECT_OVERLAP);
   return distinct.filter(
     (outer) =>
       !distinct.some(
@@ -78,7 +79,7 @@ async function identify(
   const side = Math.max(bounds.w, bounds.h) * CLOSE_MARGIN;
   const seen = await find(frame, square(centreOf(bounds), side));
   const match = animalsAmong(seen).find(
-    (other) => overlap(other.bounds, bounds) >= SAME_OBJECT_OVERLAP,
+    (other) => iou(other.bounds, bounds) >= SAME_OBJECT_OVERLAP,
   );
   if (!match || Math.max(match.conf, candidate.conf) < MIN_CONF)
     return undefined;

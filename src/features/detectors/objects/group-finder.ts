@@ -1,4 +1,5 @@
-import type { Point } from "@/core/geometry/shapes";
+import { centreOf } from "@/core/geometry/boxes";
+import { type Point, turn } from "@/core/geometry/shapes";
 import type { Engines } from "../backends/engines";
 import {
   distinctTorsos,
@@ -8,9 +9,9 @@ import {
   torsoOf,
 } from "../body/torsos";
 import { loadFaceFinder } from "../face/faces";
-import { centreOf, type Detection } from "../inference/nms";
+import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
-import { angleAlong, searchViews, turn } from "../inference/regions";
+import { angleAlong, searchViews } from "../inference/regions";
 
 /** In a whole frame, only people and pets reach this. Less needs both finders. */
 const SURE_CONF = 0.58;

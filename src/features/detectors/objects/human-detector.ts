@@ -1,6 +1,7 @@
+import { contains } from "@/core/geometry/boxes";
 import { TORSO } from "../body/torsos";
 import type { CreateDetector } from "../detector";
-import { contains, suppress } from "../inference/nms";
+import { weightedNms } from "../inference/nms";
 import type { Box } from "../payloads";
 import { SteadyOrder } from "../steady-order";
 import { loadGroupFinder } from "./group-finder";
@@ -19,7 +20,7 @@ export const createHumanDetector: CreateDetector<"human"> = async (context) => {
 
   return {
     async process(frame) {
-      const objects = suppress(await objectsIn(frame), SAME_OBJECT_OVERLAP);
+      const objects = weightedNms(await objectsIn(frame), SAME_OBJECT_OVERLAP);
       const boxes = objects.filter(({ kind }) => kind === "Person");
       const pets = objects.filter(({ kind }) => kind !== "Person");
       const torsos = (await torsosIn(frame)).filter(

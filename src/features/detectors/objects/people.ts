@@ -1,13 +1,13 @@
+import { containment, contains, iou } from "@/core/geometry/boxes";
 import { pointInRegion } from "@/core/geometry/region";
-import { boundsOf, type Bounds, type Size } from "@/core/geometry/shapes";
-import { cropAround, TORSO } from "../body/torsos";
 import {
-  containment,
-  contains,
-  overlap,
-  type Detection,
-} from "../inference/nms";
-import { isInFrame } from "../inference/regions";
+  boundsOf,
+  type Bounds,
+  type Size,
+  isInFrame,
+} from "@/core/geometry/shapes";
+import { cropAround, TORSO } from "../body/torsos";
+import type { Detection } from "../inference/nms";
 import type { Box } from "../payloads";
 import { boxInFrame } from "./scene";
 
@@ -47,8 +47,7 @@ export function mergePeople(
   const people = torsos.map((torso): Box => {
     const guess = boxInFrame(standingBounds(torso, frame), torso.conf, frame);
     const own = spare.findIndex(
-      (box) =>
-        necksIn(box)[0] === torso && overlap(box.bounds, guess) >= MIN_FIT,
+      (box) => necksIn(box)[0] === torso && iou(box.bounds, guess) >= MIN_FIT,
     );
     if (own < 0) return guess;
     return boxInFrame(spare.splice(own, 1)[0].bounds, torso.conf, frame);
@@ -65,7 +64,7 @@ function isSure(
   { bounds, conf }: Detection,
   known: readonly Bounds[],
 ): boolean {
-  const isKnown = known.some((box) => overlap(box, bounds) >= KNOWN_OVERLAP);
+  const isKnown = known.some((box) => iou(box, bounds) >= KNOWN_OVERLAP);
   return conf >= (isKnown ? MIN_KNOWN_CONF : MIN_NEW_CONF);
 }
 

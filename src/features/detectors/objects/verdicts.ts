@@ -1,5 +1,5 @@
+import { iou } from "@/core/geometry/boxes";
 import type { Bounds } from "@/core/geometry/shapes";
-import { overlap } from "../inference/nms";
 
 interface Entry<V> {
   readonly bounds: Bounds;
@@ -50,7 +50,7 @@ export class Verdicts<V> {
 
 /** Takes the entry that overlaps `bounds` most out of the list. */
 function claim<V>(entries: Entry<V>[], bounds: Bounds): Entry<V> | undefined {
-  const overlaps = entries.map((entry) => overlap(entry.bounds, bounds));
+  const overlaps = entries.map((entry) => iou(entry.bounds, bounds));
   const best = Math.max(...overlaps);
   return best >= SAME_OBJECT_OVERLAP
     ? entries.splice(overlaps.indexOf(best), 1)[0]

@@ -1,7 +1,6 @@
 import { type Bounds, boundsOf, type Point } from "@/core/geometry/shapes";
-import { MOST_CONTOURS } from "@/features/output/standard/contour-budget";
 import type { CreateDetector } from "../detector";
-import type { Polyline } from "../payloads";
+import { MOST_CONTOURS, type Polyline } from "../payloads";
 import { createOutlineSource, type Outlines } from "./outline-source";
 
 export const createContoursDetector: CreateDetector<"contours"> = async (

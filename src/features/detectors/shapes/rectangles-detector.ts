@@ -1,4 +1,5 @@
 import {
+  between,
   distance,
   type Point,
   type Quad,
@@ -148,10 +149,6 @@ function confirm(
     [meet(d, a), meet(a, b), meet(b, c), meet(c, d)],
     Math.min(1, conf),
   );
-}
-
-function between(from: Point, to: Point, t: number): Point {
-  return [from[0] + (to[0] - from[0]) * t, from[1] + (to[1] - from[1]) * t];
 }
 
 function meet(a: Edge, b: Edge): Point {

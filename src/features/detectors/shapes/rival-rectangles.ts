@@ -1,5 +1,5 @@
+import { containment } from "@/core/geometry/boxes";
 import { distance, type Quad } from "@/core/geometry/shapes";
-import { containment } from "../inference/nms";
 import type { Rect } from "../payloads";
 
 /** Corners this near, as a share of the short side, are one border's two rims. */

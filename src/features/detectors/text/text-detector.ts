@@ -1,9 +1,8 @@
 import type { Region } from "@/core/geometry/region";
-import type { Point } from "@/core/geometry/shapes";
+import { type Point, turn } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { TextReader } from "../backends/text-reader";
 import type { CreateDetector } from "../detector";
-import { turn } from "../inference/regions";
 import type { TextLine } from "../payloads";
 import { findLineCandidates, type LineCandidate } from "./line-candidates";
 import { readLine } from "./line-reading";

@@ -6,7 +6,7 @@ import { Page, Screen, SectionTitle } from "@/components/screen";
 import { Type } from "@/components/type";
 import {
   useSendFailure,
-  useTracking,
+  useCamera,
 } from "@/features/camera/store/camera-store";
 import { useActiveDestination } from "@/features/destinations/store/destinations-store";
 import { SEND_ERROR } from "@/features/tracking/components/status-dot";
@@ -35,7 +35,7 @@ const Line = memo(function Line({ address, figure }: LineProps): ReactElement {
 function useHindrance(): string {
   const destination = useActiveDestination();
   const hasFailed = useSendFailure();
-  const hasCamera = useTracking((state) => state.camera.status === "running");
+  const hasCamera = useCamera((state) => state.camera.status === "running");
   if (!destination) return "Choose a receiver in Destinations.";
   if (hasFailed) return SEND_ERROR;
   if (!hasCamera) return "The camera is not running.";

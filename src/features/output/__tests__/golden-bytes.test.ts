@@ -1,5 +1,6 @@
-import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
+import { MESSAGES } from "../standard/frame-messages";
 import { encodeCameraInfo } from "../standard/message-format";
 
 const FRAME = { width: 1280, height: 720 };
@@ -87,7 +88,7 @@ const GOLDEN = [
 
 function encodeAll(results) {
   return DETECTOR_KINDS.flatMap((kind) =>
-    CATALOGUE[kind].messages.map((encode) => encode(FRAME, results[kind])),
+    MESSAGES[kind].map((encode) => encode(FRAME, results[kind])),
   );
 }
 

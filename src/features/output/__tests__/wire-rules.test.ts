@@ -1,6 +1,6 @@
 import fc from "fast-check";
 import { readMessage } from "osc";
-import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { barcode, box, SAMPLE_RESULTS } from "@test-support/sample-results";
 import { encodeBarcodes } from "../standard/barcode-messages";
 import { encodePoses } from "../standard/body-messages";
@@ -9,6 +9,7 @@ import {
   encodeFaceContours,
   encodeFaceLandmarks,
 } from "../standard/face-messages";
+import { MESSAGES } from "../standard/frame-messages";
 import { encodeHands } from "../standard/hand-messages";
 import { encodeHumans } from "../standard/objects-messages";
 import { encodeContours } from "../standard/shapes-messages";
@@ -72,7 +73,7 @@ test("however much is found, a message fits a datagram and its count is true", (
           kind === "animal"
             ? { boxes: times(count, one.boxes), poses: times(count, one.poses) }
             : times(count, one);
-        for (const encode of CATALOGUE[kind].messages) {
+        for (const encode of MESSAGES[kind]) {
           const message = encode(FRAME, many);
           const [width, height, sent, ...rest] = argsOf(message);
           expect(message.bytes.length).toBeLessThanOrEqual(8192);

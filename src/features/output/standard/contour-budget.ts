@@ -1,7 +1,5 @@
 import type { Point } from "@/core/geometry/shapes";
-import type { Polyline } from "@/features/detectors/payloads";
-
-export const MOST_CONTOURS = 64;
+import { MOST_CONTOURS, type Polyline } from "@/features/detectors/payloads";
 const FEWEST_POINTS = 3;
 const MOST_POINTS = 256;
 /** Two four-byte arguments and their type tags: confidence and count, or x and y. */

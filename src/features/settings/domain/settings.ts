@@ -1,6 +1,6 @@
 import * as z from "zod/mini";
+import type { CameraConfig } from "@/core/image/frame";
 import type { Fields } from "@/core/storage/stored-document";
-import type { CameraConfig } from "@/features/camera/domain/camera-pipeline";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 

@@ -3,7 +3,6 @@ import type { ReactElement } from "react";
 import { Card } from "@/components/card";
 import { Choices } from "@/components/choices";
 import { Page, Screen, SectionTitle } from "@/components/screen";
-import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { OpacitySlider } from "../components/opacity-slider";
 import { ControlRow, LinkRow, SwitchRow } from "../components/setting-rows";
 import { RATE_CAPS_HZ } from "../domain/settings";
@@ -14,13 +13,20 @@ const RATE_CHOICES = RATE_CAPS_HZ.map((value) => ({
   label: value === null ? "Off" : `${value} Hz`,
 }));
 
-export function SettingsScreen(): ReactElement {
+interface SettingsScreenProps {
+  /** Covers the destinations too, of which this feature knows nothing. */
+  readonly storageNotice: ReactElement;
+}
+
+export function SettingsScreen({
+  storageNotice,
+}: SettingsScreenProps): ReactElement {
   const navigation = useNavigation();
   const settings = useSettings();
   return (
     <Screen title="Settings">
       <Page>
-        <StorageNotice />
+        {storageNotice}
         <SectionTitle>Display</SectionTitle>
         <Card rows>
           <ControlRow

@@ -1,15 +1,15 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { stopDemo } from "@/app/session";
 import { Button } from "@/components/button";
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
+import { stopDemo } from "@/features/camera/store/camera-actions";
 import {
   useIsDemo,
   useSendFailure,
-  useTracking,
+  useCamera,
 } from "@/features/camera/store/camera-store";
 import { useActiveDestination } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
@@ -66,7 +66,7 @@ export function SendErrorBanner(): ReactElement | null {
 
 /** Says why a chip is marked as failed. */
 export function FaultBanner(): ReactElement | null {
-  const fault = useTracking((state) => state.status.fault);
+  const fault = useCamera((state) => state.status.fault);
   return fault ? <Alert text={fault} /> : null;
 }
 

@@ -4,7 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import type { OrientationLock } from "@/features/camera/domain/camera-pipeline";
+import type { OrientationLock } from "@/core/image/frame";
 import {
   changeSettings,
   useSettings,

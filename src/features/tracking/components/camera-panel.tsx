@@ -1,13 +1,16 @@
 import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { requestCameraAccess, startDemo } from "@/app/session";
 import { Button } from "@/components/button";
 import { Card } from "@/components/card";
 import { Icon } from "@/components/icon";
 import { Type } from "@/components/type";
 import { useElapsed } from "@/components/use-elapsed";
 import type { CameraState } from "@/features/camera/domain/camera-pipeline";
-import { useTracking } from "@/features/camera/store/camera-store";
+import {
+  requestCameraAccess,
+  startDemo,
+} from "@/features/camera/store/camera-actions";
+import { useCamera } from "@/features/camera/store/camera-store";
 import { DARK } from "@/theme/palettes";
 import { SPACE } from "@/theme/tokens";
 import { CAMERA_ACCESS_STEPS } from "./camera-access";
@@ -53,8 +56,8 @@ function SlowStart(): ReactElement | null {
 
 /** Says why there is no picture, and what to do about it. */
 export function CameraPanel(): ReactElement | null {
-  const camera = useTracking((state) => state.camera);
-  const hasDemo = useTracking((state) => state.rig?.setDemo !== undefined);
+  const camera = useCamera((state) => state.camera);
+  const hasDemo = useCamera((state) => state.pipeline?.setDemo !== undefined);
   const [hasAsked, setAsked] = useState(false);
   const explanation = explain(camera);
   if (camera.status === "starting") return <SlowStart />;

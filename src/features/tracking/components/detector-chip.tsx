@@ -8,10 +8,10 @@ import {
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import { useTracking } from "@/features/camera/store/camera-store";
+import { useCamera } from "@/features/camera/store/camera-store";
 import { HAS_ANIMAL_POSE } from "@/features/detectors/backends/animal-pose-support";
 import type { DetectorKind } from "@/features/detectors/payloads";
-import { CATALOGUE } from "@/features/detectors/registry";
+import { DETECTORS } from "@/features/detectors/registry";
 import type { DetectorHealth } from "@/features/output/stream";
 import {
   switchDetector,
@@ -19,6 +19,7 @@ import {
 } from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
+import { DETECTOR_STYLES } from "../domain/drawings/detector-styles";
 
 const MARK_SIZE = 18;
 const HEALTH_WORDS = { loading: "loading", failed: "failed" } as const;
@@ -61,9 +62,10 @@ export function DetectorChip({
   kind,
   onLayout,
 }: DetectorChipProps): ReactElement {
-  const { label, colour } = CATALOGUE[kind];
+  const { label } = DETECTORS[kind];
+  const { colour } = DETECTOR_STYLES[kind];
   const isOn = useSettings((state) => state.enabledKinds.includes(kind));
-  const reported = useTracking((state) => state.status.health[kind]);
+  const reported = useCamera((state) => state.status.health[kind]);
   const health = isOn ? reported : undefined;
   const limit = kind === "animal" && !HAS_ANIMAL_POSE ? "boxes only" : null;
   const note = health ? HEALTH_WORDS[health] : limit;

@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { Card } from "@/components/card";
 import { type Choice, Choices } from "@/components/choices";
 import { Type } from "@/components/type";
-import type { OrientationLock } from "@/features/camera/domain/camera-pipeline";
+import type { OrientationLock } from "@/core/image/frame";
 import {
   changeSettings,
   useSettings,

@@ -3,7 +3,7 @@ import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import type { Size } from "@/core/geometry/shapes";
 import { CameraPreview } from "@/features/camera/components/camera-preview";
-import { useTracking } from "@/features/camera/store/camera-store";
+import { useCamera } from "@/features/camera/store/camera-store";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { fitPicture } from "../domain/overlay/picture-fit";
 import { Overlay } from "./overlay";
@@ -16,8 +16,8 @@ interface StageProps {
 export const Stage = memo(function Stage({ screen }: StageProps): ReactElement {
   const hideVideo = useSettings((state) => state.hideVideo);
   const isTransparent = useSettings((state) => state.overlayOpacity === 0);
-  const status = useTracking((state) => state.camera.status);
-  const picture = useTracking((state) => state.picture);
+  const status = useCamera((state) => state.camera.status);
+  const picture = useCamera((state) => state.picture);
   const isInView = useIsFocused();
 
   const hasVideo = status === "running" || status === "starting";

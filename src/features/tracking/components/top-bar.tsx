@@ -4,7 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import { useTracking } from "@/features/camera/store/camera-store";
+import { useCamera } from "@/features/camera/store/camera-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestination } from "@/features/destinations/store/destinations-store";
@@ -27,7 +27,7 @@ interface LaneRateProps {
 }
 
 function LaneRate({ lane, name }: LaneRateProps): ReactElement {
-  const fps = useTracking((state) => state.status.fps[lane]);
+  const fps = useCamera((state) => state.status.fps[lane]);
   return (
     <View accessible style={styles.rate}>
       <Type variant="mono" testID={`fps-${lane}`}>
@@ -44,7 +44,7 @@ export function TopBar(): ReactElement {
   const navigation = useNavigation();
   const destination = useActiveDestination();
   const isOffline = useIsOffline(destination);
-  const send = useTracking((state) => state.status.send);
+  const send = useCamera((state) => state.status.send);
   const has3d = useSettings((state) => state.enabledKinds.includes("body3d"));
   const title = destination ? titleOf(destination) : "Destinations";
   const summary = [destination && title, isOffline && "offline"];

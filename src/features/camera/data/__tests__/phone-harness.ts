@@ -1,6 +1,6 @@
 import { decode } from "node-osc";
 import { AppState, Platform } from "react-native";
-import { createRig } from "../camera-pipeline.native";
+import { createCameraPipeline } from "../camera-pipeline.native";
 import { PhoneDouble } from "./phone-double";
 
 let mockPhone: PhoneDouble;
@@ -74,7 +74,7 @@ export async function startRig(
   });
 
   const seen = { camera: null, scene: null, status: null };
-  const rig = createRig({
+  const rig = createCameraPipeline({
     onCamera: (camera) => (seen.camera = camera),
     onScene: (scene) => (seen.scene = scene),
     onStatus: (status) => (seen.status = status),

@@ -1,7 +1,8 @@
+// First, since it puts the doubles in place.
+import { startRig } from "./phone-harness";
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
 import { CameraPreview } from "../../components/camera-preview.native";
-import { useTracking } from "../../store/camera-store";
-import { startRig } from "./phone-harness";
+import { useCamera } from "../../store/camera-store";
 import { CODE_CORNERS, LONG, seenAt, SHORT } from "./phone-optics";
 
 test.each(["ios", "android"])(
@@ -34,7 +35,7 @@ test.each(
       { pose, hasSystemLock: true },
     );
     await film(4);
-    act(() => useTracking.setState({ camera: seen.camera }));
+    act(() => useCamera.setState({ camera: seen.camera }));
     render(<CameraPreview />);
     const layout = { width: SHORT, height: LONG };
     fireEvent(screen.getByTestId("painted-frames"), "layout", {

@@ -3,9 +3,9 @@ import {
   isSameViewpoint,
   orientationOf,
   type Viewpoint,
+  type CameraConfig,
 } from "@/core/image/frame";
 import type { Pipeline } from "@/features/pipeline/pipeline";
-import type { CameraConfig } from "../../domain/camera-pipeline";
 import { FramePool } from "./frame-pool";
 
 /** The frames that are being sent. `isTurned`: a quarter clockwise from the camera's. */

@@ -1,6 +1,7 @@
 // Everything between the camera and the desktop host happens here, so neither
 // React nor a hidden tab's throttling can delay a message.
 import { expose } from "comlink";
+import type { CameraConfig } from "@/core/image/frame";
 import { createTransport } from "@/core/network/udp-transport.web";
 import type {
   MonitorSnapshot,
@@ -10,7 +11,6 @@ import type {
 } from "@/features/output/stream";
 import { Pipeline } from "@/features/pipeline/pipeline";
 import { WorkerAnalyser } from "@/features/pipeline/workers/worker-analyser";
-import type { CameraConfig } from "../../domain/camera-pipeline";
 import { type Footage, FramePump } from "./frame-pump";
 
 export type StreamEvent =

@@ -1,7 +1,6 @@
 import Locker from "react-native-orientation-locker";
 import { VisionCamera } from "react-native-vision-camera";
-import type { Orientation } from "@/core/image/frame";
-import type { OrientationLock } from "../../domain/camera-pipeline";
+import type { Orientation, OrientationLock } from "@/core/image/frame";
 import { platformFacts } from "./platform-facts";
 
 /** The locker names landscapes after the device, opposite to the interface. */

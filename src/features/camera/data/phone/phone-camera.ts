@@ -1,8 +1,8 @@
 import { AppState, type AppStateStatus } from "react-native";
 import { getDefaultCameraDevice } from "react-native-vision-camera";
 import { createThermometer } from "@modules/tracking-kit/src";
-import type { Frame, Viewpoint } from "@/core/image/frame";
-import type { CameraConfig, CameraState } from "../../domain/camera-pipeline";
+import type { Frame, Viewpoint, CameraConfig } from "@/core/image/frame";
+import type { CameraState } from "../../domain/camera-pipeline";
 import { CameraPermission } from "./camera-permission";
 import { CaptureSession } from "./capture-session";
 import { FrameTap, type PooledFrame } from "./frame-tap";

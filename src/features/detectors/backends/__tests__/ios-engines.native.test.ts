@@ -1,8 +1,9 @@
 import { decode } from "node-osc";
 import { Platform } from "react-native";
 import { NitroModules } from "react-native-nitro-modules";
+import { MESSAGES } from "@/features/output/standard/frame-messages";
 import { DetectorSet } from "@/features/pipeline/detector-set";
-import { CATALOGUE, DETECTOR_KINDS } from "../../registry";
+import { DETECTOR_KINDS } from "../../registry";
 import {
   faceOf,
   near,
@@ -47,7 +48,7 @@ function setUp() {
     const frame = { ...PORTRAIT, id: ++id, timestampMs: id * 33, luma };
     const results = await detectors.analyse(frame, take);
     const sent = Object.entries(results).flatMap(([kind, payload]) =>
-      CATALOGUE[kind].messages.map((encode) => {
+      MESSAGES[kind].map((encode) => {
         const message = decode(Buffer.from(encode(frame, payload).bytes));
         return [message.address, message.args.slice(2).map((arg) => arg.value)];
       }),

@@ -1,7 +1,7 @@
 import type { Bounds } from "@/core/geometry/shapes";
-import { MOST_CONTOURS } from "@/features/output/standard/contour-budget";
 import type { CreateDetector, DetectorOverrides } from "../../detector";
 import { type Analysis, oncePerFrame } from "../../inference/once-per-frame";
+import { MOST_CONTOURS } from "../../payloads";
 import { SteadyOrder } from "../../steady-order";
 import { toBody3d } from "./bodies-3d";
 import { toAnimals, toHumans, toTextLines } from "./boxes";

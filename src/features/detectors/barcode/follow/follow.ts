@@ -1,5 +1,5 @@
-import { largestMove, stepped } from "@/core/geometry/quad";
-import type { Quad } from "@/core/geometry/shapes";
+import { largestMove } from "@/core/geometry/quad";
+import { stepped, type Quad } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
 import { type Placing, SEARCH_PAIRS, searchAround } from "./coarse-search";

@@ -4,15 +4,19 @@ import {
   UNIT_SQUARE,
 } from "@/core/geometry/homography";
 import {
-  between,
-  centreOf,
+  quadCentre,
   isConvex,
   largestMove,
   mapQuad,
   sidesOf,
-  stepped,
 } from "@/core/geometry/quad";
-import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
+import {
+  between,
+  stepped,
+  clamp,
+  type Point,
+  type Quad,
+} from "@/core/geometry/shapes";
 import type { Smear } from "./template";
 
 const AT_REST: Quad = [
@@ -95,7 +99,7 @@ export class Motion {
       );
     });
     return {
-      centre: centreOf([a, b, c, d]),
+      centre: quadCentre([a, b, c, d]),
       perU: stepped(between(b, c), between(a, d), -1),
       perV: stepped(between(d, c), between(a, b), -1),
     };

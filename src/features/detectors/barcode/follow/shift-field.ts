@@ -1,6 +1,6 @@
 import { homographyOf, project, UNIT_SQUARE } from "@/core/geometry/homography";
-import { between, mapQuad } from "@/core/geometry/quad";
-import type { Point, Quad } from "@/core/geometry/shapes";
+import { mapQuad } from "@/core/geometry/quad";
+import { between, type Point, type Quad } from "@/core/geometry/shapes";
 
 /** Cells along each side. Shifts vary too little within one to matter. */
 const SIDE = 4;

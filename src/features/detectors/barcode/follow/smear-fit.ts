@@ -1,5 +1,5 @@
-import { isConvex, largestMove, sidesOf, stepped } from "@/core/geometry/quad";
-import { clamp, type Point, type Quad } from "@/core/geometry/shapes";
+import { isConvex, largestMove, sidesOf } from "@/core/geometry/quad";
+import { stepped, clamp, type Point, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
 import { Residuals } from "./residuals";

@@ -1,6 +1,12 @@
 import { type Homography, homographyOf } from "@/core/geometry/homography";
-import { between, isConvex, stepped } from "@/core/geometry/quad";
-import { distance, type Point, type Quad } from "@/core/geometry/shapes";
+import { isConvex } from "@/core/geometry/quad";
+import {
+  between,
+  stepped,
+  distance,
+  type Point,
+  type Quad,
+} from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import {
   acrossGrain,

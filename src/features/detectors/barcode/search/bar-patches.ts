@@ -7,7 +7,7 @@ import type { Plane } from "@/core/image/frame";
 import {
   acrossGrain,
   addGradient,
-  type Grain,
+  type StructureTensor,
   scatterU,
   scatterV,
 } from "@/core/image/sampling";
@@ -18,7 +18,7 @@ import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import type { Cell, Scout } from "./scout";
 
 /** Neighbouring cells whose edges run the same way. */
-export interface BarPatch extends Grain {
+export interface BarPatch extends StructureTensor {
   readonly cells: readonly Cell[];
 }
 
@@ -38,12 +38,12 @@ const ONE_ROW_SHARE = 0.9;
 const STRIP_MODULES = 12;
 
 /** The part of a grain's energy that runs one way. */
-function oneWayEnergy({ xx, xy, yy }: Grain): number {
+function oneWayEnergy({ xx, xy, yy }: StructureTensor): number {
   return Math.sqrt((xx - yy) * (xx - yy) + 4 * xy * xy);
 }
 
 /** The part of a cell's energy that runs the patch's way; negative if across it. */
-function energyAlong(patch: Grain, cell: Grain): number {
+function energyAlong(patch: StructureTensor, cell: StructureTensor): number {
   return (
     ((patch.xx - patch.yy) * (cell.xx - cell.yy) + 4 * patch.xy * cell.xy) /
     oneWayEnergy(patch)
@@ -181,7 +181,7 @@ function regionOf(
 function denseGrain(
   luma: Plane,
   { centreX, centreY, width, height, angleRad }: Region,
-): Grain {
+): StructureTensor {
   const grain = { xx: 0, xy: 0, yy: 0 };
   const cos = Math.cos(angleRad);
   const sin = Math.sin(angleRad);

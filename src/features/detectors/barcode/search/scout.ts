@@ -8,7 +8,7 @@ import {
 import type { Plane } from "@/core/image/frame";
 import {
   addGradient,
-  type Grain,
+  type StructureTensor,
   scatterU,
   scatterV,
 } from "@/core/image/sampling";
@@ -28,7 +28,7 @@ const GRAIN_PROBES = 12;
 const PROBE_U = Array.from({ length: GRAIN_PROBES }, (_, i) => scatterU(i));
 const PROBE_V = Array.from({ length: GRAIN_PROBES }, (_, i) => scatterV(i));
 
-export interface Cell extends Grain {
+export interface Cell extends StructureTensor {
   readonly column: number;
   readonly row: number;
   /** The number of the frame in which its picture last changed. */

@@ -1,5 +1,5 @@
 import fc from "fast-check";
-import { turn } from "../../inference/regions";
+import { turn } from "@/core/geometry/shapes";
 import { BODY, BODY_POINT_COUNT } from "../body-points";
 import { focalLengthPx } from "../camera-model";
 import { sharpen } from "../heat-map";

@@ -1,5 +1,5 @@
 import fc from "fast-check";
-import { turn } from "../../inference/regions";
+import { turn } from "@/core/geometry/shapes";
 import { headRotation } from "../head-rotation";
 import { FOREHEAD, MIRRORED_PAIRS, UNDER_NOSE } from "../mesh-points";
 

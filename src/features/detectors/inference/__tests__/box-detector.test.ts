@@ -1,7 +1,7 @@
 import { OBJECT_GRIDS } from "../../objects/object-finder";
 import { anchorAt, countAnchors, unitGrid } from "../anchors";
-import { loadFinder } from "../box-detector";
-import { suppress } from "../nms";
+import { loadBoxDetector } from "../box-detector";
+import { weightedNms } from "../nms";
 import { square } from "../regions";
 import { logit } from "../scores";
 
@@ -30,7 +30,7 @@ test("suppression blends what overlaps, by confidence, and keeps the rest", () =
     bounds: { x, y: 0, w: 100, h: 100 },
     keypoints: [[x, 0]],
   });
-  const kept = suppress([at(500, 0.5), at(20, 0.25), at(0, 0.75)], 0.3);
+  const kept = weightedNms([at(500, 0.5), at(20, 0.25), at(0, 0.75)], 0.3);
   expect(kept).toEqual([at(5, 0.75), at(500, 0.5)]);
 });
 
@@ -42,7 +42,7 @@ test("a finder's answer in a turned view comes back in frame pixels", async () =
       Float32Array.of(25, 25, 10, 20, 75, 25),
     ],
   });
-  const find = await loadFinder(
+  const find = await loadBoxDetector(
     { model: async () => ({ findRows }) },
     { inputPx: 100, grids, keypointCount: 1, minConf: 0.5 },
   );

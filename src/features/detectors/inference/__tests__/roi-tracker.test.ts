@@ -1,5 +1,5 @@
+import { centreOf } from "@/core/geometry/boxes";
 import { distance } from "@/core/geometry/shapes";
-import { centreOf } from "../nms";
 import { square } from "../regions";
 import { follow } from "../roi-tracker";
 

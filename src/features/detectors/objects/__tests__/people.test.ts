@@ -1,5 +1,5 @@
+import { contains } from "@/core/geometry/boxes";
 import { torsoOf } from "../../body/torsos";
-import { contains } from "../../inference/nms";
 import { mergePeople } from "../people";
 
 const FRAME = { width: 1280, height: 720 };

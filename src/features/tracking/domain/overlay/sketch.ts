@@ -4,7 +4,8 @@ import type {
   Payloads,
   Results,
 } from "@/features/detectors/payloads";
-import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_STYLES } from "../drawings/detector-styles";
 import type { Pen } from "../drawings/pen";
 import { PathPen } from "./path-pen";
 import type { PictureFit } from "./picture-fit";
@@ -57,7 +58,12 @@ export function sketchResults(
     draw(kind, payload, pen);
     const { strokes, dots } = pen;
     if (strokes !== "" || dots !== "") {
-      layers.push({ kind, colour: CATALOGUE[kind].colour, strokes, dots });
+      layers.push({
+        kind,
+        colour: DETECTOR_STYLES[kind].colour,
+        strokes,
+        dots,
+      });
     }
     notes.push(...pen.notes.filter((note) => isShown(note, options)));
   }
@@ -69,7 +75,7 @@ function draw<K extends DetectorKind>(
   payload: Payloads[K],
   pen: Pen,
 ): void {
-  CATALOGUE[kind].draw(payload, pen);
+  DETECTOR_STYLES[kind].draw(payload, pen);
 }
 
 function isShown({ role, at }: Note, options: SketchOptions): boolean {

@@ -1,4 +1,5 @@
-import { CATALOGUE, DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { DETECTOR_STYLES } from "../../drawings/detector-styles";
 import { fitPicture } from "../picture-fit";
 import { sketchResults } from "../sketch";
 
@@ -68,7 +69,7 @@ test.each([
 ])("%s has %i strokes, %i dots and its captions", (kind, ...expected) => {
   const { colour, strokes, dots, texts } = sketch(kind);
   expect([shapesIn(strokes), shapesIn(dots), texts]).toEqual(expected);
-  expect(colour).toBe(CATALOGUE[kind].colour);
+  expect(colour).toBe(DETECTOR_STYLES[kind].colour);
   expect(sketch(kind, { hideVideo: true }).texts).toEqual([]);
 });
 
