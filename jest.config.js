@@ -23,6 +23,7 @@ const plainNode = {
 };
 
 module.exports = {
+  globalSetup: "<rootDir>/test-support/build-engines.mjs",
   testTimeout: 60_000,
   // End-to-end tests play video in real time, and would starve each other.
   maxWorkers: 1,
