@@ -35,6 +35,7 @@ export async function replay(
   await blaming(cannotSend, sender.prepare(options.to));
   const pipeline = createPipeline({
     send: (...datagram) => blaming(cannotSend, sender.send(...datagram)),
+    close: () => sender.close(),
   });
   pipeline.configure({
     kinds: options.detectors,

@@ -6,4 +6,6 @@ export interface OscTransport {
    * unchanged afterwards; it may be a view on a larger buffer.
    */
   send(host: string, port: number, bytes: Uint8Array): Promise<void>;
+  /** Gives up the socket. Call it once the last send has settled. */
+  close(): void;
 }

@@ -12,5 +12,6 @@ export function createTransport(): OscTransport {
       }
       return link.send(bytes);
     },
+    close: () => link?.close(),
   };
 }

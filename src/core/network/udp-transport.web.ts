@@ -51,5 +51,6 @@ export function createTransport(): OscTransport {
             sent ? resolve() : reject(new Error("The datagram was not sent.")),
         });
       }),
+    close: () => socket.close(),
   };
 }
