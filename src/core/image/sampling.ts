@@ -95,7 +95,7 @@ export function addGradient(
   luma: Plane,
   x: number,
   y: number,
-  grain: StructureTensor,
+  tensor: StructureTensor,
 ): void {
   if (!(x >= 0 && y >= 0 && x < luma.width - 1 && y < luma.height - 1)) return;
   const { data, stride } = luma;
@@ -104,13 +104,13 @@ export function addGradient(
   const rising = data[at + 1] - data[at + stride];
   const gx = falling + rising;
   const gy = falling - rising;
-  grain.xx += gx * gx;
-  grain.xy += gx * gy;
-  grain.yy += gy * gy;
+  tensor.xx += gx * gx;
+  tensor.xy += gx * gy;
+  tensor.yy += gy * gy;
 }
 
 /** The unit vector that crosses the edges. Its sign has no meaning. */
-export function acrossGrain({ xx, xy, yy }: StructureTensor): Point {
+export function gradientDirection({ xx, xy, yy }: StructureTensor): Point {
   const angleRad = Math.atan2(2 * xy, xx - yy) / 2;
   return [Math.cos(angleRad), Math.sin(angleRad)];
 }

@@ -29,7 +29,7 @@ export interface CodeClip {
 }
 
 /** npm and Jest both run in the repository's root. */
-const SOURCES = join("bench", "barcode", "clips");
+const SOURCES = join("test-support", "barcode", "clips");
 
 /** Films a clip, or finds it in the system's temporary folder. */
 export async function codeClip(options: ClipOptions): Promise<CodeClip> {

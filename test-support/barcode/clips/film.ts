@@ -39,7 +39,7 @@ export interface TrueCode {
   readonly fullyVisible: boolean;
   /** The module's size along the most foreshortened side. */
   readonly modulePx: number;
-  /** The longest smear of a corner. */
+  /** The longest motion blur of a corner. */
   readonly blurPx: number;
 }
 

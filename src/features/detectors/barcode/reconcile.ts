@@ -1,16 +1,16 @@
 import { largestMove } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import type { DecodedCode } from "./decoded-code";
 import { matchSharp } from "./follow/follow";
-import { type Match, SHARPER } from "./follow/verdict";
+import { type Match, SHARPER } from "./follow/match";
 import { learn } from "./learn/learn";
 import { modulePxOf, type Pattern } from "./learn/pattern";
-import type { Sighting } from "./sighting";
 
 /** A reader's corners are good to about this. A match further off is mistaken. */
 const READER_ERROR_MODULES = 4;
 
-/** Nearer than this, new corners would only make a freehand code jump. */
+/** Nearer than this, new corners would only make an edge template's corners jump. */
 const ASTRAY_MODULES = 1;
 const ASTRAY_PX = 2;
 
@@ -25,11 +25,11 @@ export interface Reconciled {
 /** Settles a code's corners and pattern when it has been read, and perhaps also followed. */
 export function reconcile(
   luma: Plane,
-  sighting: Sighting,
+  code: DecodedCode,
   known: Pattern | undefined,
   followed: Match | undefined,
 ): Reconciled {
-  const match = known && agreeingMatch(luma, sighting, known, followed);
+  const match = known && agreeingMatch(luma, code, known, followed);
   if (
     match &&
     known.kind === "grid" &&
@@ -39,19 +39,19 @@ export function reconcile(
     return { pattern: known, quad: match.quad };
   }
 
-  const learnt = learn(luma, sighting);
-  if (learnt && (!known || supersedes(learnt.pattern, known, sighting, match)))
+  const learnt = learn(luma, code);
+  if (learnt && (!known || supersedes(learnt.pattern, known, code, match)))
     return learnt;
-  return { pattern: known, quad: match?.quad ?? learnt?.quad ?? sighting.quad };
+  return { pattern: known, quad: match?.quad ?? learnt?.quad ?? code.quad };
 }
 
 function agreeingMatch(
   luma: Plane,
-  sighting: Sighting,
+  code: DecodedCode,
   pattern: Pattern,
   followed: Match | undefined,
 ): Match | undefined {
-  const { quad, isBand } = sighting;
+  const { quad, isBand } = code;
   const limitPx = READER_ERROR_MODULES * modulePxOf(pattern, quad);
   const agrees =
     followed &&
@@ -64,7 +64,7 @@ function agreeingMatch(
 function supersedes(
   fresh: Pattern,
   known: Pattern,
-  sighting: Sighting,
+  code: DecodedCode,
   match: Match | undefined,
 ): boolean {
   if (fresh.kind !== known.kind) return fresh.kind === "grid";
@@ -76,10 +76,10 @@ function supersedes(
     return sharpness > (isSameSize ? AS_SHARP : SHARPER);
   }
   if (!match) return true;
-  if (sighting.isBand) return false;
+  if (code.isBand) return false;
 
   const isAstray =
-    largestMove(match.quad, sighting.quad) >
+    largestMove(match.quad, code.quad) >
     Math.max(ASTRAY_PX, ASTRAY_MODULES * modulePxOf(known, match.quad));
   // A whole match in the wrong place, or a poor one in the right place. With
   // both wrong, something is more likely in front of the code.

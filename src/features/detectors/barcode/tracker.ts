@@ -4,12 +4,12 @@ import type { Frame } from "@/core/image/frame";
 import type { CodeReader, CodeRequest } from "../backends/code-reader";
 import type { Detector } from "../detector";
 import type { Barcode } from "../payloads";
-import { doubleCheck, withOutline } from "./barred-sighting";
+import { doubleCheck, withOutline } from "./barred-code";
+import { isSameCode, decode, type DecodedCode } from "./decoded-code";
 import { LINEAR_FORMATS } from "./formats";
 import { isBelievable } from "./learn/learn";
 import { SearchPlan } from "./search/search-plan";
-import { isSameCode, sight, type Sighting } from "./sighting";
-import { Track } from "./track";
+import { TrackedCode } from "./tracked-code";
 
 /** Twice what a message holds, which leaves room for codes that are out of sight. */
 const MOST_TRACKS = 64;
@@ -17,7 +17,7 @@ const MOST_TRACKS = 64;
 /** Follows codes by their look, and asks the reader only about what is new or in doubt. */
 export class BarcodeTracker implements Detector<"barcode"> {
   /** Oldest first. */
-  private tracks: Track[] = [];
+  private tracks: TrackedCode[] = [];
   private plan: SearchPlan | undefined;
 
   constructor(private readonly reader: CodeReader) {}
@@ -53,51 +53,50 @@ export class BarcodeTracker implements Detector<"barcode"> {
     }
   }
 
-  private seen(): Track[] {
+  private seen(): TrackedCode[] {
     return this.tracks.filter((track) => track.isSeen);
   }
 
-  private seenAt(frame: Frame, sighting: Sighting): Track[] {
-    return this.seen().filter((track) => track.isAt(frame, sighting));
+  private seenAt(frame: Frame, code: DecodedCode): TrackedCode[] {
+    return this.seen().filter((track) => track.isAt(frame, code));
   }
 
   /** Gives how many codes the reader found. `asker` is the track that wants it read. */
   private async read(
     frame: Frame,
     request: CodeRequest,
-    asker?: Track,
+    asker?: TrackedCode,
   ): Promise<number> {
-    const sightings = await sight(this.reader, frame, request);
-    for (const found of sightings) {
+    const codes = await decode(this.reader, frame, request);
+    for (const found of codes) {
       const here = this.seenAt(frame, found);
-      const isOldNews = (track: Track): boolean =>
+      const isOldNews = (track: TrackedCode): boolean =>
         isSameCode(track.code, found) &&
         (track.wasRead || (track.isCertain && track !== asker));
       if (here.some(isOldNews)) continue;
 
-      let sighting: Sighting | undefined = withOutline(frame.luma, found);
+      let code: DecodedCode | undefined = withOutline(frame.luma, found);
       if (
         LINEAR_FORMATS.includes(found.format) &&
         !this.tracks.some((track) => isSameCode(track.code, found))
       ) {
         const isPlainRead = request.region.angleRad === 0 && here.length === 0;
-        sighting = await doubleCheck(this.reader, frame, sighting, isPlainRead);
+        code = await doubleCheck(this.reader, frame, code, isPlainRead);
       }
-      if (sighting && isBelievable(frame.luma, sighting))
-        this.admit(frame, sighting);
+      if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
     }
-    return sightings.length;
+    return codes.length;
   }
 
-  private admit(frame: Frame, sighting: Sighting): void {
-    const centre = quadCentre(sighting.quad);
-    const here = this.seenAt(frame, sighting);
-    const apart = (track: Track): number =>
+  private admit(frame: Frame, code: DecodedCode): void {
+    const centre = quadCentre(code.quad);
+    const here = this.seenAt(frame, code);
+    const apart = (track: TrackedCode): number =>
       distance(quadCentre(track.quadAt(frame)), centre);
     const [owner] = this.tracks
       .filter(
         (track) =>
-          isSameCode(track.code, sighting) &&
+          isSameCode(track.code, code) &&
           (!track.isSeen || here.includes(track)),
       )
       .sort((a, b) => apart(a) - apart(b));
@@ -106,20 +105,20 @@ export class BarcodeTracker implements Detector<"barcode"> {
     const rivals = here.filter(
       (track) =>
         track !== owner &&
-        quadContains(sighting.quad, quadCentre(track.quadAt(frame))),
+        quadContains(code.quad, quadCentre(track.quadAt(frame))),
     );
     // A 2D code that is certainly there, or is of another kind, makes this the misreading.
-    const stands = ({ wasRead, isCertain, code }: Track): boolean =>
+    const stands = ({ wasRead, isCertain, code }: TrackedCode): boolean =>
       wasRead ||
       (!LINEAR_FORMATS.includes(code.format) &&
-        (isCertain || code.format !== sighting.format));
+        (isCertain || code.format !== code.format));
     if (rivals.some(stands)) return;
     this.tracks = this.tracks.filter((track) => !rivals.includes(track));
 
     if (owner) {
-      if (!owner.wasRead) owner.confirm(frame, sighting);
+      if (!owner.wasRead) owner.confirm(frame, code);
     } else if (this.tracks.length < MOST_TRACKS) {
-      this.tracks.push(new Track(sighting, frame));
+      this.tracks.push(new TrackedCode(code, frame));
     }
   }
 
@@ -131,7 +130,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
     const seen = this.seen();
     const quads = seen.map((track) => track.quadAt(frame));
     const centres = quads.map(quadCentre);
-    const doubles = new Set<Track>();
+    const doubles = new Set<TrackedCode>();
     for (let younger = 1; younger < seen.length; younger++) {
       for (let older = 0; older < younger; older++) {
         if (

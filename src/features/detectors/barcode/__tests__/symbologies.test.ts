@@ -4,7 +4,7 @@ import {
   track,
   withCheckDigit,
   worstCornerPx,
-} from "./staging";
+} from "./placement";
 
 const GTIN = withCheckDigit("0401234512345");
 const GS1 = { text: `(01)${GTIN}` };

@@ -1,12 +1,12 @@
 import { frameOf } from "@test-support/barcode/frames";
 import { loadReader } from "@test-support/barcode/peers";
 import { BarcodeTracker } from "../tracker";
-import { card, makeSymbol, track } from "./staging";
+import { card, makeSymbol, track } from "./placement";
 
 /** One mask for all, so that payloads differ in as few modules as they can. */
 const qr = (text) => makeSymbol("QR", text, { mask: 3, eclevel: "L" });
 
-/** From rest to a smear of over three modules. */
+/** From rest to motion blur of over three modules. */
 const speedingUp = (time) => ({ x: 250 + 3.2 * time * time });
 
 it("holds a still code steady, and then leaves the reader alone", async () => {

@@ -11,7 +11,7 @@ export const SEARCH_PAIRS = 56;
 const STEP_MODULES = 0.6;
 const MOST_STEPS = 8;
 
-export interface Placing {
+export interface Placement {
   readonly quad: Quad;
   /** The correlation between the template and the picture there. */
   readonly likeness: number;
@@ -31,7 +31,7 @@ export function searchAround(
   guess: Quad,
   modulePx: number,
   radiusPx: number,
-): Placing {
+): Placement {
   const stepPx = Math.max(1, Math.round(STEP_MODULES * modulePx));
   const reachPx = stepPx * clamp(Math.round(radiusPx / stepPx), 1, MOST_STEPS);
   const count = placePairs(luma, template, guess, reachPx);

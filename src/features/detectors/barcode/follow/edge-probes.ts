@@ -4,7 +4,7 @@ import type { Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { measured, measureEdge } from "@/core/image/sampling";
 import {
-  type Edge,
+  type PatternEdge,
   modulePxOf,
   MOST_EDGES,
   type Pattern,
@@ -46,7 +46,7 @@ export function withClearEdges(
     const { u, v, du, dv } = edge;
     if (!(contrasts[i] > 1.6 * SEEN * usual[du ? 0 : 1])) return [];
     if (pattern.kind === "grid") return edge;
-    // A freehand edge is wherever the probe finds it, so that the pose rests as it was given.
+    // An edge template's edge is wherever the probe finds it, so that the pose rests as it was given.
     const share = offsets[i] / Math.abs(du * width + dv * height);
     return Math.abs(share) < 0.7
       ? { u: u + share * du, v: v + share * dv, du, dv }
@@ -62,7 +62,7 @@ export function fineReachPx(modulePx: number): number {
 /** Fills `contrasts`, and `offsets` in pixels, for the first `count` edges. */
 export function measure(
   luma: Plane,
-  edges: readonly Edge[],
+  edges: readonly PatternEdge[],
   quad: Quad,
   count: number,
   mostReachPx: number,
@@ -99,7 +99,7 @@ export function measure(
  * counts by its own strength, so that hidden ones do not lower the figure.
  */
 export function usualContrasts(
-  edges: readonly Edge[],
+  edges: readonly PatternEdge[],
   count: number,
 ): [number, number] {
   let sumU = 1e-6;
@@ -128,7 +128,7 @@ export function usualContrasts(
  * or away from it. Edges that face opposite ways show by how much.
  */
 export function inkSpreadPx(
-  edges: readonly Edge[],
+  edges: readonly PatternEdge[],
   count: number,
   usual: readonly number[],
 ): [number, number] {

@@ -2,14 +2,14 @@ import { largestMove } from "@/core/geometry/quad";
 import { stepped, type Quad } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
-import { type Placing, SEARCH_PAIRS, searchAround } from "./coarse-search";
+import { fitBlurred } from "./blur-fit";
+import { type Placement, SEARCH_PAIRS, searchAround } from "./coarse-search";
 import { fitEdges } from "./edge-fit";
+import { judgeEdges, judgeBlur, type Match } from "./match";
 import type { Motion } from "./motion";
-import { fitSmeared } from "./smear-fit";
-import { longestSmearPx, type Smear, Template } from "./template";
-import { judgeEdges, judgeSmear, type Match } from "./verdict";
+import { longestBlurPx, type MotionBlur, Template } from "./template";
 
-/** Past this much smear, neighbouring edges run into each other. */
+/** Past this much motion blur, neighbouring edges run into each other. */
 const SHARP_MODULES = 1;
 
 /** In one frame. */
@@ -42,45 +42,45 @@ export function follow(
   let sharp = matchSharp(luma, pattern, guess, isMoving);
   let quad = sharp?.quad;
   if (sharp?.certainty !== "certain") {
-    const placing = search(frame, pattern, motion, modulePx);
-    if (placing.likeness >= LEAST_LIKENESS) {
-      const placed = matchSharp(luma, pattern, placing.quad, true);
+    const placement = search(frame, pattern, motion, modulePx);
+    if (placement.likeness >= LEAST_LIKENESS) {
+      const placed = matchSharp(luma, pattern, placement.quad, true);
       if (placed && placed.confidence > (sharp?.confidence ?? 0))
         sharp = placed;
-      quad = sharp?.certainty === "certain" ? sharp.quad : placing.quad;
+      quad = sharp?.certainty === "certain" ? sharp.quad : placement.quad;
     }
   }
   if (!quad) return undefined;
 
-  // Edges can all be seen under a smear that has already moved them.
-  const expected = motion.smearAt(quad, timestampMs);
-  const isSharp = (smear: Smear): boolean =>
-    longestSmearPx(smear, guess) < SHARP_MODULES * modulePx;
+  // Edges can all be seen under motion blur that has already moved them.
+  const expected = motion.blurAt(quad, timestampMs);
+  const isSharp = (blur: MotionBlur): boolean =>
+    longestBlurPx(blur, guess) < SHARP_MODULES * modulePx;
   if (sharp?.certainty === "certain" && isSharp(expected)) return sharp;
 
   const fit =
-    fitSmeared(luma, pattern, quad, expected) ??
-    fitSmeared(luma, pattern, quad, otherSmear(expected, guess, modulePx));
+    fitBlurred(luma, pattern, quad, expected) ??
+    fitBlurred(luma, pattern, quad, otherBlur(expected, guess, modulePx));
   if (!fit) return sharp;
-  const smeared = judgeSmear(
+  const blurred = judgeBlur(
     pattern,
     fit,
-    longestSmearPx(fit.smear, fit.quad) / modulePx,
+    longestBlurPx(fit.blur, fit.quad) / modulePx,
   );
-  if (smeared.certainty === "doubtful") return sharp ?? smeared;
-  motion.noteSmear(expected, fit.smear);
+  if (blurred.certainty === "doubtful") return sharp ?? blurred;
+  motion.noteBlur(expected, fit.blur);
   // Without blur, edges are the better witness: where they fail, so must this.
-  if (isSharp(fit.smear)) return sharp ?? { ...smeared, certainty: "doubtful" };
+  if (isSharp(fit.blur)) return sharp ?? { ...blurred, certainty: "doubtful" };
   return sharp?.certainty === "certain"
     ? { ...sharp, quad: fit.quad, corners: undefined }
-    : smeared;
+    : blurred;
 }
 
-/** A fit fails when its first smear is far out: try a long one for a short one, and the reverse. */
-function otherSmear(smear: Smear, quad: Quad, modulePx: number): Smear {
-  const modules = longestSmearPx(smear, quad) / modulePx;
+/** A fit fails when its first motion blur is far out: try a long one for a short one, and the reverse. */
+function otherBlur(blur: MotionBlur, quad: Quad, modulePx: number): MotionBlur {
+  const modules = longestBlurPx(blur, quad) / modulePx;
   const scale = modules < 2.5 ? Math.min(6, (modules + 2) / modules) : 0.4;
-  return { ...smear, centre: stepped([0, 0], smear.centre, scale) };
+  return { ...blur, centre: stepped([0, 0], blur.centre, scale) };
 }
 
 export function matchSharp(
@@ -98,11 +98,11 @@ function search(
   pattern: Pattern,
   motion: Motion,
   modulePx: number,
-): Placing {
+): Placement {
   const { luma, timestampMs } = frame;
   const guess = motion.predict(timestampMs);
   template.placeInPairs(pattern, guess, SEARCH_PAIRS);
-  template.render(pattern, guess, motion.smearAt(guess, timestampMs));
+  template.render(pattern, guess, motion.blurAt(guess, timestampMs));
   let best = searchAround(
     luma,
     template,
@@ -117,9 +117,9 @@ function search(
     const other = motion.predict(timestampMs, pace);
     if (pace !== 1 && largestMove(guess, other) < 2 * modulePx) continue;
     if (pace !== 1)
-      template.render(pattern, other, motion.smearAt(other, timestampMs));
-    const placing = searchAround(luma, template, other, modulePx, farPx);
-    if (placing.likeness > best.likeness) best = placing;
+      template.render(pattern, other, motion.blurAt(other, timestampMs));
+    const placement = searchAround(luma, template, other, modulePx, farPx);
+    if (placement.likeness > best.likeness) best = placement;
   }
   return best;
 }

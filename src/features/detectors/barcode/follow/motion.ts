@@ -17,7 +17,7 @@ import {
   type Point,
   type Quad,
 } from "@/core/geometry/shapes";
-import type { Smear } from "./template";
+import type { MotionBlur } from "./template";
 
 const AT_REST: Quad = [
   [0, 0],
@@ -80,8 +80,8 @@ export class Motion {
     return isConvex(quad) ? quad : this.quad;
   }
 
-  /** The smear to expect if the code is now at `quad`. */
-  smearAt(quad: Quad, nowMs: number): Smear {
+  /** The motion blur to expect if the code is now at `quad`. */
+  blurAt(quad: Quad, nowMs: number): MotionBlur {
     const aheadMs = Math.max(1, this.travelMs(quad, nowMs));
     const mean = rateOfChange(this.quad, quad, aheadMs);
     const h = homographyOf(quad);
@@ -105,12 +105,12 @@ export class Motion {
     };
   }
 
-  /** Corrects the exposure by the smear that was found where another was expected. */
-  noteSmear(expected: Smear, found: Smear): void {
+  /** Corrects the exposure by the motion blur that was found where another was expected. */
+  noteBlur(expected: MotionBlur, found: MotionBlur): void {
     const { width, height } = sidesOf(this.quad);
-    const lengthPx = ({ centre }: Smear): number =>
+    const lengthPx = ({ centre }: MotionBlur): number =>
       Math.hypot(centre[0] * width, centre[1] * height);
-    // Two pixels on both sides keep short smears from saying much.
+    // Two pixels on both sides keep short motion blurs from saying much.
     const ratio = (lengthPx(found) + 2) / (lengthPx(expected) + 2);
     this.exposureMs = clamp(
       this.exposureMs * ratio ** 0.85,

@@ -4,7 +4,7 @@ import { scatterU } from "@/core/image/sampling";
 import { MOST_EDGES, type Pattern } from "../learn/pattern";
 
 /** How far each point of the code travelled while the shutter was open, in u and v. */
-export interface Smear {
+export interface MotionBlur {
   readonly centre: Point;
   /** What turning and nearing add, from the left side to the right, and top to bottom. */
   readonly perU: Point;
@@ -14,13 +14,13 @@ export interface Smear {
 /** The blur of a lens in focus, together with that of interpolation. */
 const LENS_BLUR_PX = 2.6;
 /** Any sharper and too few points would lie on a slope. */
-const LEAST_BLUR_MODULES = 0.6;
+const LEAST_LENS_BLUR_MODULES = 0.6;
 const MOST_STEPS = 12;
 
 /** The light that ink gives back, against paper's. */
 const INK_LIGHT = 0.05;
 
-/** What a smeared code should look like, at a few hundred points. */
+/** What a motion-blurred code should look like, at a few hundred points. */
 export class Template {
   count = 0;
   readonly u = new Float32Array(MOST_EDGES);
@@ -30,9 +30,9 @@ export class Template {
   /** The tone's slopes along u and v. */
   readonly slopeU = new Float32Array(MOST_EDGES);
   readonly slopeV = new Float32Array(MOST_EDGES);
-  /** How the tone changes with the smear's u and v. */
-  readonly bySmearU = new Float32Array(MOST_EDGES);
-  readonly bySmearV = new Float32Array(MOST_EDGES);
+  /** How the tone changes with the motion blur's u and v. */
+  readonly byBlurU = new Float32Array(MOST_EDGES);
+  readonly byBlurV = new Float32Array(MOST_EDGES);
 
   /** Puts one point near each edge, at all distances within its two modules. */
   placeAtEdges({ edges }: Pattern): void {
@@ -62,29 +62,32 @@ export class Template {
     }
   }
 
-  render(pattern: Pattern, quad: Quad, smear: Smear): void {
+  render(pattern: Pattern, quad: Quad, blur: MotionBlur): void {
     const { moduleU } = pattern;
     const { columns, rows, light } = pattern.raster;
     const { width, height } = sidesOf(quad);
-    const blurPx = Math.max(LENS_BLUR_PX, LEAST_BLUR_MODULES * moduleU * width);
-    const sharpU = Math.max(1, width / columns / blurPx);
-    const sharpV = Math.max(1, height / rows / blurPx);
+    const lensBlurPx = Math.max(
+      LENS_BLUR_PX,
+      LEAST_LENS_BLUR_MODULES * moduleU * width,
+    );
+    const sharpU = Math.max(1, width / columns / lensBlurPx);
+    const sharpV = Math.max(1, height / rows / lensBlurPx);
     const steps = clamp(
-      Math.ceil(longestSmearPx(smear, quad) / blurPx),
+      Math.ceil(longestBlurPx(blur, quad) / lensBlurPx),
       1,
       MOST_STEPS,
     );
     const squareU = (width / columns) ** 2;
     const squareV = (height / rows) ** 2;
     const stride = columns + 2;
-    const { centre, perU, perV } = smear;
+    const { centre, perU, perV } = blur;
 
     for (let i = 0; i < this.count; i++) {
       const u = this.u[i];
       const v = this.v[i];
-      const smearX =
+      const blurX =
         columns * (centre[0] + perU[0] * (u - 0.5) + perV[0] * (v - 0.5));
-      const smearY =
+      const blurY =
         rows * (centre[1] + perU[1] * (u - 0.5) + perV[1] * (v - 0.5));
       let sum = 0;
       let slopeX = 0;
@@ -96,8 +99,8 @@ export class Template {
       for (let step = 0; step <= steps; step++) {
         const time = step / steps - 0.5;
         const weight = step === 0 || step === steps ? 0.5 / steps : 1 / steps;
-        let x = u * columns + 0.5 + time * smearX;
-        let y = v * rows + 0.5 + time * smearY;
+        let x = u * columns + 0.5 + time * blurX;
+        let y = v * rows + 0.5 + time * blurY;
         x = x < 0 ? 0 : x > columns + 0.999 ? columns + 0.999 : x;
         y = y < 0 ? 0 : y > rows + 0.999 ? rows + 0.999 : y;
         const left = x | 0;
@@ -128,30 +131,29 @@ export class Template {
         }
       }
 
-      // Along the smear the steps nearly cancel, and what they leave is mostly
-      // their own error. There the smear's two ends give the slopes exactly.
-      const alongX = smearX * squareU;
-      const alongY = smearY * squareV;
-      const perSquare = 1 / (smearX * alongX + smearY * alongY + 0.1);
+      // Along the motion blur the steps nearly cancel, and what they leave is mostly
+      // their own error. There the motion blur's two ends give the slopes exactly.
+      const alongX = blurX * squareU;
+      const alongY = blurY * squareV;
+      const perSquare = 1 / (blurX * alongX + blurY * alongY + 0.1);
       const slopeError =
-        (closing - opening - slopeX * smearX - slopeY * smearY) * perSquare;
+        (closing - opening - slopeX * blurX - slopeY * blurY) * perSquare;
       const byError =
-        ((opening + closing) / 2 - sum - byX * smearX - byY * smearY) *
-        perSquare;
+        ((opening + closing) / 2 - sum - byX * blurX - byY * blurY) * perSquare;
       const tone = Math.sqrt(INK_LIGHT + sum);
 
       this.tone[i] = tone;
       this.slopeU[i] = ((slopeX + slopeError * alongX) * columns) / (2 * tone);
       this.slopeV[i] = ((slopeY + slopeError * alongY) * rows) / (2 * tone);
-      this.bySmearU[i] = ((byX + byError * alongX) * columns) / (2 * tone);
-      this.bySmearV[i] = ((byY + byError * alongY) * rows) / (2 * tone);
+      this.byBlurU[i] = ((byX + byError * alongX) * columns) / (2 * tone);
+      this.byBlurV[i] = ((byY + byError * alongY) * rows) / (2 * tone);
     }
   }
 }
 
 /** An upper bound, reached at a corner. */
-export function longestSmearPx(
-  { centre, perU, perV }: Smear,
+export function longestBlurPx(
+  { centre, perU, perV }: MotionBlur,
   quad: Quad,
 ): number {
   const { width, height } = sidesOf(quad);

@@ -9,15 +9,15 @@ import {
 } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import {
-  acrossGrain,
+  gradientDirection,
   addGradient,
   measured,
   measureEdge,
   scatterU,
   scatterV,
 } from "@/core/image/sampling";
+import type { DecodedCode } from "../decoded-code";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
-import type { Sighting } from "../sighting";
 
 /** Off the middle, where two rows of a stacked code often meet. */
 const SCAN_LINE = 0.44;
@@ -47,7 +47,7 @@ interface Flank {
  */
 export function traceBarOutline(
   luma: Plane,
-  { format, quad, inverted }: Sighting,
+  { format, quad, inverted }: DecodedCode,
 ): Quad | undefined {
   const first = between(quad[0], quad[3], SCAN_LINE);
   const last = between(quad[1], quad[2], SCAN_LINE);
@@ -107,7 +107,7 @@ export function traceBarOutline(
 
 /** The unit vector that crosses the band's bars, from the first to the last. */
 export function acrossBars(luma: Plane, band: Quad): Point {
-  const grain = { xx: 0, xy: 0, yy: 0 };
+  const tensor = { xx: 0, xy: 0, yy: 0 };
   for (let i = 0; i < 256; i++) {
     const top = between(band[0], band[1], scatterU(i));
     const point = between(
@@ -115,9 +115,9 @@ export function acrossBars(luma: Plane, band: Quad): Point {
       between(band[3], band[2], scatterU(i)),
       scatterV(i),
     );
-    addGradient(luma, point[0], point[1], grain);
+    addGradient(luma, point[0], point[1], tensor);
   }
-  const [x, y] = acrossGrain(grain);
+  const [x, y] = gradientDirection(tensor);
   const [dx, dy] = stepped(band[1], band[0], -1);
   return x * dx + y * dy < 0 ? [-x, -y] : [x, y];
 }

@@ -2,13 +2,13 @@ import { homographyOf } from "@/core/geometry/homography";
 import { largestMove } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import type { DecodedCode } from "../decoded-code";
 import { fitEdges } from "../follow/edge-fit";
 import { withClearEdges } from "../follow/edge-probes";
 import { STACKED_FORMATS } from "../formats";
-import type { Sighting } from "../sighting";
 import { type GridSize, likelyGridSizes } from "./grid-size";
 import {
-  type Edge,
+  type PatternEdge,
   modulePxOf,
   MOST_EDGES,
   type Pattern,
@@ -40,9 +40,9 @@ const TWIN_EDGES = 36;
 const OPEN_ENDED_FORMATS = [...STACKED_FORMATS, "MicroQR"];
 
 /** Recovers a 2D code's modules from the picture, and with them its true corners. */
-export function learnGrid(luma: Plane, sighting: Sighting): Learnt | undefined {
-  for (const size of likelyGridSizes(luma, sighting.format, sighting.quad)) {
-    const learnt = fitGrid(luma, sighting, size);
+export function learnGrid(luma: Plane, code: DecodedCode): Learnt | undefined {
+  for (const size of likelyGridSizes(luma, code.format, code.quad)) {
+    const learnt = fitGrid(luma, code, size);
     if (learnt) return learnt;
   }
   return undefined;
@@ -50,17 +50,17 @@ export function learnGrid(luma: Plane, sighting: Sighting): Learnt | undefined {
 
 function fitGrid(
   luma: Plane,
-  sighting: Sighting,
+  code: DecodedCode,
   size: GridSize,
 ): Learnt | undefined {
   const taps = size.columns * size.rows < 2500 ? 2 : 1;
-  let { quad } = sighting;
+  let { quad } = code;
   for (let round = 0; round < MOST_ROUNDS; round++) {
     const raster = sampleRaster(
       luma,
       homographyOf(quad),
       { ...size, reach: 2, taps },
-      sighting.inverted ? 0 : 1,
+      code.inverted ? 0 : 1,
     );
     const pattern = patternOf(raster);
     const fit = fitEdges(luma, pattern, quad);
@@ -74,7 +74,7 @@ function fitGrid(
       fit.scatterModules < MOST_SCATTER_MODULES &&
       clear.edges.length >= LEAST_CLEAR_SHARE * pattern.edges.length &&
       reachesEverySide(raster) &&
-      (!OPEN_ENDED_FORMATS.includes(sighting.format) ||
+      (!OPEN_ENDED_FORMATS.includes(code.format) ||
         hasClearRim(pattern, clear));
     return isSound ? { pattern: clear, quad } : undefined;
   }
@@ -92,7 +92,7 @@ function patternOf(raster: Raster): Pattern {
     if (light[i] !== light[i + 1]) places.push(2 * i);
     if (light[i] !== light[i + stride]) places.push(2 * i + 1);
   }
-  const edges = spreadOut(places, MOST_EDGES).map((place): Edge => {
+  const edges = spreadOut(places, MOST_EDGES).map((place): PatternEdge => {
     const cell = place >> 1;
     const column = cell % stride;
     const row = (cell - column) / stride;
@@ -138,9 +138,9 @@ function reachesEverySide(raster: Raster): boolean {
 
 function hasClearRim(all: Pattern, clear: Pattern): boolean {
   const rims = [
-    ({ u }: Edge) => u === 1,
-    ({ v }: Edge) => v === 0,
-    ({ v }: Edge) => v === 1,
+    ({ u }: PatternEdge) => u === 1,
+    ({ v }: PatternEdge) => v === 0,
+    ({ v }: PatternEdge) => v === 1,
   ];
   return rims.every(
     (isOnRim) =>

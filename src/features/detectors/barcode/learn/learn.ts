@@ -1,26 +1,26 @@
 import { isConvex, sidesOf } from "@/core/geometry/quad";
 import type { Plane } from "@/core/image/frame";
+import type { DecodedCode } from "../decoded-code";
 import { LINEAR_FORMATS } from "../formats";
-import type { Sighting } from "../sighting";
 import { flipped, looksFlipped } from "./corner-order";
-import { learnFreehand } from "./freehand-pattern";
+import { learnEdgeTemplate } from "./edge-template";
 import { type Learnt, learnGrid } from "./grid-pattern";
 
 /** Learns the code as a grid if it is one, and else as it appears. */
-export function learn(luma: Plane, sighting: Sighting): Learnt | undefined {
-  const { format, quad } = sighting;
+export function learn(luma: Plane, code: DecodedCode): Learnt | undefined {
+  const { format, quad } = code;
   if (!isConvex(quad)) return undefined;
 
-  const grid = learnGrid(luma, sighting);
+  const grid = learnGrid(luma, code);
   if (grid) {
     if (!looksFlipped(format, grid.pattern.raster)) return grid;
     return (
-      learnGrid(luma, { ...sighting, quad: flipped(format, grid.quad) }) ?? grid
+      learnGrid(luma, { ...code, quad: flipped(format, grid.quad) }) ?? grid
     );
   }
   // A band has no edges of its own above and below.
-  if (sighting.isBand && LINEAR_FORMATS.includes(format)) return undefined;
-  const pattern = learnFreehand(luma, sighting);
+  if (code.isBand && LINEAR_FORMATS.includes(format)) return undefined;
+  const pattern = learnEdgeTemplate(luma, code);
   return pattern && { pattern, quad };
 }
 
@@ -29,8 +29,8 @@ export function learn(luma: Plane, sighting: Sighting): Learnt | undefined {
  * readers find them in clutter, and in the corners of other codes. They count
  * only if their modules are really there.
  */
-export function isBelievable(luma: Plane, sighting: Sighting): boolean {
-  const { format, payload, quad } = sighting;
+export function isBelievable(luma: Plane, code: DecodedCode): boolean {
+  const { format, payload, quad } = code;
   const isFlimsy =
     (format === "MicroQR" && payload.length <= 5) ||
     (format === "Aztec" && /^\d{3}$/.test(payload));
@@ -40,6 +40,6 @@ export function isBelievable(luma: Plane, sighting: Sighting): boolean {
   return (
     !isFlimsy ||
     fillsPicture ||
-    (isConvex(quad) && learnGrid(luma, sighting) !== undefined)
+    (isConvex(quad) && learnGrid(luma, code) !== undefined)
   );
 }

@@ -2,7 +2,7 @@ import { sidesOf } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
 
 /** A place where dark meets light, in the code's own plane. */
-export interface Edge {
+export interface PatternEdge {
   readonly u: number;
   readonly v: number;
   /** The step to the middle of the light side. One of the two is 0. */
@@ -21,13 +21,13 @@ export interface Raster {
 export interface Pattern {
   /**
    * A grid's edges lie where its modules must meet, so fitting them gives the
-   * true corners. A freehand pattern only carries along those it was given.
+   * true corners. An edge template only carries along those it was given.
    */
-  readonly kind: "grid" | "freehand";
+  readonly kind: "grid" | "edges";
   /** The narrowest feature, as a share of the code's width. */
   readonly moduleU: number;
   /** Any leading part of the list is spread over the whole code. */
-  readonly edges: readonly Edge[];
+  readonly edges: readonly PatternEdge[];
   readonly raster: Raster;
   /** The usual contrast of its edges when it was learnt. Blur lowers it. */
   readonly contrast: number;

@@ -5,7 +5,7 @@ import { boundsOf, type Point } from "@/core/geometry/shapes";
 import type { Crop } from "@/core/image/crop";
 import type { Plane } from "@/core/image/frame";
 import {
-  acrossGrain,
+  gradientDirection,
   addGradient,
   type StructureTensor,
   scatterU,
@@ -15,7 +15,7 @@ import type { CodeFormat } from "../../backends/code-reader";
 import { turnedCrop } from "../crops";
 import { BARRED_FORMATS, LINEAR_FORMATS } from "../formats";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
-import type { Cell, Scout } from "./scout";
+import type { Cell, ChangeGrid } from "./change-grid";
 
 /** Neighbouring cells whose edges run the same way. */
 export interface BarPatch extends StructureTensor {
@@ -37,7 +37,7 @@ const WIDEST_GAP_MODULES = 10;
 const ONE_ROW_SHARE = 0.9;
 const STRIP_MODULES = 12;
 
-/** The part of a grain's energy that runs one way. */
+/** The part of a structure tensor's energy that runs one way. */
 function oneWayEnergy({ xx, xy, yy }: StructureTensor): number {
   return Math.sqrt((xx - yy) * (xx - yy) + 4 * xy * xy);
 }
@@ -52,14 +52,14 @@ function energyAlong(patch: StructureTensor, cell: StructureTensor): number {
 
 /** Patches that hold a wanted cell and may be bars, the boldest first. */
 export function findBarPatches(
-  scout: Scout,
+  grid: ChangeGrid,
   frameNumber: number,
   isWanted: (cell: Cell) => boolean,
 ): BarPatch[] {
   const taken = new Set<Cell>();
   const isFree = (cell: Cell): boolean =>
     cell.coveredAt !== frameNumber && !taken.has(cell);
-  const seeds = scout.cells
+  const seeds = grid.cells
     .filter((cell) => cell.xx + cell.yy > LEAST_ENERGY && isWanted(cell))
     .map((cell) => ({ cell, energy: oneWayEnergy(cell) }))
     .filter(({ energy }) => energy > LEAST_ENERGY)
@@ -67,7 +67,7 @@ export function findBarPatches(
   const patches: BarPatch[] = [];
   for (const { cell, energy } of seeds) {
     if (!isFree(cell)) continue;
-    const patch = grow(scout, cell, GROWTH_SHARE * energy, isFree);
+    const patch = grow(grid, cell, GROWTH_SHARE * energy, isFree);
     for (const member of patch.cells) taken.add(member);
     if (patch.cells.length >= LEAST_CELLS) patches.push(patch);
   }
@@ -75,7 +75,7 @@ export function findBarPatches(
 }
 
 function grow(
-  { cells: all, columns, rows }: Scout,
+  { cells: all, columns, rows }: ChangeGrid,
   seed: Cell,
   leastEnergy: number,
   isFree: (cell: Cell) => boolean,
@@ -121,12 +121,12 @@ export function straighten(
   patch: BarPatch,
   cellPx: number,
 ): BarCrop | undefined {
-  const rough = regionOf(patch, acrossGrain(patch), cellPx);
+  const rough = regionOf(patch, gradientDirection(patch), cellPx);
   const region = { ...rough, width: 2 * rough.width + 4 * cellPx };
   if (barsAcross(luma, region).length < LEAST_EDGES) return undefined;
 
-  const grain = denseGrain(luma, rough);
-  const [x, y] = acrossGrain(grain);
+  const tensor = denseTensor(luma, rough);
+  const [x, y] = gradientDirection(tensor);
   const level = { ...region, angleRad: Math.atan2(y, x) };
   const bars = barsAcross(luma, level);
   if (bars.length < LEAST_EDGES) return undefined;
@@ -136,7 +136,8 @@ export function straighten(
   const [centreX, centreY] = pointInRegion(level, (first + last) / 2, 0.5);
   const width =
     Math.max(rough.width, (last - first) * level.width) + 28 * modulePx;
-  const isOneRow = oneWayEnergy(grain) > ONE_ROW_SHARE * (grain.xx + grain.yy);
+  const isOneRow =
+    oneWayEnergy(tensor) > ONE_ROW_SHARE * (tensor.xx + tensor.yy);
   const height = isOneRow
     ? STRIP_MODULES * modulePx
     : Math.min(rough.height + cellPx, width);
@@ -177,12 +178,12 @@ function regionOf(
   };
 }
 
-/** PDF417 is read only within a few degrees, which the scout's probes are too few for. */
-function denseGrain(
+/** PDF417 is read only within a few degrees, which the change grid's probes are too few for. */
+function denseTensor(
   luma: Plane,
   { centreX, centreY, width, height, angleRad }: Region,
 ): StructureTensor {
-  const grain = { xx: 0, xy: 0, yy: 0 };
+  const tensor = { xx: 0, xy: 0, yy: 0 };
   const cos = Math.cos(angleRad);
   const sin = Math.sin(angleRad);
   for (let i = 0; i < 600; i++) {
@@ -192,10 +193,10 @@ function denseGrain(
       luma,
       centreX + along * cos - across * sin,
       centreY + along * sin + across * cos,
-      grain,
+      tensor,
     );
   }
-  return grain;
+  return tensor;
 }
 
 /** The unbroken run of edges through the region's middle. */

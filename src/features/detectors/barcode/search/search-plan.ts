@@ -2,19 +2,19 @@ import type { Bounds, Quad, Size } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeFormat, CodeRequest } from "../../backends/code-reader";
 import { padded, uprightCrop } from "../crops";
+import type { DecodedCode } from "../decoded-code";
 import { ALL_FORMATS, BARRED_FORMATS, MATRIX_FORMATS } from "../formats";
-import type { Sighting } from "../sighting";
 import { findBarPatches, straighten } from "./bar-patches";
-import { type Cell, Scout } from "./scout";
+import { type Cell, ChangeGrid } from "./change-grid";
 
 /** What an upright search looks for. */
-interface Quarry {
+interface SearchTarget {
   readonly formats: readonly CodeFormat[];
   readonly inverted: boolean;
 }
 
 /** A search of all that has changed, made every `period` frames. */
-interface Sweep extends Quarry {
+interface Sweep extends SearchTarget {
   readonly period: number;
   readonly phase: number;
 }
@@ -60,12 +60,12 @@ function sweepAt(frameNumber: number): Sweep | undefined {
 
 /** Decides where the reader looks for new codes, so that no frame pays for a whole search. */
 export class SearchPlan {
-  private readonly scout: Scout;
+  private readonly grid: ChangeGrid;
   private readonly whole: Bounds;
   private now = -1;
 
   constructor(private readonly size: Size) {
-    this.scout = new Scout(size);
+    this.grid = new ChangeGrid(size);
     this.whole = { x: 0, y: 0, w: size.width, h: size.height };
   }
 
@@ -73,10 +73,10 @@ export class SearchPlan {
   sweeps(
     frame: Frame,
     followed: readonly Quad[],
-    lost: readonly Sighting[],
+    lost: readonly DecodedCode[],
   ): CodeRequest[] {
     const now = ++this.now;
-    this.scout.watch(frame.luma, now, followed);
+    this.grid.watch(frame.luma, now, followed);
     if (now === 0) {
       return [
         ...this.request(this.whole, { formats: ALL_FORMATS, inverted: false }),
@@ -125,13 +125,13 @@ export class SearchPlan {
     frame: Frame,
     followed: () => readonly Quad[],
   ): Generator<CodeRequest> {
-    const { scout, now } = this;
+    const { grid, now } = this;
     if (sweepAt(now)) return;
-    scout.cover(followed(), now);
-    scout.measureGrain(
+    grid.cover(followed(), now);
+    grid.measureTensors(
       frame.luma,
       now,
-      now === 0 ? Infinity : scout.cells.length / 2,
+      now === 0 ? Infinity : grid.cells.length / 2,
     );
     const isDue = (cell: Cell): boolean =>
       now - cell.triedAt >=
@@ -139,13 +139,13 @@ export class SearchPlan {
 
     const budget = now === 0 ? FIRST_PATCH_BUDGET : PATCH_BUDGET;
     let read = 0;
-    for (const patch of findBarPatches(scout, now, isDue).slice(
+    for (const patch of findBarPatches(grid, now, isDue).slice(
       0,
       budget.probed,
     )) {
       if (patch.cells[0].coveredAt === now) continue;
       for (const cell of patch.cells) cell.triedAt = now;
-      const crop = straighten(frame.luma, patch, scout.cellPx);
+      const crop = straighten(frame.luma, patch, grid.cellPx);
       if (!crop) continue;
       const count = followed().length;
       yield {
@@ -155,19 +155,19 @@ export class SearchPlan {
         evenLight: true,
       };
       // A find costs nothing from the budget, as it will not be back.
-      if (followed().length > count) scout.cover(followed(), now);
+      if (followed().length > count) grid.cover(followed(), now);
       else if (++read === budget.read) return;
     }
   }
 
   private changedSince(frameNumber: number): Bounds | undefined {
-    const changed = this.scout.changedSince(frameNumber);
-    return changed && padded(changed, CHANGE_MARGIN_CELLS * this.scout.cellPx);
+    const changed = this.grid.changedSince(frameNumber);
+    return changed && padded(changed, CHANGE_MARGIN_CELLS * this.grid.cellPx);
   }
 
   private request(
     bounds: Bounds | undefined,
-    { formats, inverted }: Quarry,
+    { formats, inverted }: SearchTarget,
     shrink = 1,
   ): CodeRequest[] {
     const crop = bounds && uprightCrop(this.size, bounds, shrink);

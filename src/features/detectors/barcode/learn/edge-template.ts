@@ -2,6 +2,7 @@ import { homographyOf } from "@/core/geometry/homography";
 import { sidesOf } from "@/core/geometry/quad";
 import { clamp } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import type { DecodedCode } from "../decoded-code";
 import { withClearEdges } from "../follow/edge-probes";
 import { LINEAR_FORMATS } from "../formats";
 import {
@@ -10,8 +11,12 @@ import {
   type ScanEdge,
   scanEdges,
 } from "../probe/scan-line";
-import type { Sighting } from "../sighting";
-import { type Edge, MOST_EDGES, type Pattern, spreadOut } from "./pattern";
+import {
+  type PatternEdge,
+  MOST_EDGES,
+  type Pattern,
+  spreadOut,
+} from "./pattern";
 import { sampleRaster } from "./raster";
 
 /** Where a linear code is scanned. Its foot often has digits among the bars. */
@@ -33,9 +38,9 @@ const MOST_CELLS = 256;
  * Takes the code's edges wherever they are seen. This serves linear codes,
  * whose bars need not be whole modules, and any that is curved or stylised.
  */
-export function learnFreehand(
+export function learnEdgeTemplate(
   luma: Plane,
-  { format, quad, inverted }: Sighting,
+  { format, quad, inverted }: DecodedCode,
 ): Pattern | undefined {
   const isLinear = LINEAR_FORMATS.includes(format);
   const h = homographyOf(quad);
@@ -65,7 +70,7 @@ export function learnFreehand(
   );
 
   const pattern: Pattern = {
-    kind: "freehand",
+    kind: "edges",
     moduleU,
     edges: spreadOut([...across, ...down], MOST_EDGES),
     raster,
@@ -90,7 +95,7 @@ function toEdges(
   axis: Axis,
   across: number,
   module: number,
-): Edge[] {
+): PatternEdge[] {
   return line.map(({ at, rise }) =>
     axis
       ? { u: across, v: at, du: 0, dv: (rise * module) / 2 }
@@ -103,7 +108,7 @@ function barEnds(
   row: readonly ScanEdge[],
   inverted: boolean,
   reach: number,
-): Edge[] {
+): PatternEdge[] {
   const outward = inverted ? -reach : reach;
   return row.slice(1).flatMap((end, i) => {
     if (end.rise > 0 === inverted) return [];

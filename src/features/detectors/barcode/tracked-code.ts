@@ -17,14 +17,14 @@ import {
   READABLE_MODULE_PX,
   turnedCrop,
 } from "./crops";
+import { isSameCode, type DecodedCode } from "./decoded-code";
 import { follow } from "./follow/follow";
+import type { Match } from "./follow/match";
 import { Motion } from "./follow/motion";
-import type { Match } from "./follow/verdict";
 import { LINEAR_FORMATS, MATRIX_FORMATS } from "./formats";
 import { woundAs } from "./learn/corner-order";
 import { modulePxOf, type Pattern } from "./learn/pattern";
 import { reconcile } from "./reconcile";
-import { isSameCode, type Sighting } from "./sighting";
 
 /** A code that is not seen is looked for, and keeps its place in the order, this long. */
 const MEMORY_MS = 700;
@@ -32,29 +32,29 @@ const MEMORY_MS = 700;
 /** For this many frames it is read where it should be. After that it could be anywhere. */
 const NEARBY_FRAMES = 3;
 
-/** A freehand pattern is read again this often, as its text or corners may be off. */
+/** An edge template is read again this often, as its text or corners may be off. */
 const AUDIT_MS = 600;
 
 /** A pattern learnt in blur has wrong modules, and is learnt again as the picture clears. */
 const RELEARN_MS = 50;
 
-/** Readers give up at about this much smear. */
-const READABLE_SMEAR_MODULES = 2;
+/** Readers give up at about this much motion blur. */
+const READABLE_BLUR_MODULES = 2;
 
 /** One printed code, from frame to frame. */
-export class Track {
+export class TrackedCode {
   /** Where it is in this frame, if that is known. */
   private match: Match | undefined;
   private pattern: Pattern | undefined;
   private readonly motion: Motion;
   private auditMs = -Infinity;
   private missedFrames = 0;
-  private latest: Sighting;
+  private latest: DecodedCode;
   /** Whether the reader has read it in this frame. */
   wasRead = false;
 
   constructor(
-    readonly code: Sighting,
+    readonly code: DecodedCode,
     frame: Frame,
   ) {
     this.latest = code;
@@ -127,31 +127,27 @@ export class Track {
     return { ...this.latest.request, formats: [this.code.format] };
   }
 
-  /** Whether the sighting lies where this code is in this frame. */
-  isAt(frame: Frame, sighting: Sighting): boolean {
+  /** Whether the decoded code lies where this code is in this frame. */
+  isAt(frame: Frame, code: DecodedCode): boolean {
     const quad = this.quadAt(frame);
     // Two scans of one code can give bands, or rows of a stack, that do not overlap.
     const isPartial =
-      sighting.isBand ||
-      this.latest.isBand ||
-      sighting.format.startsWith("GS1DataBar");
+      code.isBand || this.latest.isBand || code.format.startsWith("GS1DataBar");
     const marginPx =
-      isPartial && isSameCode(this.code, sighting)
-        ? 0.6 * sidesOf(quad).width
-        : 0;
-    return quadContains(grown(quad, marginPx), quadCentre(sighting.quad));
+      isPartial && isSameCode(this.code, code) ? 0.6 * sidesOf(quad).width : 0;
+    return quadContains(grown(quad, marginPx), quadCentre(code.quad));
   }
 
   /** The reader has read this code in this frame. */
-  confirm(frame: Frame, sighting: Sighting): void {
+  confirm(frame: Frame, code: DecodedCode): void {
     const rough = woundAs(
-      sighting.format,
-      sighting.quad,
+      code.format,
+      code.quad,
       isClockwise(this.motion.quad),
     );
     const { pattern, quad } = reconcile(
       frame.luma,
-      { ...sighting, quad: rough },
+      { ...code, quad: rough },
       this.pattern,
       this.match,
     );
@@ -162,10 +158,10 @@ export class Track {
       corners,
       certainty: "certain",
       confidence: 1,
-      smearModules: 0,
+      blurModules: 0,
     };
     this.wasRead = true;
-    this.latest = sighting;
+    this.latest = code;
     // A code at the frame's rim may have been learnt in part.
     if (!isQuadInFrame(quad, frame, 4)) this.auditMs = -Infinity;
   }
@@ -203,7 +199,7 @@ export class Track {
       );
     return (
       match.certainty === "doubtful" ||
-      match.smearModules < READABLE_SMEAR_MODULES
+      match.blurModules < READABLE_BLUR_MODULES
     );
   }
 }

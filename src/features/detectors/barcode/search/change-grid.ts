@@ -24,16 +24,16 @@ const CHANGE_LEVELS = 9;
 /** A cell whose middle is this near a code mostly shows the code or its quiet zone. */
 const COVER_MARGIN_CELLS = 0.75;
 
-const GRAIN_PROBES = 12;
-const PROBE_U = Array.from({ length: GRAIN_PROBES }, (_, i) => scatterU(i));
-const PROBE_V = Array.from({ length: GRAIN_PROBES }, (_, i) => scatterV(i));
+const TENSOR_PROBES = 12;
+const PROBE_U = Array.from({ length: TENSOR_PROBES }, (_, i) => scatterU(i));
+const PROBE_V = Array.from({ length: TENSOR_PROBES }, (_, i) => scatterV(i));
 
 export interface Cell extends StructureTensor {
   readonly column: number;
   readonly row: number;
   /** The number of the frame in which its picture last changed. */
   changedAt: number;
-  /** The same, for when its grain was measured. */
+  /** The same, for when its structure tensor was measured. */
   measuredAt: number;
   /** For when its bars were offered to the reader. */
   triedAt: number;
@@ -45,7 +45,7 @@ export interface Cell extends StructureTensor {
  * Watches a few pixels in each cell of the frame, to tell where something new
  * may have come into view, and which way the edges there run.
  */
-export class Scout {
+export class ChangeGrid {
   readonly cellPx: number;
   readonly columns: number;
   readonly rows: number;
@@ -142,8 +142,8 @@ export class Scout {
     }
   }
 
-  /** Measures the grain of up to `most` cells that have changed, taking turns. */
-  measureGrain(luma: Plane, frameNumber: number, most: number): void {
+  /** Measures the structure tensor of up to `most` cells that have changed, taking turns. */
+  measureTensors(luma: Plane, frameNumber: number, most: number): void {
     const { cells, cellPx } = this;
     for (let visited = 0; visited < cells.length && most > 0; visited++) {
       const cell = cells[this.nextToMeasure];
@@ -153,7 +153,7 @@ export class Scout {
       most--;
       cell.measuredAt = frameNumber;
       cell.xx = cell.xy = cell.yy = 0;
-      for (let i = 0; i < GRAIN_PROBES; i++) {
+      for (let i = 0; i < TENSOR_PROBES; i++) {
         addGradient(
           luma,
           (cell.column + PROBE_U[i]) * cellPx,

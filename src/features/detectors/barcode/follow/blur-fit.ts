@@ -4,22 +4,22 @@ import type { Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
 import { Residuals } from "./residuals";
 import { ShiftField } from "./shift-field";
-import { type Smear, Template } from "./template";
+import { type MotionBlur, Template } from "./template";
 
-export interface SmearFit {
+export interface BlurFit {
   readonly quad: Quad;
-  readonly smear: Smear;
+  readonly blur: MotionBlur;
   /** What the template leaves unexplained, as a share of its own variance. */
   readonly mismatch: number;
   /** The share of the template that lies in the frame. */
   readonly visibleShare: number;
 }
 
-/** Each round renders the template again, with the smear found in the last. */
+/** Each round renders the template again, with the motion blur found in the last. */
 const MOST_ROUNDS = 5;
 
-const SMEAR_REST_MODULES = 0.3;
-const MOST_SMEAR_STEP_MODULES = 1.5;
+const BLUR_REST_MODULES = 0.3;
+const MOST_BLUR_STEP_MODULES = 1.5;
 
 const MOST_STEPS = 3;
 const REST_PX = 0.35;
@@ -34,19 +34,19 @@ const template = new Template();
 const residuals = new Residuals();
 const field = new ShiftField();
 
-/** Fits the pose and the smear of a blurred code to the picture's grey levels. */
-export function fitSmeared(
+/** Fits the pose and the motion blur of a blurred code to the picture's grey levels. */
+export function fitBlurred(
   luma: Plane,
   pattern: Pattern,
   guess: Quad,
-  smear: Smear,
-): SmearFit | undefined {
+  blur: MotionBlur,
+): BlurFit | undefined {
   const modulePx = modulePxOf(pattern, guess);
   let quad = guess;
   template.placeAtEdges(pattern);
   residuals.forgetLighting();
   for (let round = 1; ; round++) {
-    template.render(pattern, quad, smear);
+    template.render(pattern, quad, blur);
     for (let step = 0; step < MOST_STEPS; step++) {
       residuals.measure(luma, template, quad);
       const next = stepPose(quad);
@@ -56,18 +56,18 @@ export function fitSmeared(
       if (movedPx < REST_PX) break;
     }
 
-    const fit = { quad, smear, ...judge(quad) };
+    const fit = { quad, blur, ...judge(quad) };
     if (!(fit.mismatch < HOPELESS_MISMATCH)) return undefined;
     const { width, height } = sidesOf(quad);
-    const change = smearChange();
+    const change = blurChange();
     const changeModules =
       Math.hypot(change[0] * width, change[1] * height) / modulePx;
     // A fit too poor to rule out a twin goes on for longer.
     const restModules =
-      SMEAR_REST_MODULES * (fit.mismatch < pattern.twinShare / 2 ? 1 : 0.3);
+      BLUR_REST_MODULES * (fit.mismatch < pattern.twinShare / 2 ? 1 : 0.3);
     if (round === MOST_ROUNDS || !(changeModules > restModules)) return fit;
-    const share = clamp(MOST_SMEAR_STEP_MODULES / changeModules, 0, 1);
-    smear = { ...smear, centre: stepped(smear.centre, change, share) };
+    const share = clamp(MOST_BLUR_STEP_MODULES / changeModules, 0, 1);
+    blur = { ...blur, centre: stepped(blur.centre, change, share) };
   }
 }
 
@@ -85,11 +85,11 @@ function stepPose(quad: Quad): Quad {
 }
 
 /**
- * Least squares for the smear. A longer smear mostly looks like lower
+ * Least squares for the motion blur. A longer motion blur mostly looks like lower
  * contrast, which the gain has already taken up, so that part is left out.
  */
-function smearChange(): Point {
-  const { tone, bySmearU, bySmearV, count } = template;
+function blurChange(): Point {
+  const { tone, byBlurU, byBlurV, count } = template;
   const { values } = residuals;
   const [meanTone, toneVariance] = toneSpread();
   let alongToneU = 0;
@@ -102,8 +102,8 @@ function smearChange(): Point {
   for (let i = 0; i < count; i++) {
     const residual = values[i];
     if (residual !== residual) continue;
-    const u = bySmearU[i];
-    const v = bySmearV[i];
+    const u = byBlurU[i];
+    const v = byBlurV[i];
     alongToneU += u * (tone[i] - meanTone);
     alongToneV += v * (tone[i] - meanTone);
     uu += u * u;
@@ -134,7 +134,7 @@ function toneSpread(): [mean: number, variance: number] {
   return [sum / count, squares / count - (sum / count) ** 2];
 }
 
-function judge(quad: Quad): Pick<SmearFit, "mismatch" | "visibleShare"> {
+function judge(quad: Quad): Pick<BlurFit, "mismatch" | "visibleShare"> {
   const { slopeU, slopeV, count } = template;
   const { values } = residuals;
   const { width, height } = sidesOf(quad);

@@ -4,20 +4,20 @@ import { distance } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
 import type { CodeReader } from "../backends/code-reader";
 import { READABLE_MODULE_PX, turnedCrop } from "./crops";
+import { isSameCode, decode, type DecodedCode } from "./decoded-code";
 import { LINEAR_FORMATS } from "./formats";
 import { acrossBars, traceBarOutline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
-import { isSameCode, sight, type Sighting } from "./sighting";
 
 /** Grows a barred code's scanned band to its whole outline, where that can be traced. */
-export function withOutline(luma: Plane, sighting: Sighting): Sighting {
-  if (!sighting.isBand) return sighting;
-  const band = woundAs(sighting.format, sighting.quad, true);
-  const outline = traceBarOutline(luma, sighting);
+export function withOutline(luma: Plane, code: DecodedCode): DecodedCode {
+  if (!code.isBand) return code;
+  const band = woundAs(code.format, code.quad, true);
+  const outline = traceBarOutline(luma, code);
   // A stacked DataBar's outer bars end with their row, well short of the band.
   const isWhole =
     outline && sidesOf(outline).height > 0.75 * sidesOf(band).height;
-  return { ...sighting, quad: isWhole ? outline : band, isBand: !isWhole };
+  return { ...code, quad: isWhole ? outline : band, isBand: !isWhole };
 }
 
 /** Each has other pixels and other thresholds, so a misreading seldom repeats. */
@@ -41,9 +41,9 @@ const STRIP_PX = 48;
 export async function doubleCheck(
   reader: CodeReader,
   frame: Frame,
-  first: Sighting,
+  first: DecodedCode,
   trustAlone: boolean,
-): Promise<Sighting | undefined> {
+): Promise<DecodedCode | undefined> {
   const { width } = sidesOf(first.quad);
   const scale = Math.max(1, width / USUAL_LENGTH_PX);
   const region = stripThrough(frame.luma, first, STRIP_PX * scale);
@@ -59,7 +59,7 @@ export async function doubleCheck(
       thorough: true,
       evenLight,
     };
-    const found = await sight(reader, frame, request);
+    const found = await decode(reader, frame, request);
     const again = found.find(
       ({ quad }) => distance(quadCentre(quad), middle) < 0.4 * region.width,
     );
@@ -77,7 +77,7 @@ export async function doubleCheck(
 /** Square to the bars, with room for the rest of a code that was read only in part. */
 function stripThrough(
   luma: Plane,
-  { format, quad, isBand }: Sighting,
+  { format, quad, isBand }: DecodedCode,
   heightPx: number,
 ): Region {
   const { width, height } = sidesOf(quad);

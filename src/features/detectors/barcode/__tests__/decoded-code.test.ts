@@ -1,5 +1,5 @@
 import { wholeFrame } from "@/core/geometry/region";
-import { sight } from "../sighting";
+import { decode } from "../decoded-code";
 
 test("what may be half an EAN-13 is not taken for a UPC-E", async () => {
   const size = { width: 200, height: 100 };
@@ -17,6 +17,6 @@ test("what may be half an EAN-13 is not taken for a UPC-E", async () => {
         corners,
       })),
   };
-  const found = await sight(reader, null, { region: wholeFrame(size), size });
+  const found = await decode(reader, null, { region: wholeFrame(size), size });
   expect(found.map(({ payload }) => payload)).toEqual(["01234565"]);
 });

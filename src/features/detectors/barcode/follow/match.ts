@@ -1,7 +1,7 @@
 import { clamp, type Quad } from "@/core/geometry/shapes";
 import type { Pattern } from "../learn/pattern";
+import type { BlurFit } from "./blur-fit";
 import type { EdgeFit } from "./edge-fit";
-import type { SmearFit } from "./smear-fit";
 
 /**
  * - certain: no other payload could look like this.
@@ -17,7 +17,7 @@ export interface Match {
   readonly certainty: Certainty;
   /** 1 only when certain. */
   readonly confidence: number;
-  readonly smearModules: number;
+  readonly blurModules: number;
   /** The picture is clearly sharper than the one that the pattern was learnt from. */
   readonly isSharper?: boolean;
 }
@@ -64,13 +64,13 @@ export function judgeEdges(pattern: Pattern, fit: EdgeFit): Match | undefined {
     corners: fit.corners,
     certainty,
     confidence,
-    smearModules: 0,
+    blurModules: 0,
     isSharper,
   };
 }
 
 /** Beyond this, a twin's few changed modules drown in the blur. */
-const MOST_SMEAR_MODULES = 9;
+const MOST_BLUR_MODULES = 9;
 
 /**
  * Under blur, a twin leaves a mismatch of at least its share of changed edges.
@@ -80,20 +80,20 @@ function mostMismatch({ twinShare, isCorrected }: Pattern): number {
   return twinShare * (isCorrected ? 0.75 : 0.25);
 }
 
-export function judgeSmear(
+export function judgeBlur(
   pattern: Pattern,
-  fit: SmearFit,
-  smearModules: number,
+  fit: BlurFit,
+  blurModules: number,
 ): Match {
   const { quad, mismatch, visibleShare } = fit;
   const isLikely =
     mismatch < mostMismatch(pattern) &&
     visibleShare >= LEAST_SEEN_SHARE &&
-    smearModules < MOST_SMEAR_MODULES;
+    blurModules < MOST_BLUR_MODULES;
   return {
     quad,
     certainty: isLikely ? "likely" : "doubtful",
-    confidence: clamp(0.95 - 0.05 * smearModules - mismatch, 0.3, 0.95),
-    smearModules,
+    confidence: clamp(0.95 - 0.05 * blurModules - mismatch, 0.3, 0.95),
+    blurModules,
   };
 }

@@ -12,7 +12,7 @@ import { woundAs } from "./learn/corner-order";
 import { type WireIdentity, wireIdentity } from "./wire-identity";
 
 /** A code that the reader has read in this frame. */
-export interface Sighting extends WireIdentity {
+export interface DecodedCode extends WireIdentity {
   readonly format: CodeFormat;
   /** Light on a dark ground. */
   readonly inverted: boolean;
@@ -28,14 +28,14 @@ export function isSameCode(a: WireIdentity, b: WireIdentity): boolean {
   return a.symbology === b.symbology && a.payload === b.payload;
 }
 
-export async function sight(
+export async function decode(
   reader: CodeReader,
   frame: Frame,
   request: CodeRequest,
-): Promise<Sighting[]> {
+): Promise<DecodedCode[]> {
   const { region, size, inverted } = request;
   const readings = await reader.read(frame, request);
-  const sightings = readings.map((reading): Sighting => {
+  const codes = readings.map((reading): DecodedCode => {
     const { format, corners, mirrored } = reading;
     const quad = mapQuad(withHeight(corners), ([x, y]) =>
       pointInRegion(region, x / size.width, y / size.height),
@@ -49,7 +49,7 @@ export async function sight(
       quad: mirrored === undefined ? quad : woundAs(format, quad, !mirrored),
     };
   });
-  return sightings.filter((sighting) => !mayBeHalfAnEan13(sighting));
+  return codes.filter((code) => !mayBeHalfAnEan13(code));
 }
 
 /**
