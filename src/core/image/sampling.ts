@@ -19,6 +19,44 @@ export function lumaAt(luma: Plane, x: number, y: number): number {
   );
 }
 
+/** The pixel that holds the point; beyond the frame, the nearest one. */
+export function pixelAt(
+  { data, stride, width, height }: Plane,
+  x: number,
+  y: number,
+): number {
+  const column = x < 0 ? 0 : x >= width ? width - 1 : x | 0;
+  const row = y < 0 ? 0 : y >= height ? height - 1 : y | 0;
+  return data[row * stride + column];
+}
+
+/**
+ * The pixels in the middle of each of `count` equal parts of a segment; beyond
+ * the plane, those of its border. In Hermes, interpolating would cost four times as much.
+ */
+export function levelsBetween(
+  luma: Plane,
+  from: Point,
+  to: Point,
+  count: number,
+): number[] {
+  const { data, stride } = luma;
+  const lastX = luma.width - 1;
+  const lastY = luma.height - 1;
+  const stepX = (to[0] - from[0]) / count;
+  const stepY = (to[1] - from[1]) / count;
+  const levels: number[] = [];
+  let x = from[0] + stepX / 2;
+  let y = from[1] + stepY / 2;
+  // `pixelAt` without its call, which Hermes does not inline.
+  for (let at = 0; at < count; at++, x += stepX, y += stepY) {
+    const column = x < 0 ? 0 : x > lastX ? lastX : x | 0;
+    const row = y < 0 ? 0 : y > lastY ? lastY : y | 0;
+    levels[at] = data[row * stride + column];
+  }
+  return levels;
+}
+
 /** What `measureEdge` found. It is reused, since thousands are made a frame. */
 export const measured = {
   /** From -1 at the dark end of the probe to 1 at its light end. */

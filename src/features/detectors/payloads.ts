@@ -66,6 +66,8 @@ export interface Animals {
 }
 
 export interface Barcode {
+  /** The same for as long as the detector follows one printed code. */
+  readonly key?: number;
   readonly box: Box;
   readonly corners: Quad;
   readonly symbology: string;

@@ -54,6 +54,8 @@ export class TrackedCode {
   wasRead = false;
 
   constructor(
+    /** No other code of this tracker has it, before or after. */
+    private readonly key: number,
     readonly code: DecodedCode,
     frame: Frame,
   ) {
@@ -180,6 +182,7 @@ export class TrackedCode {
     const { symbology, payload } = this.code;
     return [
       {
+        key: this.key,
         symbology,
         payload,
         corners,

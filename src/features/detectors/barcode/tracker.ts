@@ -18,6 +18,7 @@ const MOST_TRACKS = 64;
 export class BarcodeTracker implements Detector<"barcode"> {
   /** Oldest first. */
   private tracks: TrackedCode[] = [];
+  private nextKey = 0;
   private plan: SearchPlan | undefined;
 
   constructor(private readonly reader: CodeReader) {}
@@ -118,7 +119,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
     if (owner) {
       if (!owner.wasRead) owner.confirm(frame, code);
     } else if (this.tracks.length < MOST_TRACKS) {
-      this.tracks.push(new TrackedCode(code, frame));
+      this.tracks.push(new TrackedCode(this.nextKey++, code, frame));
     }
   }
 

@@ -1,5 +1,6 @@
-import { clamp, distance, type Point, between } from "@/core/geometry/shapes";
+import { distance, type Point, between } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import { pixelAt } from "@/core/image/sampling";
 
 interface Probe {
   readonly point: Point;
@@ -48,17 +49,11 @@ function probeOpening(
       const area = width * distance(top, bottom) + Number.EPSILON;
       for (const height of HEIGHTS) {
         const point = between(top, bottom, height);
-        probes.push({ point, level: levelAt(luma, point), area });
+        probes.push({ point, level: pixelAt(luma, ...point), area });
       }
     }
   }
   return probes;
-}
-
-function levelAt({ data, stride, width, height }: Plane, point: Point): number {
-  const x = clamp(Math.floor(point[0]), 0, width - 1);
-  const y = clamp(Math.floor(point[1]), 0, height - 1);
-  return data[y * stride + x];
 }
 
 function centroid(

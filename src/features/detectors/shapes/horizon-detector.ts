@@ -1,9 +1,10 @@
 import { clamp, distance, type Point } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import { estimateNoise } from "@/core/image/noise";
+import { levelsBetween } from "@/core/image/sampling";
 import type { CreateDetector } from "../detector";
 import type { Horizon } from "../payloads";
 import { guessLines, type LineGuess, ROWS } from "./horizon-guesses";
-import { estimateNoise, levelsBetween } from "./luma-probes";
 import { type Edge, findEdge } from "./straight-edge";
 
 /** In levels. A hazy sea is this little darker than its sky. */

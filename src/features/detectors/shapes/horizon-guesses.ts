@@ -1,5 +1,5 @@
 import type { Plane } from "@/core/image/frame";
-import { levelsBetween } from "./luma-probes";
+import { levelsBetween } from "@/core/image/sampling";
 
 /** The line y = leftY + slope × x, in frame pixels. */
 export interface LineGuess {

@@ -1,9 +1,9 @@
 import type { Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
+import { estimateNoise, estimateTexture } from "@/core/image/noise";
 import type { ShapeFinder } from "../backends/shape-finder";
 import type { DetectorContext } from "../detector";
 import { type Analysis, oncePerFrame } from "../inference/once-per-frame";
-import { estimateNoise, estimateTexture } from "./luma-probes";
 import { type Overview, overviewOf, zoomFor } from "./overview";
 
 /** One datagram holds some 750 points, so finer edges would be wasted. */

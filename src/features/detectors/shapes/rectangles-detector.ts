@@ -1,3 +1,4 @@
+import { sideLengths, widestQuad } from "@/core/geometry/quad";
 import {
   between,
   distance,
@@ -14,7 +15,7 @@ import {
   type Outlines,
   traceOutlines,
 } from "./outline-source";
-import { isRectangular, sideLengths, widestQuad } from "./quads";
+import { isRectangular } from "./rectangularity";
 import { admit, isRepeatOf } from "./rival-rectangles";
 import { type Edge, findEdge } from "./straight-edge";
 import { quadsOfStrokes } from "./stroke-quads";

@@ -1,6 +1,6 @@
 import { distance, type Point } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { levelsBetween } from "./luma-probes";
+import { levelsBetween } from "@/core/image/sampling";
 
 /** A guess at a straight edge, and how to look for the real one. */
 export interface EdgeSearch {

@@ -1,5 +1,5 @@
 import type { Point, Quad } from "@/core/geometry/shapes";
-import { MAX_CORNER_COSINE } from "./quads";
+import { MAX_CORNER_COSINE } from "./rectangularity";
 import { pointOn, type Stroke } from "./strokes";
 
 /** A corner may lie this share of a stroke's length beyond its end, where the edge has faded. */

@@ -1,6 +1,6 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import type { Plane } from "@/core/image/frame";
-import { levelsBetween } from "../shapes/luma-probes";
+import { levelsBetween } from "@/core/image/sampling";
 
 /** How a row of letters is lit, strip by strip from left to right. */
 export interface Lighting {

@@ -1,6 +1,6 @@
 import type { Frame } from "@/core/image/frame";
+import { estimateNoise } from "@/core/image/noise";
 import type { ShapeFinder } from "../backends/shape-finder";
-import { estimateNoise } from "../shapes/luma-probes";
 import { overviewOf, zoomFor } from "../shapes/overview";
 import { findLetterBoxes } from "./letter-boxes";
 import { findLetterRows, type LetterRow } from "./letter-rows";

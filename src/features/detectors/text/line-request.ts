@@ -1,7 +1,7 @@
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import type { Plane } from "@/core/image/frame";
+import { levelsBetween } from "@/core/image/sampling";
 import type { LineRequest } from "../backends/text-reader";
-import { levelsBetween } from "../shapes/luma-probes";
 import { type Lighting, measureLighting } from "./lighting";
 
 /** Tesseract's network sees lines 36 pixels tall; this leaves that much inside the padding. */

@@ -89,6 +89,8 @@ it("lists codes oldest first, also two with one payload, and finds a newcomer in
   const { score, reports } = await track({ cards }, { frameCount: 10 });
   expect(score).toMatchObject({ recall: 1, lies: [], reorderings: 0 });
   expect(reports[9].map(({ box }) => box.x > 213)).toEqual([true, false]);
+  expect(reports[0].map(({ key }) => key)).toEqual([0]);
+  expect(reports[9].map(({ key }) => key)).toEqual([0, 1]);
 });
 
 it("forgets a code as it leaves the frame", async () => {

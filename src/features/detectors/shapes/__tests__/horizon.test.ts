@@ -1,6 +1,6 @@
 import fc from "fast-check";
+import { estimateNoise } from "@/core/image/noise";
 import { findHorizon } from "../horizon-detector";
-import { estimateNoise } from "../luma-probes";
 import { grain, paint } from "./paint";
 
 const [WIDTH, HEIGHT] = [320, 240];

@@ -1,34 +1,7 @@
-import type { Point } from "@/core/geometry/shapes";
-import type { Plane } from "@/core/image/frame";
+import type { Plane } from "./frame";
 
 /** Enough for a quantile to hold still from frame to frame. */
 const GRID = 18;
-
-/**
- * The pixels in the middle of each of `count` equal parts of a segment; beyond
- * the plane, those of its border. In Hermes, interpolating would cost four times as much.
- */
-export function levelsBetween(
-  luma: Plane,
-  from: Point,
-  to: Point,
-  count: number,
-): number[] {
-  const { data, stride } = luma;
-  const lastX = luma.width - 1;
-  const lastY = luma.height - 1;
-  const stepX = (to[0] - from[0]) / count;
-  const stepY = (to[1] - from[1]) / count;
-  const levels: number[] = [];
-  let x = from[0] + stepX / 2;
-  let y = from[1] + stepY / 2;
-  for (let at = 0; at < count; at++, x += stepX, y += stepY) {
-    const column = x < 0 ? 0 : x > lastX ? lastX : x | 0;
-    const row = y < 0 ? 0 : y > lastY ? lastY : y | 0;
-    levels[at] = data[row * stride + column];
-  }
-  return levels;
-}
 
 /**
  * The standard deviation of the picture's grain, in levels. It is taken from
