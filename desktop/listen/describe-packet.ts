@@ -1,5 +1,6 @@
 import { decode } from "node-osc";
-import { type Field, LAYOUTS } from "./layouts";
+import type { Field } from "@/features/output/standard/fields";
+import { MESSAGES } from "@/features/output/standard/schema";
 
 type Packet =
   | { oscType: "bundle"; elements: Packet[] }
@@ -7,6 +8,7 @@ type Packet =
 
 // Enough to see a skeleton move, and short enough for one line.
 const POINTS_SHOWN = 4;
+const LISTS = Object.values(MESSAGES).flat();
 
 /** Spells out whatever a terminal would obey, hide or reorder. */
 function printable(text: string): string {
@@ -24,8 +26,8 @@ function show(value: unknown): string {
 }
 
 /** Takes one field's arguments off the front of `rest`. */
-function describeField(field: Field, rest: unknown[]): string | null {
-  const { name, width = 1, points } = field;
+function describeField(field: Field<never>, rest: unknown[]): string | null {
+  const { name, width, points } = field;
   const count = points === "counted" ? Number(rest.shift()) : (points ?? 1);
   if (!(count >= 0 && count * width <= rest.length)) return null;
   const values = rest.splice(0, count * width);
@@ -45,7 +47,7 @@ function describeOurs(address: string, values: unknown[]): string[] | null {
     const camera = rest[1] === 1 ? "front" : "back";
     return [`${title}, orientation ${show(rest[0])}, ${camera} camera`];
   }
-  const layout = LAYOUTS.get(address);
+  const layout = LISTS.find((list) => list.address === address)?.fields;
   const count = rest.shift();
   if (!layout || typeof count !== "number") return null;
   const lines = [`${title}, ${count} found`];

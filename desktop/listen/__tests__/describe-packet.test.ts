@@ -1,5 +1,8 @@
 import fc from "fast-check";
 import { encode } from "node-osc";
+import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { encodeResults } from "@/features/output/standard/frame-messages";
+import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { describePacket } from "../describe-packet";
 
 function lines(address, args, raw = false) {
@@ -18,6 +21,17 @@ test("labels each detection on a line of its own", () => {
   expect(lines("/camerainfo", [720, 1280, 90, 1])).toEqual([
     "/camerainfo 720×1280, orientation 90, front camera",
   ]);
+});
+
+test("reads back every message that the encoder writes", () => {
+  const frame = { width: 8, height: 8 };
+  const messages = encodeResults(DETECTOR_KINDS, frame, SAMPLE_RESULTS);
+  for (const { address, bytes } of messages) {
+    expect(describePacket(Buffer.from(bytes), false)).toEqual([
+      `${address} 8×8, 1 found`,
+      expect.stringMatching(/^ {2}confidence /),
+    ]);
+  }
 });
 
 test("follows outlines of differing length, and shortens long ones", () => {

@@ -1,6 +1,6 @@
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
-import { MESSAGES } from "../standard/frame-messages";
+import { MESSAGES } from "../standard/schema";
 import { encodeCameraInfo } from "../standard/message-format";
 
 const FRAME = { width: 1280, height: 720 };
@@ -88,7 +88,7 @@ const GOLDEN = [
 
 function encodeAll(results) {
   return DETECTOR_KINDS.flatMap((kind) =>
-    MESSAGES[kind].map((encode) => encode(FRAME, results[kind])),
+    MESSAGES[kind].map(({ encode }) => encode(FRAME, results[kind])),
   );
 }
 

@@ -2,18 +2,17 @@ import fc from "fast-check";
 import { readMessage } from "osc";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { barcode, box, SAMPLE_RESULTS } from "@test-support/sample-results";
-import { encodeBarcodes } from "../standard/barcode-messages";
-import { encodePoses } from "../standard/body-messages";
-import {
-  encodeFaceBoxes,
-  encodeFaceContours,
-  encodeFaceLandmarks,
-} from "../standard/face-messages";
-import { MESSAGES } from "../standard/frame-messages";
-import { encodeHands } from "../standard/hand-messages";
-import { encodeHumans } from "../standard/objects-messages";
-import { encodeContours } from "../standard/shapes-messages";
-import { encodeTexts } from "../standard/text-messages";
+import { MESSAGES } from "../standard/schema";
+
+const encodersOf = (kind) => MESSAGES[kind].map(({ encode }) => encode);
+const [encodeBarcodes] = encodersOf("barcode");
+const [encodePoses] = encodersOf("body2d");
+const [encodeFaceBoxes, encodeFaceContours] = encodersOf("face");
+const [encodeFaceLandmarks] = encodersOf("faceLandmarks");
+const [encodeHands] = encodersOf("hand");
+const [encodeHumans] = encodersOf("human");
+const [encodeContours] = encodersOf("contours");
+const [encodeTexts] = encodersOf("text");
 
 const FRAME = { width: 720, height: 1280 };
 const SEEDED = { seed: 9527, numRuns: 150 };
@@ -73,7 +72,7 @@ test("however much is found, a message fits a datagram and its count is true", (
           kind === "animal"
             ? { boxes: times(count, one.boxes), poses: times(count, one.poses) }
             : times(count, one);
-        for (const encode of MESSAGES[kind]) {
+        for (const encode of encodersOf(kind)) {
           const message = encode(FRAME, many);
           const [width, height, sent, ...rest] = argsOf(message);
           expect(message.bytes.length).toBeLessThanOrEqual(8192);

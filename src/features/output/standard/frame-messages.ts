@@ -5,44 +5,7 @@ import type {
   Payloads,
   Results,
 } from "@/features/detectors/payloads";
-import { encodeBarcodes } from "./barcode-messages";
-import { encodePoses, encodePoses3d } from "./body-messages";
-import {
-  encodeFaceBoxes,
-  encodeFaceContours,
-  encodeFaceLandmarks,
-} from "./face-messages";
-import { encodeHands } from "./hand-messages";
-import type { MessageFormat } from "./message-format";
-import {
-  encodeAnimalPoses,
-  encodeAnimals,
-  encodeHumans,
-} from "./objects-messages";
-import {
-  encodeContours,
-  encodeHorizon,
-  encodeRectangles,
-} from "./shapes-messages";
-import { encodeTexts } from "./text-messages";
-
-/** In the order of a frame's messages. */
-export const MESSAGES: {
-  readonly [K in DetectorKind]: readonly MessageFormat<Payloads[K]>[];
-} = {
-  body2d: [encodePoses],
-  body3d: [encodePoses3d],
-  hand: [encodeHands],
-  faceLandmarks: [encodeFaceLandmarks],
-  face: [encodeFaceBoxes, encodeFaceContours],
-  text: [encodeTexts],
-  animal: [encodeAnimals, encodeAnimalPoses],
-  human: [encodeHumans],
-  barcode: [encodeBarcodes],
-  contours: [encodeContours],
-  horizon: [encodeHorizon],
-  rectangles: [encodeRectangles],
-};
+import { MESSAGES } from "./schema";
 
 const WIRE_ORDER = Object.keys(MESSAGES) as readonly DetectorKind[];
 
@@ -51,7 +14,7 @@ function encodeKind<K extends DetectorKind>(
   frame: Size,
   payload: Payloads[K] | undefined,
 ): OscMessage[] {
-  return MESSAGES[kind].map((encode) => encode(frame, payload));
+  return MESSAGES[kind].map(({ encode }) => encode(frame, payload));
 }
 
 /** The messages of `kinds` in wire order, with count 0 where there is no result. */

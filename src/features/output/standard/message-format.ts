@@ -1,20 +1,20 @@
-import type { Point, Quad, Size } from "@/core/geometry/shapes";
+import type { Size } from "@/core/geometry/shapes";
 import type { Orientation, Viewpoint } from "@/core/image/frame";
 import { type OscMessage, OscWriter } from "@/core/osc/osc-writer";
-import type { Box, Skeleton } from "@/features/detectors/payloads";
+import type { Field } from "./fields";
 
-/** Encodes one message. Without a payload, its count is 0. */
-export type MessageFormat<Payload> = (
-  frame: Size,
-  payload: Payload | undefined,
-) => OscMessage;
-
-interface ListLayout<Item> {
+/** A message of width, height, count, and then the fields of each detection. */
+export interface ListMessage<Payload> {
   readonly address: string;
-  readonly most: number;
-  write(osc: OscWriter, item: Item, frame: Size): void;
+  readonly fields: readonly Field<never>[];
+  /** As many whole detections as one datagram holds. Without a payload, count 0. */
+  encode(frame: Size, payload: Payload | undefined): OscMessage;
+}
+
+interface Limits<Item> {
+  readonly most?: number;
   /** The item as it goes when its text alone would overflow a datagram. */
-  withoutText?(item: Item): Item;
+  readonly withoutText?: (item: Item) => Item;
 }
 
 const COUNT_INDEX = 2;
@@ -42,13 +42,11 @@ export function encodeCameraInfo(viewpoint: Viewpoint): OscMessage {
   return writer.finish();
 }
 
-/** Width, height, count, then as many whole items as one datagram holds. */
-export function listMessage<Item>({
-  address,
-  most,
-  write,
-  withoutText,
-}: ListLayout<Item>): MessageFormat<readonly Item[]> {
+export function listMessage<Item>(
+  address: string,
+  fields: readonly Field<NoInfer<Item>>[],
+  { most = 32, withoutText }: Limits<NoInfer<Item>> = {},
+): ListMessage<readonly Item[]> {
   function begin(osc: OscWriter, frame: Size): void {
     beginWithSize(osc, address, frame);
     osc.int(0);
@@ -56,7 +54,7 @@ export function listMessage<Item>({
 
   function append(osc: OscWriter, item: Item, frame: Size): boolean {
     osc.keep();
-    write(osc, item, frame);
+    for (let i = 0; i < fields.length; i++) fields[i].write(osc, item, frame);
     if (osc.fits()) return true;
     osc.undo();
     return false;
@@ -69,7 +67,7 @@ export function listMessage<Item>({
     return !fitsAlone && append(writer, withoutText(item), frame);
   }
 
-  return (frame, items = []) => {
+  function encode(frame: Size, items: readonly Item[] = []): OscMessage {
     begin(writer, frame);
     const limit = Math.min(items.length, most);
     let count = 0;
@@ -82,50 +80,7 @@ export function listMessage<Item>({
     }
     writer.replaceInt(COUNT_INDEX, count);
     return writer.finish();
-  };
-}
-
-/** Confidence, left, top, width, height. */
-export function writeBox(osc: OscWriter, box: Box): void {
-  osc.float(box.conf);
-  osc.float(box.x);
-  osc.float(box.y);
-  osc.float(box.w);
-  osc.float(box.h);
-}
-
-export function writePoints(
-  osc: OscWriter,
-  points: readonly Point[] | Quad,
-): void {
-  for (let i = 0; i < points.length; i++) {
-    osc.float(points[i][0]);
-    osc.float(points[i][1]);
   }
-}
 
-/** Confidence, the number of points, then the points. */
-export function writePath(
-  osc: OscWriter,
-  conf: number,
-  points: readonly Point[],
-): void {
-  osc.float(conf);
-  osc.int(points.length);
-  writePoints(osc, points);
-}
-
-export function writeSkeleton(
-  osc: OscWriter,
-  { conf, joints }: Skeleton,
-  frame: Size,
-): void {
-  osc.float(conf);
-  for (let i = 0; i < joints.length; i++) {
-    const joint = joints[i];
-    const isFound = joint.conf > 0;
-    osc.float(isFound ? joint.x : 0);
-    osc.float(isFound ? joint.y : frame.height);
-    osc.float(isFound ? joint.conf : 0);
-  }
+  return { address, fields, encode };
 }

@@ -1,7 +1,7 @@
 import { decode } from "node-osc";
 import { Platform } from "react-native";
 import { NitroModules } from "react-native-nitro-modules";
-import { MESSAGES } from "@/features/output/standard/frame-messages";
+import { MESSAGES } from "@/features/output/standard/schema";
 import { DetectorSet } from "@/features/pipeline/detector-set";
 import { DETECTOR_KINDS } from "../../registry";
 import {
@@ -48,7 +48,7 @@ function setUp() {
     const frame = { ...PORTRAIT, id: ++id, timestampMs: id * 33, luma };
     const results = await detectors.analyse(frame, take);
     const sent = Object.entries(results).flatMap(([kind, payload]) =>
-      MESSAGES[kind].map((encode) => {
+      MESSAGES[kind].map(({ encode }) => {
         const message = decode(Buffer.from(encode(frame, payload).bytes));
         return [message.address, message.args.slice(2).map((arg) => arg.value)];
       }),
