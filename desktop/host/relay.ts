@@ -6,7 +6,7 @@ import {
 } from "@/core/network/address";
 import { decodeRequest, encodeReply } from "@/core/network/host-protocol";
 import { parseAddress } from "@/core/network/parse-address";
-import { describeError } from "../command-line";
+import type { SendError } from "@/core/network/send-error";
 import { UdpSender } from "../udp/udp-sender";
 
 const POLICY_VIOLATION = 1008;
@@ -19,11 +19,11 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
   let destination: Address | null = null;
   let failedAtMs = -Infinity;
 
-  /** The page shows only that sending fails. The cause goes to the terminal. */
-  function explain(address: Address, error: unknown): void {
+  /** The page shows the kind of failure. The system's words go to the terminal. */
+  function explain(address: Address, error: SendError): void {
     const nowMs = performance.now();
     if (nowMs - failedAtMs > OUTAGE_GAP_MS) {
-      log(`Not sending to ${formatAddress(address)}: ${describeError(error)}.`);
+      log(`Not sending to ${formatAddress(address)}: ${error.message}.`);
     }
     failedAtMs = nowMs;
   }
@@ -36,16 +36,17 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
     const { id, host, port, datagram } = request;
     if (!isSameAddress(request, destination)) {
       const parsed = parseAddress(host, String(port));
-      if (!parsed.ok) return page.send(encodeReply({ id, sent: false }));
+      if (!parsed.ok)
+        return page.send(encodeReply({ id, failure: "unknown-name" }));
       destination = parsed.address;
     }
     const address = destination!;
     try {
       await sender.send(address.host, address.port, datagram);
-      page.send(encodeReply({ id, sent: true }));
+      page.send(encodeReply({ id, failure: null }));
     } catch (error) {
-      page.send(encodeReply({ id, sent: false }));
-      explain(address, error);
+      page.send(encodeReply({ id, failure: (error as SendError).code }));
+      explain(address, error as SendError);
     }
   });
 }

@@ -1,6 +1,8 @@
 import { createSocket, type Socket } from "node:dgram";
 import { once } from "node:events";
 import { isIPv6 } from "node:net";
+import { type SendCause, SendError } from "@/core/network/send-error";
+import { describeError } from "../command-line";
 import { NeighbourWatch } from "./neighbour-watch";
 
 // A firewall or router says "unreachable" about once a second. This and the
@@ -9,14 +11,33 @@ const HOLD_FAILURE_MS = 500;
 // A full send buffer drains within this on any working network.
 const STALL_MS = 500;
 
+const CAUSES: Readonly<Record<string, SendCause>> = {
+  ENETDOWN: "no-network",
+  ENETUNREACH: "no-network",
+  EADDRNOTAVAIL: "no-network",
+  EHOSTDOWN: "host-unreachable",
+  EHOSTUNREACH: "host-unreachable",
+  ENOBUFS: "congested",
+};
+
+function toSendError(error: unknown): SendError {
+  if (error instanceof SendError) return error;
+  const { code = "" } = error as NodeJS.ErrnoException;
+  return new SendError(CAUSES[code] ?? "other", describeError(error));
+}
+
 /** The machine is there, but nothing has the port open yet. */
 function isNobodyListening(error: unknown): boolean {
   const { code } = error as NodeJS.ErrnoException;
   return code === "ECONNREFUSED" || code === "ECONNRESET";
 }
 
-function backedUp(): Error {
-  return new Error("the network is not taking datagrams");
+function silent(): SendError {
+  return new SendError("host-unreachable", "host is unreachable");
+}
+
+function backedUp(): SendError {
+  return new SendError("congested", "the network is not taking datagrams");
 }
 
 /**
@@ -27,7 +48,7 @@ export class Connection {
   private readonly neighbour: NeighbourWatch;
   private socket: Socket | null = null;
   private lastTurn: Promise<unknown> = Promise.resolve();
-  private failure: { error: unknown; untilMs: number } | null = null;
+  private failure: { error: SendError; untilMs: number } | null = null;
 
   constructor(
     readonly ip: string,
@@ -38,7 +59,10 @@ export class Connection {
 
   send(bytes: Uint8Array): Promise<void> {
     // What the system cannot take now would be stale by the time it could.
-    if (this.socket?.getSendQueueCount()) return Promise.reject(backedUp());
+    if (this.socket?.getSendQueueCount()) {
+      // Datagrams for a machine that has gone fill the buffer too.
+      return Promise.reject(this.neighbour.isSilent() ? silent() : backedUp());
+    }
     return this.inTurn(() => this.deliver(bytes));
   }
 
@@ -64,10 +88,10 @@ export class Connection {
     } catch (error) {
       this.onError(error);
     }
+    if (this.neighbour.isSilent()) throw silent();
     if (this.failure && performance.now() < this.failure.untilMs) {
       throw this.failure.error;
     }
-    if (this.neighbour.isSilent()) throw new Error("host is unreachable");
   }
 
   private async open(): Promise<Socket> {
@@ -82,7 +106,7 @@ export class Connection {
       await once(socket, "connect");
     } catch (error) {
       socket.close();
-      throw error;
+      throw toSendError(error);
     }
     socket.on("error", (error) => this.onError(error));
     return (this.socket = socket);
@@ -90,7 +114,10 @@ export class Connection {
 
   private onError(error: unknown): void {
     if (isNobodyListening(error)) return;
-    this.failure = { error, untilMs: performance.now() + HOLD_FAILURE_MS };
+    this.failure = {
+      error: toSendError(error),
+      untilMs: performance.now() + HOLD_FAILURE_MS,
+    };
     // The socket is tied to a local address, which may have gone with the link.
     this.closeSocket();
   }

@@ -1,6 +1,7 @@
 import { isIP } from "node:net";
 import { setTimeout as sleep } from "node:timers/promises";
 import type { Address } from "@/core/network/address";
+import { SendError } from "@/core/network/send-error";
 import { Connection } from "./connection";
 import type { ResolveName } from "./resolve-name";
 
@@ -80,7 +81,10 @@ export class Route {
     this.connection = new Connection(ip, this.address.port);
   }
 
-  private notFound(): Error {
-    return new Error(`the name ${this.address.host} was not found`);
+  private notFound(): SendError {
+    return new SendError(
+      "unknown-name",
+      `the name ${this.address.host} was not found`,
+    );
   }
 }

@@ -169,8 +169,8 @@ describe("sockets", () => {
       page.send(requestFor(PING, to));
       return decodeReply((await once(page, "message"))[0]);
     };
-    expect(await ask("not a host")).toEqual({ id: 7, sent: false });
-    expect(await ask("127.0.0.1")).toEqual({ id: 7, sent: true });
+    expect(await ask("not a host")).toEqual({ id: 7, failure: "unknown-name" });
+    expect(await ask("127.0.0.1")).toEqual({ id: 7, failure: null });
     await waitUntil("the datagram", () => receiver.messages.length);
     expect(receiver.messages).toMatchObject([{ address: "/ping" }]);
     page.close();

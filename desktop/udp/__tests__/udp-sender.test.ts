@@ -47,7 +47,10 @@ test("datagrams for a name are not kept until it resolves", async () => {
   const receiver = await listen();
   let answer;
   const send = makeSender(() => new Promise((resolve) => (answer = resolve)));
-  await expect(send("show", receiver.port, "stale")).rejects.toThrow(/show/);
+  await expect(send("show", receiver.port, "stale")).rejects.toMatchObject({
+    code: "unknown-name",
+    message: expect.stringContaining("show"),
+  });
   answer(LOOPBACK);
   await sleep(0);
   await send("show", receiver.port, "fresh");

@@ -1,6 +1,7 @@
 // What the browser build and the desktop host say to each other.
 import { MAX_DATAGRAM_BYTES } from "../osc/osc-writer";
 import type { Address } from "./address";
+import { SEND_CAUSES, type SendCause } from "./send-error";
 
 export const HOST_PATHS = {
   /** GET: the command line's `LaunchOptions`, as JSON. */
@@ -22,15 +23,16 @@ export interface RelayRequest extends Address {
 
 export interface RelayReply {
   readonly id: number;
-  readonly sent: boolean;
+  /** Null if the datagram left. */
+  readonly failure: SendCause | null;
 }
 
 // A request is id, port, the host's length, the host in ASCII, the datagram.
-// A reply is id, and 1 or 0.
+// A reply is id, and the failure's place in SEND_CAUSES, or -1.
 const PORT_AT = 4;
 const HOST_LENGTH_AT = 6;
 const HOST_AT = 7;
-const SENT_AT = 4;
+const FAILURE_AT = 4;
 
 export const MAX_REQUEST_BYTES = HOST_AT + 255 + MAX_DATAGRAM_BYTES;
 
@@ -64,13 +66,14 @@ export function decodeRequest(bytes: Uint8Array): RelayRequest | null {
   };
 }
 
-export function encodeReply({ id, sent }: RelayReply): Uint8Array {
-  const bytes = new Uint8Array(SENT_AT + 1);
+export function encodeReply({ id, failure }: RelayReply): Uint8Array {
+  const bytes = new Uint8Array(FAILURE_AT + 1);
   viewOf(bytes).setUint32(0, id);
-  bytes[SENT_AT] = Number(sent);
+  bytes[FAILURE_AT] = failure ? SEND_CAUSES.indexOf(failure) : -1;
   return bytes;
 }
 
 export function decodeReply(bytes: Uint8Array): RelayReply {
-  return { id: viewOf(bytes).getUint32(0), sent: bytes[SENT_AT] === 1 };
+  const failure = SEND_CAUSES[bytes[FAILURE_AT]] ?? null;
+  return { id: viewOf(bytes).getUint32(0), failure };
 }

@@ -3,18 +3,21 @@ import type {
   SocketStatus,
   UdpSocket,
 } from "@modules/tracking-kit/src/specs/udp-socket.nitro";
-import { type Address, formatAddress } from "./address";
+import type { Address } from "./address";
+import { type SendCause, SendError } from "./send-error";
 
-export type SendFailure = Exclude<SocketStatus, "ok"> | "unknown-host";
+type Failure = Exclude<SocketStatus, "ok"> | "unknown-name";
 
-export class SendError extends Error {
-  constructor(
-    readonly code: SendFailure,
-    destination: Address,
-  ) {
-    super(`Cannot send to ${formatAddress(destination)}: ${code}`);
-  }
-}
+const CAUSES: Readonly<Record<Failure, SendCause>> = {
+  "no-network": "no-network",
+  "mobile-data": "no-network",
+  "unknown-name": "unknown-name",
+  "host-unreachable": "host-unreachable",
+  congested: "congested",
+  "not-connected": "other",
+  "too-large": "other",
+  failed: "other",
+};
 
 // Wi-Fi coming or going shows this soon, well within the second that is promised.
 const ROUTE_CHECK_MS = 250;
@@ -51,16 +54,16 @@ export class SocketLink {
     const { socket } = this;
     if (this.opening) await this.opening;
     if (!socket || socket !== this.socket) {
-      throw new SendError("not-connected", this.destination);
+      throw new SendError("other", "not-connected");
     }
 
     const status = this.address
       ? socket.send(bytes.buffer as ArrayBuffer, bytes.byteOffset, bytes.length)
-      : "unknown-host";
+      : "unknown-name";
     if (nowMs >= this.nextRouteCheckAtMs) void this.checkRoute();
     if (status === "ok") return;
     if (nowMs >= this.nextLookUpAtMs) void this.lookUp();
-    throw new SendError(status, this.destination);
+    throw new SendError(CAUSES[status], status);
   }
 
   /** Nothing more is sent, not even what waits for the opening. */

@@ -1,15 +1,20 @@
+import type { Address } from "./address";
 import { decodeReply, encodeRequest, HOST_PATHS } from "./host-protocol";
 import { connectToHost } from "./host-socket.web";
 import type { OscTransport } from "./osc-transport";
+import { type SendCause, SendError } from "./send-error";
 
 // Two frames with every detector on. With this many unanswered for this long,
 // the host is stuck, and more would only reach the receiver late.
 const BACKLOG_COUNT = 32;
 const BACKLOG_AGE_MS = 400;
+// The first datagrams wait for the WebSocket, rather than fail and flash red.
+// It opens in a few milliseconds, or some hundred while models are loading.
+const OPENING_WAIT_MS = 400;
 
 interface Pending {
   readonly sentAtMs: number;
-  readonly settle: (sent: boolean) => void;
+  readonly settle: (failure: SendCause | null) => void;
 }
 
 /** Hands each datagram to the desktop host, since a browser cannot send UDP. */
@@ -17,14 +22,18 @@ export function createTransport(): OscTransport {
   const socket = connectToHost(HOST_PATHS.relay);
   const pending = new Map<number, Pending>();
   let nextId = 0;
+  let opening: Promise<void> | null = new Promise<unknown>((resolve) => {
+    socket.addEventListener("open", resolve);
+    setTimeout(resolve, OPENING_WAIT_MS);
+  }).then(() => void (opening = null));
 
   socket.addEventListener("message", ({ data }) => {
-    const { id, sent } = decodeReply(new Uint8Array(data));
-    pending.get(id)?.settle(sent);
+    const { id, failure } = decodeReply(new Uint8Array(data));
+    pending.get(id)?.settle(failure);
     pending.delete(id);
   });
   socket.addEventListener("close", () => {
-    for (const { settle } of pending.values()) settle(false);
+    for (const { settle } of pending.values()) settle("relay-stopped");
     pending.clear();
   });
 
@@ -34,23 +43,29 @@ export function createTransport(): OscTransport {
     return performance.now() - oldest.sentAtMs > BACKLOG_AGE_MS;
   }
 
+  function relay(
+    address: Address,
+    datagram: Uint8Array,
+  ): Promise<SendCause | null> {
+    const id = nextId++ >>> 0;
+    return new Promise((settle) => {
+      if (
+        isBackedUp() ||
+        !socket.send(encodeRequest({ ...address, id, datagram }))
+      ) {
+        settle("relay-stopped");
+      } else {
+        pending.set(id, { sentAtMs: performance.now(), settle });
+      }
+    });
+  }
+
   return {
-    send: (host, port, datagram) =>
-      new Promise((resolve, reject) => {
-        const id = nextId++ >>> 0;
-        if (
-          isBackedUp() ||
-          !socket.send(encodeRequest({ id, host, port, datagram }))
-        ) {
-          reject(new Error("The desktop host does not answer."));
-          return;
-        }
-        pending.set(id, {
-          sentAtMs: performance.now(),
-          settle: (sent) =>
-            sent ? resolve() : reject(new Error("The datagram was not sent.")),
-        });
-      }),
+    async send(host, port, datagram) {
+      if (opening) await opening;
+      const failure = await relay({ host, port }, datagram);
+      if (failure) throw new SendError(failure, failure);
+    },
     close: () => socket.close(),
   };
 }

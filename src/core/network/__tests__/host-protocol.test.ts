@@ -5,6 +5,7 @@ import {
   encodeReply,
   encodeRequest,
 } from "../host-protocol";
+import { SEND_CAUSES } from "../send-error";
 
 const id = fc.integer({ min: 0, max: 2 ** 32 - 1 });
 
@@ -16,10 +17,14 @@ test("requests and replies come back as they went", () => {
     datagram: fc.uint8Array({ minLength: 1 }),
   });
   fc.assert(
-    fc.property(request, fc.record({ id, sent: fc.boolean() }), (ask, tell) => {
-      expect(decodeRequest(encodeRequest(ask))).toEqual(ask);
-      expect(decodeReply(encodeReply(tell))).toEqual(tell);
-    }),
+    fc.property(
+      request,
+      fc.record({ id, failure: fc.constantFrom(null, ...SEND_CAUSES) }),
+      (ask, tell) => {
+        expect(decodeRequest(encodeRequest(ask))).toEqual(ask);
+        expect(decodeReply(encodeReply(tell))).toEqual(tell);
+      },
+    ),
     { seed: 7 },
   );
 });

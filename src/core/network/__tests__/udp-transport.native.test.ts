@@ -48,8 +48,8 @@ test("a look-up that hangs fails frames at once, keeps none, and is overtaken", 
   const first = send(1);
   await wait(250);
   expect([await first, await send(2)]).toEqual([
-    "unknown-host",
-    "unknown-host",
+    "unknown-name",
+    "unknown-name",
   ]);
   expect(mockLookUps).toHaveLength(1);
 

@@ -1,0 +1,62 @@
+import { decodeRequest, encodeReply } from "../host-protocol";
+import { createTransport } from "../udp-transport.web";
+
+let mockSocket;
+jest.mock("../host-socket.web", () => ({ connectToHost: () => mockSocket }));
+
+let requests, isOpen, send;
+const emit = (type, data?) =>
+  mockSocket.dispatchEvent(Object.assign(new Event(type), { data }));
+const answer = ({ id }, failure) =>
+  emit("message", encodeReply({ id, failure }).buffer);
+const wait = (ms = 0) => jest.advanceTimersByTimeAsync(ms);
+
+function open() {
+  isOpen = true;
+  emit("open");
+  return wait();
+}
+
+beforeEach(() => {
+  jest.useFakeTimers();
+  [requests, isOpen] = [[], false];
+  mockSocket = Object.assign(new EventTarget(), {
+    send: (bytes) => isOpen && requests.push(decodeRequest(bytes)),
+  });
+  const transport = createTransport();
+  send = (byte = 0) =>
+    transport.send("127.0.0.1", 9527, Uint8Array.of(byte)).then(
+      () => "ok",
+      (error) => error.code,
+    );
+});
+afterEach(() => jest.useRealTimers());
+
+test("the first datagrams wait for the socket, and keep their order", async () => {
+  const outcomes = [send(1), send(2)];
+  await wait(100);
+  await open();
+  outcomes.push(send(3));
+  for (const request of requests) answer(request, null);
+  expect(await Promise.all(outcomes)).toEqual(["ok", "ok", "ok"]);
+  expect(requests.map(({ datagram }) => datagram[0])).toEqual([1, 2, 3]);
+});
+
+test("with no host they fail, and never leave later", async () => {
+  const first = send();
+  await wait(500);
+  expect([await first, await send()]).toEqual(Array(2).fill("relay-stopped"));
+  await open();
+  expect(requests).toEqual([]);
+});
+
+test("a failure carries the host's cause, or that the host went", async () => {
+  await open();
+  const outcomes = [send(), send()];
+  answer(requests[0], "host-unreachable");
+  emit("close");
+  expect(await Promise.all(outcomes)).toEqual([
+    "host-unreachable",
+    "relay-stopped",
+  ]);
+});
