@@ -70,6 +70,7 @@ export function chromiumFlags({
 export interface AppOptions extends CameraOptions {
   /** Whether the host is started with `--to` the receiver. It is by default. */
   readonly connected?: boolean;
+  readonly browserFlags?: readonly string[];
   readonly hostFlags?: readonly string[];
   /** Stored session settings to start from. */
   readonly settings?: Readonly<Record<string, unknown>>;
@@ -118,7 +119,7 @@ export async function openApp(options: AppOptions = {}): Promise<App> {
     undo.push(host.stop);
     const browser = await chromium.launch({
       executablePath: findChromium(),
-      args: chromiumFlags(options),
+      args: [...chromiumFlags(options), ...(options.browserFlags ?? [])],
       // A user's browser does slow down its hidden tabs.
       ignoreDefaultArgs: [
         "--disable-background-timer-throttling",

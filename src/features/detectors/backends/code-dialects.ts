@@ -1,7 +1,8 @@
+import type { BarcodeFormat } from "zxing-wasm/reader";
 import type { Point, Size } from "@/core/geometry/shapes";
 import type { CodeFormat } from "./code-reader";
 
-/** How one phone's reader names formats and places corners. */
+/** How one reader names formats and places corners. */
 export interface CodeDialect {
   /** What to ask for. */
   readonly names: Readonly<Record<CodeFormat, readonly string[]>>;
@@ -42,37 +43,52 @@ export const VISION_DIALECT: CodeDialect = {
   toCropPixels: (x, y, { width, height }) => [x * width, (1 - y) * height],
 };
 
-/** `BarcodeReader.Format`. A family's name would bring in all its variants. */
+/** zxing-cpp's names. A family's name would bring in all its variants. */
 export const ZXING_DIALECT: CodeDialect = {
   names: {
-    Aztec: ["AZTEC"],
-    Codabar: ["CODABAR"],
-    Code39: ["CODE_39_STD"],
-    Code93: ["CODE_93"],
-    Code128: ["CODE_128"],
-    DataMatrix: ["DATA_MATRIX"],
-    EAN8: ["EAN_8"],
-    EAN13: ["EAN_13"],
-    GS1DataBar: ["DATA_BAR_OMNI", "DATA_BAR_STK", "DATA_BAR_STK_OMNI"],
-    GS1DataBarExpanded: ["DATA_BAR_EXP", "DATA_BAR_EXP_STK"],
-    GS1DataBarLimited: ["DATA_BAR_LTD"],
+    Aztec: ["Aztec"],
+    Codabar: ["Codabar"],
+    Code39: ["Code39Std"],
+    Code93: ["Code93"],
+    Code128: ["Code128"],
+    DataMatrix: ["DataMatrix"],
+    EAN8: ["EAN8"],
+    EAN13: ["EAN13"],
+    GS1DataBar: ["DataBarOmni", "DataBarStk", "DataBarStkOmni"],
+    GS1DataBarExpanded: ["DataBarExp", "DataBarExpStk"],
+    GS1DataBarLimited: ["DataBarLtd"],
     I2of5: ["ITF"],
-    MicroPDF417: ["MICRO_PDF_417"],
-    MicroQR: ["MICRO_QR_CODE"],
+    MicroPDF417: ["MicroPDF417"],
+    MicroQR: ["MicroQRCode"],
     MSIPlessey: [],
-    PDF417: ["COMPACT_PDF_417"],
-    QR: ["QR_CODE_MODEL_1", "QR_CODE_MODEL_2"],
-    RMQR: ["RMQR_CODE"],
-    UPCE: ["UPC_E"],
-  },
+    PDF417: ["CompactPDF417"],
+    QR: ["QRCodeModel1", "QRCodeModel2"],
+    RMQR: ["RMQRCode"],
+    UPCE: ["UPCE"],
+  } satisfies Record<CodeFormat, BarcodeFormat[]>,
   renamed: {
-    AZTEC_CODE: "Aztec",
-    AZTEC_RUNE: "Aztec",
-    CODE_39: "Code39",
-    DATA_BAR: "GS1DataBar",
-    ITF_14: "I2of5",
-    PDF_417: "PDF417",
-    QR_CODE: "QR",
+    AztecCode: "Aztec",
+    AztecRune: "Aztec",
+    Code39: "Code39",
+    DataBar: "GS1DataBar",
+    ITF14: "I2of5",
+    PDF417: "PDF417",
+    QRCode: "QR",
   },
   toCropPixels: (x, y) => [x, y],
 };
+
+/** Which of the formats that were asked for a result's name stands for. */
+export function formatOf(
+  name: string,
+  asked: readonly CodeFormat[],
+  { names, renamed }: CodeDialect,
+): CodeFormat | undefined {
+  // Android's wrapper of zxing has the names in capitals.
+  const isName = (each: string): boolean =>
+    each.toUpperCase() === name.toUpperCase();
+  const other = Object.keys(renamed).find(isName);
+  return asked.find((format) =>
+    other ? renamed[other] === format : names[format].some(isName),
+  );
+}

@@ -4,7 +4,7 @@ import type { ShapeFinder } from "./shape-finder";
 import type { TextReader } from "./text-reader";
 
 /**
- * One lane's access to the code that touches many pixels. An engine loads on
+ * One detector family's access to the code that touches many pixels. An engine loads on
  * the first call and stays loaded, so later calls are cheap; after it has
  * failed, the next call gives a working one again.
  */
@@ -13,4 +13,6 @@ export interface Engines {
   model(name: ModelName): Promise<Model>;
   textReader(): Promise<TextReader>;
   shapeFinder(): Promise<ShapeFinder>;
+  /** Lets go of every engine. Later calls reject, on the engines too. */
+  dispose(): void;
 }

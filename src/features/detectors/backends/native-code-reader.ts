@@ -8,6 +8,7 @@ import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
 import type { Point } from "@/core/geometry/shapes";
 import {
   type CodeDialect,
+  formatOf,
   VISION_DIALECT,
   ZXING_DIALECT,
 } from "./code-dialects";
@@ -47,15 +48,16 @@ export function createNativeCodeReader(lane: Lane): CodeReader {
 function toReadings(
   code: RawCode,
   request: CodeRequest,
-  { names, renamed, toCropPixels }: CodeDialect,
+  dialect: CodeDialect,
 ): CodeReading[] {
-  const format = request.formats.find(
-    (asked) =>
-      renamed[code.format] === asked || names[asked].includes(code.format),
-  );
+  const format = formatOf(code.format, request.formats, dialect);
   if (!format) return [];
   const corner = (i: number): Point =>
-    toCropPixels(code.corners[2 * i], code.corners[2 * i + 1], request.size);
+    dialect.toCropPixels(
+      code.corners[2 * i],
+      code.corners[2 * i + 1],
+      request.size,
+    );
   return [
     {
       format,

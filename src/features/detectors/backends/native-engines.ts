@@ -4,10 +4,9 @@ import type { DetectorOverrides } from "../detector";
 import { createVisionEngine } from "./apple-vision/ios-vision";
 import { createVisionDetectors } from "./apple-vision/vision-detectors";
 import type { CodeReader } from "./code-reader";
+import { EngineCache } from "./engine-cache";
 import type { Engines } from "./engines";
 import { loadModel } from "./litert/android-model";
-import { loadOnce } from "./load-once";
-import type { ModelName } from "./model";
 import { loadShapeFinder } from "./opencv/android-shape-finder";
 import { loadTextReader } from "./tesseract/android-text-reader";
 
@@ -16,42 +15,29 @@ export interface LaneEngines {
   readonly overrides: DetectorOverrides;
 }
 
-/** What one lane's detectors run on. Nothing loads until a detector needs it. */
+/**
+ * What runs on one native queue, which is disposed with the engines. Android
+ * has native builds of the browser's libraries. On iOS, Vision takes the place
+ * of every detector but Barcode, and only the code reader is asked for.
+ */
 export function createLaneEngines(
   lane: Lane,
   codeReader: CodeReader,
 ): LaneEngines {
-  const create = Platform.OS === "ios" ? createForIos : createForAndroid;
-  return create(lane, codeReader);
-}
-
-/** Vision takes the place of every detector but Barcode. */
-function createForIos(lane: Lane, codeReader: CodeReader): LaneEngines {
-  const absent = (engine: string) => (): Promise<never> =>
-    Promise.reject(new Error(`The iOS app has no ${engine}`));
+  const cache = new EngineCache();
+  cache.own(lane);
   return {
     engines: {
-      codeReader: async () => codeReader,
-      model: absent("LiteRT"),
-      textReader: absent("Tesseract"),
-      shapeFinder: absent("OpenCV"),
+      codeReader: () => cache.load("codes", async () => codeReader),
+      model: (name) => cache.load(name, () => loadModel(lane, cache, name)),
+      textReader: () => cache.load("text", () => loadTextReader(lane, cache)),
+      shapeFinder: () =>
+        cache.load("shapes", () => loadShapeFinder(lane, cache)),
+      dispose: () => cache.dispose(),
     },
-    overrides: createVisionDetectors(createVisionEngine(lane)),
-  };
-}
-
-/**
- * The browser's detectors, above native builds of the same libraries. Unlike
- * WebAssembly, these are sound after a call has thrown, so none is reloaded.
- */
-function createForAndroid(lane: Lane, codeReader: CodeReader): LaneEngines {
-  return {
-    engines: {
-      codeReader: async () => codeReader,
-      model: loadOnce((name: ModelName) => loadModel(lane, name)),
-      textReader: loadOnce(() => loadTextReader(lane)),
-      shapeFinder: loadOnce(() => loadShapeFinder(lane)),
-    },
-    overrides: {},
+    overrides:
+      Platform.OS === "ios"
+        ? createVisionDetectors(createVisionEngine(lane, cache))
+        : {},
   };
 }

@@ -5,10 +5,10 @@ import { readFileSync } from "node:fs";
 import { loadCodeReader } from "@/features/detectors/backends/zxing/wasm-code-reader";
 import { expose, POSE_NAMES, turnClockwise } from "./phone-optics";
 
-const POOL_SIZE = 7;
+const POOL_SIZE = 13;
 const QR_NAMES = {
   ios: { asked: "VNBarcodeSymbologyQR", answered: "VNBarcodeSymbologyQR" },
-  android: { asked: "QR_CODE_MODEL_2", answered: "QR_CODE" },
+  android: { asked: "QRCodeModel2", answered: "QRCODE" },
 };
 
 const zxing = loadCodeReader({
@@ -119,8 +119,8 @@ export class PhoneDouble {
   };
 
   hybridObjects = {
-    Lane: () => ({ yieldsToMain: false }),
-    VisionRequests: () => ({}),
+    Lane: () => ({ yieldsToMain: false, dispose() {} }),
+    VisionRequests: () => ({ dispose() {} }),
     Thermometer: () => ({ readLevel: async () => this.heat }),
     FramePainter: () => ({
       paint: async (_lane, frame) => this.painted.push(frame),

@@ -74,7 +74,7 @@ test("an empty scene gives count 0, from one request each on the lane's frame", 
     const [lane, { nv12, ...size }] = vision[name].mock.calls[0];
     expect(lane).toBe(LANE);
     expect(nv12 === NV12).toBe(true);
-    expect(size).toEqual(PORTRAIT);
+    expect(size).toEqual({ ...PORTRAIT, timestampMs: 33 });
   }
 });
 

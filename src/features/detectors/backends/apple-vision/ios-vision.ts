@@ -1,13 +1,18 @@
 import { createVisionRequests } from "@modules/tracking-kit/src";
 import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
-import { loadOnce } from "../load-once";
+import type { EngineCache } from "../engine-cache";
 import { pixelsOf } from "../native-frame";
-import type { VisionEngine, VisionNetwork } from "./vision-engine";
+import type { VisionEngine } from "./vision-engine";
 
-export function createVisionEngine(lane: Lane): VisionEngine {
-  const vision = createVisionRequests();
-  return {
-    load: loadOnce(async (network: VisionNetwork) => vision.load(network)),
+export function createVisionEngine(
+  lane: Lane,
+  cache: EngineCache,
+): VisionEngine {
+  const vision = cache.own(createVisionRequests());
+  return cache.guard<VisionEngine>({
+    async load(network) {
+      await cache.load(network, () => vision.load(network).then(() => ({})));
+    },
     bodies: (frame, joints) =>
       vision.bodies(lane, pixelsOf(frame), [...joints]),
     hands: (frame, joints, maxCount) =>
@@ -28,5 +33,5 @@ export function createVisionEngine(lane: Lane): VisionEngine {
     horizons: (frame) => vision.horizons(lane, pixelsOf(frame)),
     rectangles: (frame, settings) =>
       vision.rectangles(lane, pixelsOf(frame), settings),
-  };
+  });
 }

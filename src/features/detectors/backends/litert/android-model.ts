@@ -1,6 +1,7 @@
 import { createModelRunner } from "@modules/tracking-kit/src";
 import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
 import type { ModelJob } from "@modules/tracking-kit/src/specs/model-runner.nitro";
+import type { EngineCache } from "../engine-cache";
 import type { Model, ModelName, ModelRequest } from "../model";
 import { pixelsOf, toCropSpec } from "../native-frame";
 
@@ -9,8 +10,12 @@ const MAIN_LANE_THREADS = 2;
 /** Leaves the fast cores to the main lane. */
 const OTHER_LANE_THREADS = 1;
 
-export async function loadModel(lane: Lane, name: ModelName): Promise<Model> {
-  const runner = createModelRunner();
+export async function loadModel(
+  lane: Lane,
+  cache: EngineCache,
+  name: ModelName,
+): Promise<Model> {
+  const runner = cache.own(createModelRunner());
   await runner.load(
     name,
     lane.yieldsToMain ? OTHER_LANE_THREADS : MAIN_LANE_THREADS,

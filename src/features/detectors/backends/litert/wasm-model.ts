@@ -1,52 +1,26 @@
 import type { Frame } from "@/core/image/frame";
 import type { EngineAssets } from "../engine-assets";
+import type { EngineCache } from "../engine-cache";
 import type { Model, ModelName, ModelRequest } from "../model";
 import { InputWriter } from "./litert-input";
 import { selectRows } from "./litert-rows";
-import { startRuntime, type Bindings, type Runtime } from "./litert-runtime";
+import { startRuntime, type Bindings } from "./litert-runtime";
 
 type TensorBuffer = ReturnType<Bindings["LiteRtTensorBuffer"]["createManaged"]>;
-
-/** A runtime and the models compiled in it, which a failure takes together. */
-interface Session {
-  readonly runtime: Promise<Runtime>;
-  readonly models: Map<ModelName, Promise<Model>>;
-}
 
 const SIGNATURE = 0;
 const FLOAT_BYTES = Float32Array.BYTES_PER_ELEMENT;
 
-const sessions = new WeakMap<EngineAssets, Session>();
-
-export function loadModel(
+/** The models of one cache share a runtime. */
+export async function loadModel(
   assets: EngineAssets,
+  cache: EngineCache,
   name: ModelName,
 ): Promise<Model> {
-  const session = sessions.get(assets) ?? {
-    runtime: startRuntime(assets),
-    models: new Map<ModelName, Promise<Model>>(),
-  };
-  sessions.set(assets, session);
-
-  // WebAssembly that has trapped may have left its memory in any state.
-  const abandon = (error: unknown): never => {
-    if (sessions.get(assets) === session) sessions.delete(assets);
-    throw error;
-  };
-  const model =
-    session.models.get(name) ??
-    Promise.all([session.runtime, assets.read(`models/${name}.tflite`)])
-      .then(([runtime, bytes]) => compile(runtime, bytes, abandon))
-      .catch(abandon);
-  session.models.set(name, model);
-  return model;
-}
-
-async function compile(
-  { wasm, environment }: Runtime,
-  bytes: Uint8Array,
-  onFailure: (error: unknown) => never,
-): Promise<Model> {
+  const [{ wasm, environment }, bytes] = await Promise.all([
+    cache.load("litert", () => startRuntime(assets)),
+    assets.read(`models/${name}.tflite`),
+  ]);
   const address = wasm._malloc(bytes.length);
   wasm.HEAPU8.set(bytes, address);
   const graph = wasm.loadModel(environment, address, bytes.length);
@@ -96,10 +70,8 @@ async function compile(
     run: (frame, request) =>
       infer(frame, request, (outputs) =>
         outputs.map((output) => output.slice()),
-      ).catch(onFailure),
-    findRows: (frame, request, filter) =>
-      infer(frame, request, (outputs) => selectRows(outputs, filter)).catch(
-        onFailure,
       ),
+    findRows: (frame, request, filter) =>
+      infer(frame, request, (outputs) => selectRows(outputs, filter)),
   };
 }

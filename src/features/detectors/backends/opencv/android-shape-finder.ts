@@ -1,11 +1,15 @@
 import { createShapeFinder } from "@modules/tracking-kit/src";
 import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
 import type { ShapeJob } from "@modules/tracking-kit/src/specs/shape-finder.nitro";
+import type { EngineCache } from "../engine-cache";
 import { pixelsOf, toCropSpec } from "../native-frame";
 import type { ShapeFinder, ShapeRequest } from "../shape-finder";
 
-export async function loadShapeFinder(lane: Lane): Promise<ShapeFinder> {
-  const finder = createShapeFinder();
+export async function loadShapeFinder(
+  lane: Lane,
+  cache: EngineCache,
+): Promise<ShapeFinder> {
+  const finder = cache.own(createShapeFinder());
   await finder.load();
   // Nitro takes a struct's own fields from a request, and ignores the rest.
   return {

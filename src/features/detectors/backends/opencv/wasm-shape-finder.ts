@@ -25,21 +25,9 @@ interface Measured {
   readonly height: number;
 }
 
-let loaded: Promise<ShapeFinder> | undefined;
-
-export function loadShapeFinder(assets: EngineAssets): Promise<ShapeFinder> {
-  loaded ??= start(assets).catch(discard);
-  return loaded;
-}
-
-/** After a failure the heap may be damaged, so the next load starts afresh. */
-function discard(cause: unknown): never {
-  loaded = undefined;
-  // C++ exceptions arrive as bare pointers.
-  throw cause instanceof Error ? cause : new Error(`OpenCV failed (${cause})`);
-}
-
-async function start(assets: EngineAssets): Promise<ShapeFinder> {
+export async function loadShapeFinder(
+  assets: EngineAssets,
+): Promise<ShapeFinder> {
   const wasmBinary = await assets.read("opencv/opencv.wasm");
   assets.runScript("opencv/opencv.js");
   // The module has a `then` that yields itself, so no promise may resolve to it.
@@ -51,9 +39,8 @@ async function start(assets: EngineAssets): Promise<ShapeFinder> {
     });
   });
   return {
-    outlines: (frame, request) =>
-      finder.outlines(frame, request).catch(discard),
-    blobs: (frame, request) => finder.blobs(frame, request).catch(discard),
+    outlines: (frame, request) => finder.outlines(frame, request),
+    blobs: (frame, request) => finder.blobs(frame, request),
   };
 }
 

@@ -1,10 +1,14 @@
 import { createTextReader } from "@modules/tracking-kit/src";
 import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
+import type { EngineCache } from "../engine-cache";
 import { pixelsOf, toCropSpec } from "../native-frame";
 import { TESSERACT_VARIABLES, type TextReader } from "../text-reader";
 
-export async function loadTextReader(lane: Lane): Promise<TextReader> {
-  const reader = createTextReader();
+export async function loadTextReader(
+  lane: Lane,
+  cache: EngineCache,
+): Promise<TextReader> {
+  const reader = cache.own(createTextReader());
   await reader.load(TESSERACT_VARIABLES);
   return {
     async read(frame, request) {

@@ -34,19 +34,9 @@ const INPUT_FILE = "/input";
 /** The first column of a TSV row that describes a word. */
 const WORD_LEVEL = "5";
 
-let loaded: Promise<TextReader> | undefined;
-
-export function loadTextReader(assets: EngineAssets): Promise<TextReader> {
-  loaded ??= start(assets).catch(discard);
-  return loaded;
-}
-
-function discard(cause: unknown): never {
-  loaded = undefined;
-  throw cause;
-}
-
-async function start(assets: EngineAssets): Promise<TextReader> {
+export async function loadTextReader(
+  assets: EngineAssets,
+): Promise<TextReader> {
   const [wasmBinary, english] = await Promise.all([
     assets.read("tesseract/tesseract.wasm"),
     assets.read("tessdata/eng.traineddata"),
@@ -76,7 +66,7 @@ async function start(assets: EngineAssets): Promise<TextReader> {
     }
     return parseWords(api.GetTSVText(0));
   };
-  return { read: (frame, request) => read(frame, request).catch(discard) };
+  return { read };
 }
 
 /** This build exports no view of its heap, so pixels go in as a file. */

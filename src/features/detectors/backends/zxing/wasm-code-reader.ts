@@ -1,5 +1,4 @@
 import {
-  type BarcodeFormat,
   prepareZXingModule,
   type ZXingPoint,
   type ZXingReaderOptions,
@@ -8,48 +7,14 @@ import {
 import type { Point } from "@/core/geometry/shapes";
 import { evenLight } from "@/core/image/even-light";
 import { resamplePlane } from "@/core/image/resample";
+import { formatOf, ZXING_DIALECT } from "../code-dialects";
 import {
   BEYOND_FRAME_LUMA,
-  type CodeFormat,
   type CodeReader,
   type CodeReading,
   type CodeRequest,
 } from "../code-reader";
 import type { EngineAssets } from "../engine-assets";
-
-/** What to ask zxing for. A family's name would bring in all its variants. */
-const ZXING_FORMATS: Record<CodeFormat, readonly BarcodeFormat[]> = {
-  Aztec: ["Aztec"],
-  Codabar: ["Codabar"],
-  Code39: ["Code39Std"],
-  Code93: ["Code93"],
-  Code128: ["Code128"],
-  DataMatrix: ["DataMatrix"],
-  EAN8: ["EAN8"],
-  EAN13: ["EAN13"],
-  GS1DataBar: ["DataBarOmni", "DataBarStk", "DataBarStkOmni"],
-  GS1DataBarExpanded: ["DataBarExp", "DataBarExpStk"],
-  GS1DataBarLimited: ["DataBarLtd"],
-  I2of5: ["ITF"],
-  MicroPDF417: ["MicroPDF417"],
-  MicroQR: ["MicroQRCode"],
-  MSIPlessey: [],
-  PDF417: ["CompactPDF417"],
-  QR: ["QRCodeModel1", "QRCodeModel2"],
-  RMQR: ["RMQRCode"],
-  UPCE: ["UPCE"],
-};
-
-/** Results that come back under another name than the one asked for. */
-const RENAMED: Partial<Record<string, CodeFormat>> = {
-  AztecCode: "Aztec",
-  AztecRune: "Aztec",
-  Code39: "Code39",
-  DataBar: "GS1DataBar",
-  ITF14: "I2of5",
-  PDF417: "PDF417",
-  QRCode: "QR",
-};
 
 /** zxing-wasm's defaults, as its module takes them, but for plain text. */
 const OPTIONS = {
@@ -85,7 +50,7 @@ export async function loadCodeReader(
   return {
     async read({ luma }, request) {
       const formats = request.formats.flatMap(
-        (format) => ZXING_FORMATS[format],
+        (format) => ZXING_DIALECT.names[format],
       );
       if (formats.length === 0) return [];
 
@@ -129,11 +94,7 @@ function toReadings(
   request: CodeRequest,
 ): CodeReading[] {
   if (!result?.isValid) return [];
-  const format = request.formats.find(
-    (asked) =>
-      RENAMED[result.format] === asked ||
-      ZXING_FORMATS[asked].some((name) => name === result.format),
-  );
+  const format = formatOf(result.format, request.formats, ZXING_DIALECT);
   if (!format) return [];
   const { topLeft, topRight, bottomRight, bottomLeft } = result.position;
   return [
