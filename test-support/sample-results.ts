@@ -1,4 +1,4 @@
-import type { Results } from "@/features/detectors/payloads";
+import type { Detections } from "@/features/detectors/payloads";
 
 const points = (count) =>
   Array.from({ length: count }, (_, i) => [i, i + 0.5] as const);
@@ -22,7 +22,7 @@ export const barcode = {
 };
 
 /** One detection of every kind. */
-export const SAMPLE_RESULTS: Required<Results> = {
+export const SAMPLE_RESULTS: Required<Detections> = {
   body2d: [skeleton(17)],
   body3d: [
     {

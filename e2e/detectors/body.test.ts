@@ -10,7 +10,7 @@ import {
   show,
   skeletonsIn,
 } from "@test-support/detectors/model-replay";
-import { PORTRAIT } from "@test-support/detectors/staging";
+import { PORTRAIT } from "@test-support/detectors/placement";
 import { describeWith, pictures, program } from "@test-support/needs";
 import { mean, percentile } from "@test-support/statistics";
 
@@ -23,7 +23,7 @@ function namesIn(seen) {
     Object.keys(NOSES).find(
       (name) =>
         distance(pointOf(joints[0]), seen.place(NOSES[name])) <
-        20 * seen.staging.scale,
+        20 * seen.placement.scale,
     ),
   );
 }

@@ -7,7 +7,7 @@ import {
   show,
   skeletonsIn,
 } from "@test-support/detectors/model-replay";
-import { PORTRAIT } from "@test-support/detectors/staging";
+import { PORTRAIT } from "@test-support/detectors/placement";
 import { describeWith, pictures } from "@test-support/needs";
 
 /** Model-labelled, in pixels of face_frontal.jpg. */
@@ -77,10 +77,10 @@ describeWith([pictures], "Face and Face Landmarks", () => {
   test("pupils are within 2 px, the image's left first", () => {
     for (const seen of [level, ...others]) {
       const [points] = pointsIn(seen);
-      const pupils = seen.staging.mirrored ? [...PUPILS].reverse() : PUPILS;
+      const pupils = seen.placement.mirrored ? [...PUPILS].reverse() : PUPILS;
       [6, 13].forEach((at, eye) => {
         const errorPx = distance(points[at], seen.place(pupils[eye]));
-        expect(errorPx / seen.staging.scale).toBeLessThan(2);
+        expect(errorPx / seen.placement.scale).toBeLessThan(2);
       });
     }
   });

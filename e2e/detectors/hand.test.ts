@@ -6,7 +6,7 @@ import {
   show,
   skeletonsIn,
 } from "@test-support/detectors/model-replay";
-import { picturePath } from "@test-support/detectors/staging";
+import { picturePath } from "@test-support/detectors/placement";
 import { describeWith, pictures } from "@test-support/needs";
 import { replay } from "@test-support/replay";
 

@@ -7,7 +7,7 @@ import {
   shotsOf,
   show,
 } from "@test-support/detectors/model-replay";
-import { PORTRAIT } from "@test-support/detectors/staging";
+import { PORTRAIT } from "@test-support/detectors/placement";
 import { describeWith, pictures } from "@test-support/needs";
 
 // Model-labelled, in pixels of their pictures.
@@ -37,11 +37,11 @@ describeWith([pictures], "Human", () => {
       { scale: 0.6, turnDeg: -15, shift: [-200, 40] },
       { scale: 0.68, frame: PORTRAIT },
     ]);
-    for (const { frame, place, staging } of await show(shots, ["human"])) {
+    for (const { frame, place, placement } of await show(shots, ["human"])) {
       const boxes = humansIn(frame).sort(
         (a, b) => centreOf(a)[0] - centreOf(b)[0],
       );
-      if (staging.mirrored) boxes.reverse();
+      if (placement.mirrored) boxes.reverse();
       const holdsChest = boxes.map((box, at) =>
         contains(box, place(CHESTS[at])),
       );
@@ -60,12 +60,12 @@ describeWith([pictures], "Animal", () => {
       { scale: 0.9, turnDeg: -15 },
       { scale: 0.53, frame: { width: 640, height: 360 } },
     ]);
-    for (const { frame, place, staging } of await show(shots, ["animal"])) {
+    for (const { frame, place, placement } of await show(shots, ["animal"])) {
       const animals = animalsIn(frame);
       const speciesAt = (point) =>
         animals.find(
           ({ box }) =>
-            distance(centreOf(box), place(point)) < 70 * (staging.scale ?? 1),
+            distance(centreOf(box), place(point)) < 70 * (placement.scale ?? 1),
         )?.species;
       expect(animals).toHaveLength(4);
       expect(PETS.map(([, at]) => speciesAt(at))).toEqual(

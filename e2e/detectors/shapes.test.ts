@@ -1,5 +1,11 @@
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
 import {
+  LANDSCAPE,
+  PORTRAIT,
+  placePicture,
+  type Placement,
+} from "@test-support/detectors/placement";
+import {
   contoursIn,
   heightAt,
   horizonsIn,
@@ -15,12 +21,6 @@ import {
   film,
   horizonScene,
 } from "@test-support/detectors/shapes-scenes";
-import {
-  LANDSCAPE,
-  PORTRAIT,
-  stage,
-  type Staging,
-} from "@test-support/detectors/staging";
 import { describeWith, pictures } from "@test-support/needs";
 import { seededRandom } from "@test-support/random";
 
@@ -118,7 +118,7 @@ describeWith([pictures], "on photographs", () => {
         ...(await horizonScene(seededRandom(`sea ${turnDeg}`), turnDeg)),
       });
     }
-    const stagings: Staging[] = [
+    const placements: Placement[] = [
       { frame: { width: 1000, height: 666 } },
       {
         frame: { width: 640, height: 360 },
@@ -134,10 +134,10 @@ describeWith([pictures], "on photographs", () => {
       },
       { frame: PORTRAIT, scale: 2.2, turnDeg: 10, shift: [400, 0] },
     ];
-    for (const staging of stagings) {
-      const { still, place } = await stage(BEACH, staging);
+    for (const placement of placements) {
+      const { still, place } = await placePicture(BEACH, placement);
       scenes.push({
-        turnDeg: staging.turnDeg ?? 0,
+        turnDeg: placement.turnDeg ?? 0,
         still,
         ends: BEACH_HORIZON.map(place),
       });
@@ -185,7 +185,7 @@ describeWith([pictures], "on photographs", () => {
   });
 
   test("a busy picture's contours fill one datagram, and it has no horizon or rectangle", async () => {
-    const stagings: [string, Staging][] = [
+    const placements: [string, Placement][] = [
       ["face_turned.jpg", { frame: LANDSCAPE, scale: 1.4 }],
       [
         "three_people.jpg",
@@ -194,7 +194,7 @@ describeWith([pictures], "on photographs", () => {
       ["cat.png", { frame: { width: 1920, height: 1080 }, scale: 4.3 }],
     ];
     const stills = await Promise.all(
-      stagings.map(async (each) => (await stage(...each)).still),
+      placements.map(async (each) => (await placePicture(...each)).still),
     );
     const frames = await replayStills(stills, [
       "contours",

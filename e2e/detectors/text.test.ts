@@ -1,5 +1,10 @@
 import { containment, iou } from "@/core/geometry/boxes";
 import { boundsOf, type Point } from "@/core/geometry/shapes";
+import {
+  PORTRAIT,
+  placePicture,
+  type Placement,
+} from "@test-support/detectors/placement";
 import { replayStills, textsIn } from "@test-support/detectors/shapes-replay";
 import {
   BEACH,
@@ -8,7 +13,6 @@ import {
   type Sign,
   signElements,
 } from "@test-support/detectors/shapes-scenes";
-import { PORTRAIT, stage, type Staging } from "@test-support/detectors/staging";
 import { describeWith, pictures } from "@test-support/needs";
 import { seededRandom } from "@test-support/random";
 
@@ -59,21 +63,21 @@ test("signs are read, light or dark, small or large, at any angle", async () => 
 
 describeWith([pictures], "on photographs", () => {
   test("the page's heading is read with its box, however the page lies", async () => {
-    const stagings: Staging[] = [
+    const placements: Placement[] = [
       { frame: { width: 384, height: 190 } },
       { scale: 1.5, shift: [-300, 150] },
       { scale: 2.4, turnDeg: 15 },
       { frame: PORTRAIT, scale: 1.8, turnDeg: -35 },
       { frame: { width: 1920, height: 1080 }, scale: 2.5, turnDeg: 90 },
     ];
-    const staged = await Promise.all(
-      stagings.map((staging) => stage("page.png", staging)),
+    const placed = await Promise.all(
+      placements.map((placement) => placePicture("page.png", placement)),
     );
     const frames = await replayStills(
-      staged.map(({ still }) => still),
+      placed.map(({ still }) => still),
       ["text"],
     );
-    staged.forEach(({ place }, at) => {
+    placed.forEach(({ place }, at) => {
       const lines = textsIn(frames[at]);
       const headings = lines.filter(({ text }) => text === HEADING);
       expect(headings).toHaveLength(1);
@@ -88,7 +92,7 @@ describeWith([pictures], "on photographs", () => {
   });
 
   test("pictures without text, and mirror writing, give none", async () => {
-    const stagings: [string, Staging][] = [
+    const placements: [string, Placement][] = [
       [BEACH, { frame: { width: 1000, height: 666 } }],
       [BEACH, { scale: 1.6, turnDeg: 12, mirrored: true }],
       ["face_turned.jpg", { scale: 1.4 }],
@@ -97,7 +101,7 @@ describeWith([pictures], "on photographs", () => {
       ["page.png", { scale: 2, mirrored: true }],
     ];
     const stills = await Promise.all(
-      stagings.map(async (each) => (await stage(...each)).still),
+      placements.map(async (each) => (await placePicture(...each)).still),
     );
     expect((await replayStills(stills, ["text"])).map(textsIn)).toEqual(
       stills.map(() => []),

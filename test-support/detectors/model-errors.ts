@@ -18,7 +18,7 @@ import {
   show,
   skeletonsIn,
 } from "./model-replay";
-import { picturePath, PORTRAIT } from "./staging";
+import { picturePath, PORTRAIT } from "./placement";
 
 const SMALL = { width: 640, height: 360 };
 const LARGE = { width: 1920, height: 1080 };
@@ -31,7 +31,7 @@ function skier(): { bbox: number[]; keypoints: number[] } {
   return readLabels<{ annotations: never[] }>("skier.coco.json").annotations[0];
 }
 
-/** Per staging, the mean joint error in percent of the skier's height. */
+/** Per placement, the mean joint error in percent of the skier's height. */
 export async function bodyErrorsPercent(): Promise<number[]> {
   const { bbox, keypoints } = skier();
   const labels = inGroups(keypoints, 3).map(([x, y]): Point => [x, y]);
@@ -46,16 +46,16 @@ export async function bodyErrorsPercent(): Promise<number[]> {
     { scale: 2, frame: PORTRAIT },
     { scale: 2.6, frame: LARGE },
   ]);
-  return (await show(shots, ["body2d"])).map(({ frame, place, staging }) => {
+  return (await show(shots, ["body2d"])).map(({ frame, place, placement }) => {
     const bodies = skeletonsIn(frame, "/poses/arr");
     if (bodies.length !== 1) return Infinity;
     // After the nose, COCO's joints come in pairs of left and right.
     const labelOf = (at: number): Point =>
-      labels[staging.mirrored && at > 0 ? at + (at % 2 ? 1 : -1) : at];
+      labels[placement.mirrored && at > 0 ? at + (at % 2 ? 1 : -1) : at];
     const errorsPx = bodies[0].joints.map((joint, at) =>
       distance(pointOf(joint), place(labelOf(at))),
     );
-    return (100 * mean(errorsPx)) / (bbox[3] * (staging.scale ?? 1));
+    return (100 * mean(errorsPx)) / (bbox[3] * (placement.scale ?? 1));
   });
 }
 
@@ -93,7 +93,7 @@ export async function squatErrors(): Promise<
   }
 }
 
-/** Per staging, the 42 joints' errors in pixels of the picture itself. */
+/** Per placement, the 42 joints' errors in pixels of the picture itself. */
 export async function handErrorsPx(): Promise<number[][]> {
   const expected = readLabels<Point[][]>("hands.expected.json");
   const shots = shotsOf("hands.jpg", [
@@ -104,13 +104,14 @@ export async function handErrorsPx(): Promise<number[][]> {
     ...[35, -90, 180].map((turnDeg) => ({ turnDeg })),
     { frame: PORTRAIT },
   ]);
-  return (await show(shots, ["hand"])).map(({ frame, place, staging }) => {
+  return (await show(shots, ["hand"])).map(({ frame, place, placement }) => {
     const hands = skeletonsIn(frame, "/hands/arr");
     return expected.flatMap((points) => {
       const errors = hands.map(({ joints }) =>
         joints.map(
           (joint, at) =>
-            distance(pointOf(joint), place(points[at])) / (staging.scale ?? 1),
+            distance(pointOf(joint), place(points[at])) /
+            (placement.scale ?? 1),
         ),
       );
       return errors.sort((a, b) => mean(a) - mean(b))[0] ?? [Infinity];
@@ -121,8 +122,8 @@ export async function handErrorsPx(): Promise<number[][]> {
 /** Per turn, how far the change of roll is from the picture's own turn. */
 export async function rollErrorsDeg(picture: string): Promise<number[]> {
   const turnsDeg = [0, 10, -10, 25, -25, 45, -45, 70, -70];
-  const stagings = turnsDeg.map((turnDeg) => ({ turnDeg }));
-  const seen = await show(shotsOf(picture, stagings), ["face"]);
+  const placements = turnsDeg.map((turnDeg) => ({ turnDeg }));
+  const seen = await show(shotsOf(picture, placements), ["face"]);
   const rollsDeg = seen.map(({ frame }) => facesIn(frame)[0]?.rollDeg);
   return turnsDeg
     .map((turnDeg, at) => Math.abs(rollsDeg[at] - rollsDeg[0] - turnDeg))
@@ -130,7 +131,7 @@ export async function rollErrorsDeg(picture: string): Promise<number[]> {
     .slice(1);
 }
 
-/** Per staging, the overlap of Human's box with COCO's at 120 px tall. */
+/** Per placement, the overlap of Human's box with COCO's at 120 px tall. */
 export async function farPersonOverlaps(): Promise<number[]> {
   const [x, y, w, h] = skier().bbox;
   const scale = 120 / h;

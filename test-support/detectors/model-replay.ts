@@ -1,4 +1,4 @@
-// Shows staged pictures to the real replay command, and takes its messages apart.
+// Shows placed pictures to the real replay command, and takes its messages apart.
 import type { Point } from "@/core/geometry/shapes";
 import type {
   Animal,
@@ -10,12 +10,12 @@ import type {
 import { makeScratch, writeY4m } from "../clips";
 import { detectionsOf, type Argument } from "../receiver";
 import { replay, type ReceivedFrame } from "../replay";
-import { stage, type Staged, type Staging } from "./staging";
+import { placePicture, type Placed, type Placement } from "./placement";
 
-export type Shot = readonly [picture: string, staging: Staging];
+export type Shot = readonly [picture: string, placement: Placement];
 
-export interface Seen extends Pick<Staged, "place"> {
-  readonly staging: Staging;
+export interface Seen extends Pick<Placed, "place"> {
+  readonly placement: Placement;
   readonly frame: ReceivedFrame;
 }
 
@@ -27,16 +27,18 @@ export async function show(
 ): Promise<Seen[]> {
   const scratch = makeScratch();
   try {
-    const staged = await Promise.all(shots.map((shot) => stage(...shot)));
-    const stills = staged.map(({ still }) => still);
+    const placed = await Promise.all(
+      shots.map((shot) => placePicture(...shot)),
+    );
+    const stills = placed.map(({ still }) => still);
     const clips = cut === "apart" ? stills.map((still) => [still]) : [stills];
     const frames = await replay(
       clips.map((clip, at) => writeY4m(scratch.path(`${at}.y4m`), clip)),
       kinds,
     );
-    return staged.map(({ place }, at) => ({
+    return placed.map(({ place }, at) => ({
       place,
-      staging: shots[at][1],
+      placement: shots[at][1],
       frame: frames[at],
     }));
   } finally {
@@ -44,8 +46,11 @@ export async function show(
   }
 }
 
-export function shotsOf(picture: string, stagings: readonly Staging[]): Shot[] {
-  return stagings.map((staging) => [picture, staging]);
+export function shotsOf(
+  picture: string,
+  placements: readonly Placement[],
+): Shot[] {
+  return placements.map((placement) => [picture, placement]);
 }
 
 export function inGroups(args: readonly Argument[], size: number): number[][] {

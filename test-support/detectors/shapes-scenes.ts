@@ -9,7 +9,7 @@ import {
 } from "@/core/geometry/shapes";
 import { type Still, stillOf } from "../clips";
 import type { Random } from "../random";
-import { LANDSCAPE, picturePath, stage } from "./staging";
+import { LANDSCAPE, picturePath, placePicture } from "./placement";
 
 export const BEACH = "yoga_horizon.jpg";
 /** Where sky meets sea at that picture's two sides, read from its columns' levels. */
@@ -164,7 +164,7 @@ export async function horizonScene(
   random: Random,
   turnDeg: number,
 ): Promise<{ still: Still; ends: Point[] }> {
-  const { still, place } = await stage(BEACH, {
+  const { still, place } = await placePicture(BEACH, {
     turnDeg,
     scale: random.between(2.2, 2.6),
     mirrored: random.next() < 0.5,

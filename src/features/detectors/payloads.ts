@@ -1,5 +1,13 @@
 import type { Bounds, Point, Quad } from "@/core/geometry/shapes";
 
+export interface Detected {
+  /**
+   * Set by a detector that knows identity itself: the same for as long as it
+   * tracks one subject, and never given to another.
+   */
+  readonly key?: number;
+}
+
 /** A joint whose `conf` is 0 was not found; its position has no meaning. */
 export interface Joint {
   readonly x: number;
@@ -16,23 +24,23 @@ export interface Joint3D {
   readonly py: number;
 }
 
-export interface Box extends Bounds {
+export interface Box extends Bounds, Detected {
   readonly conf: number;
 }
 
 /** Joints in the order that docs/osc.md gives for the message. */
-export interface Skeleton {
+export interface Skeleton extends Detected {
   readonly conf: number;
   readonly joints: readonly Joint[];
 }
 
-export interface Body3D {
+export interface Body3D extends Detected {
   readonly conf: number;
   readonly heightM: number;
   readonly joints: readonly Joint3D[];
 }
 
-export interface Face {
+export interface Face extends Detected {
   readonly box: Box;
   /** Positive is counter-clockwise in the image. */
   readonly rollDeg: number;
@@ -44,7 +52,10 @@ export interface Face {
   readonly jaw: readonly Point[];
 }
 
-export interface FaceLandmarks {
+/** The landmarks end with the jaw. */
+export const FIRST_JAW_POINT = 59;
+
+export interface FaceLandmarks extends Detected {
   readonly conf: number;
   /** 76 points. */
   readonly points: readonly Point[];
@@ -55,7 +66,7 @@ export interface TextLine {
   readonly text: string;
 }
 
-export interface Animal {
+export interface Animal extends Detected {
   readonly box: Box;
   readonly species: "Cat" | "Dog";
 }
@@ -65,9 +76,7 @@ export interface Animals {
   readonly poses: readonly Skeleton[];
 }
 
-export interface Barcode {
-  /** The same for as long as the detector follows one printed code. */
-  readonly key?: number;
+export interface Barcode extends Detected {
   readonly box: Box;
   readonly corners: Quad;
   readonly symbology: string;
@@ -119,4 +128,24 @@ export interface Payloads {
 
 export type DetectorKind = keyof Payloads;
 
-export type Results = { -readonly [K in DetectorKind]?: Payloads[K] };
+/** What detectors give. */
+export type Detections = { -readonly [K in DetectorKind]?: Payloads[K] };
+
+export type Track<T> = T & {
+  /** Counts up within a list, and is never reused while the app runs. */
+  readonly id: number;
+  /** From 1. The lowest free one, kept through a second out of sight. */
+  readonly slot: number;
+  /** When its frame was captured. */
+  readonly timestampMs: number;
+};
+
+type Tracked<P> = P extends readonly (infer T)[]
+  ? readonly Track<T>[]
+  : { readonly [List in keyof P]: Tracked<P[List]> };
+
+/** The lists of `Payloads`, with each item a track. */
+export type Tracks = { readonly [K in DetectorKind]: Tracked<Payloads[K]> };
+
+/** What the pipeline gives. */
+export type Results = { -readonly [K in DetectorKind]?: Tracks[K] };

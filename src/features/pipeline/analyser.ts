@@ -1,5 +1,5 @@
 import type { Frame } from "@/core/image/frame";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import type { DetectorKind, Detections } from "@/features/detectors/payloads";
 import type { DetectorHealth } from "@/features/output/stream";
 
 /** Runs one lane's detectors, on this thread or on another. */
@@ -10,7 +10,7 @@ export interface Analyser {
    * Gives no result for a detector that is loading or has failed. Frames of
    * one `take` are continuous footage; a new take starts with no tracks.
    */
-  analyse(frame: Frame, take: number): Promise<Results>;
+  analyse(frame: Frame, take: number): Promise<Detections>;
   close(): void;
 }
 

@@ -5,7 +5,7 @@ import type {
   DetectorContext,
   DetectorOverrides,
 } from "@/features/detectors/detector";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import type { DetectorKind, Detections } from "@/features/detectors/payloads";
 import { DETECTORS } from "@/features/detectors/registry";
 import { type Analyser, describeFault, type HealthListener } from "./analyser";
 
@@ -60,7 +60,7 @@ export class DetectorSet implements Analyser {
     await Promise.all(this.slots.map((slot) => slot.loading));
   }
 
-  async analyse(frame: Frame, take: number): Promise<Results> {
+  async analyse(frame: Frame, take: number): Promise<Detections> {
     if (take !== this.take) {
       this.take = take;
       this.context = createContext(this.engines);
@@ -74,7 +74,7 @@ export class DetectorSet implements Analyser {
       const isDown = !slot.detector && !slot.loading;
       if (isDown && performance.now() >= slot.retryAtMs) this.load(slot);
     }
-    return results as Results;
+    return results as Detections;
   }
 
   close(): void {

@@ -1,5 +1,5 @@
 import type { Frame } from "@/core/image/frame";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import type { DetectorKind, Detections } from "@/features/detectors/payloads";
 import type { LaneName } from "@/features/detectors/registry";
 import type { DetectorHealth } from "@/features/output/stream";
 import { type Analyser, describeFault, type HealthListener } from "./analyser";
@@ -21,7 +21,7 @@ export interface Job {
 interface LaneOptions {
   readonly name: LaneName;
   readonly createAnalyser: CreateAnalyser;
-  onResults(job: Job, results: Results): void;
+  onResults(job: Job, results: Detections): void;
   onFault(fault: string): void;
 }
 
@@ -72,7 +72,7 @@ export class Lane {
   async run(job: Job): Promise<void> {
     const { analyser } = this;
     this.running = job;
-    let results: Results = {};
+    let results: Detections = {};
     if (analyser && this.kinds.length > 0) {
       this.elapsedMs = 0;
       try {
@@ -154,7 +154,7 @@ export class Lane {
     this.health = { ...this.health, ...marks };
   }
 
-  private complete(job: Job, results: Results): void {
+  private complete(job: Job, results: Detections): void {
     if (job !== this.running) return;
     const next = this.waiting;
     this.running = this.waiting = null;

@@ -4,7 +4,11 @@ import {
   type Viewpoint,
 } from "@/core/image/frame";
 import type { OscTransport } from "@/core/network/osc-transport";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import type {
+  Detections,
+  DetectorKind,
+  Results,
+} from "@/features/detectors/payloads";
 import { DETECTORS, type LaneName } from "@/features/detectors/registry";
 import { RateCap } from "@/features/output/rate-cap";
 import { Sender } from "@/features/output/sender";
@@ -17,6 +21,7 @@ import type {
   StreamStatus,
 } from "@/features/output/stream";
 import { type CreateAnalyser, type Job, Lane } from "./lane";
+import { TrackAssociation } from "./track-association";
 
 export interface PipelineOptions {
   readonly transport: OscTransport;
@@ -40,6 +45,7 @@ function pick(results: Results, kinds: readonly DetectorKind[]): Results {
 export class Pipeline {
   private readonly lanes: Readonly<Record<LaneName, Lane>>;
   private readonly caps = { main: new RateCap(), body3d: new RateCap() };
+  private readonly tracks = new TrackAssociation();
   private readonly sender: Sender;
   private readonly listener: StreamListener;
   /** Detectors whose messages have gone out, and that owe a count 0 when off. */
@@ -154,14 +160,16 @@ export class Pipeline {
 
   private startTake(viewpoint: Viewpoint | null): void {
     this.take++;
+    this.tracks.reset();
     this.viewpoint = viewpoint;
     this.latest = {};
     for (const name of LANE_ORDER) this.lanes[name].dropWaiting();
     this.draw();
   }
 
-  private accept(lane: LaneName, job: Job, results: Results): void {
+  private accept(lane: LaneName, job: Job, found: Detections): void {
     if (job.take !== this.take || !this.viewpoint) return;
+    const results = this.tracks.associate(found, job.frame.timestampMs);
     const { kinds } = this.lanes[lane];
     const others = this.config.kinds.filter((kind) => !kinds.includes(kind));
     this.latest = { ...pick(this.latest, others), ...pick(results, kinds) };

@@ -26,7 +26,7 @@ export interface ModelRequest extends Crop {
   readonly outputs: readonly string[];
 }
 
-/** Which rows of a finder's outputs, one row per anchor, are worth returning. */
+/** Which rows of a detector's outputs, one row per anchor, are worth returning. */
 export interface RowFilter {
   /** An output's row length is its number of elements divided by this. */
   readonly rowCount: number;

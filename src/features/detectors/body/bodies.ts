@@ -6,7 +6,7 @@ import type { Model, ModelRequest } from "../backends/model";
 import type { DetectorContext } from "../detector";
 import { requestFor, type Network } from "../inference/network";
 import type { Analysis } from "../inference/once-per-frame";
-import { follow, type Subject } from "../inference/roi-tracker";
+import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
 import { sigmoid } from "../inference/scores";
 import { BODY, BODY_POINT_COUNT } from "./body-points";
 import { sharpen } from "./heat-map";
@@ -14,7 +14,7 @@ import {
   confirmTorso,
   cropAround,
   hasNeckAt,
-  loadTorsoFinder,
+  loadTorsoDetector,
   TORSO,
 } from "./torsos";
 
@@ -28,7 +28,7 @@ export interface Body extends Subject {
   readonly cropAngleRad: number;
 }
 
-type Bodies = Analysis<readonly Body[]>;
+type Bodies = Analysis<readonly Keyed<Body>[]>;
 
 /** Keeps up with a camera on one core. Its last output is the heat map. */
 const QUICK: Network = {
@@ -48,7 +48,7 @@ const THOROUGH: Network = {
 /** A point's row is x, y, depth, visibility, presence. */
 const ROW_LENGTH = 5;
 const VISIBILITY = 3;
-/** Two more rows follow the body's, like the finder's two keypoints. */
+/** Two more rows follow the body's, like the box detector's two keypoints. */
 const HIP_CENTRE = 33;
 const RIM = 34;
 
@@ -57,7 +57,7 @@ const MIN_CONF = 0.5;
 
 /** Each body costs a run of the model, so a crowd must not stall the lane. */
 const MOST_BODIES = 8;
-/** Keeps the finder near a tenth of the work at 30 frames a second. */
+/** Keeps the box detector near a tenth of the work at 30 frames a second. */
 const SEARCH_EVERY_MS = 400;
 
 /** Two people's heads and chests cannot be this close, in parts of a crop. */
@@ -65,18 +65,18 @@ const SAME_BODY_GAP = 0.05;
 const UPPER_BODY = [BODY.nose, BODY.leftShoulder, BODY.rightShoulder];
 
 /** For `context.shared`: 2D Body and Human see the same bodies. */
-export function followBodies({ engines }: DetectorContext): Promise<Bodies> {
-  return followWith(engines, QUICK);
+export function trackBodies({ engines }: DetectorContext): Promise<Bodies> {
+  return trackWith(engines, QUICK);
 }
 
-export function followBodiesInDepth(engines: Engines): Promise<Bodies> {
-  return followWith(engines, THOROUGH);
+export function trackBodiesInDepth(engines: Engines): Promise<Bodies> {
+  return trackWith(engines, THOROUGH);
 }
 
-async function followWith(engines: Engines, network: Network): Promise<Bodies> {
-  const find = await loadTorsoFinder(engines);
+async function trackWith(engines: Engines, network: Network): Promise<Bodies> {
+  const find = await loadTorsoDetector(engines);
   const model = await engines.model(network.name);
-  return follow<Body>({
+  return trackRois<Body>({
     most: MOST_BODIES,
     searchEveryMs: SEARCH_EVERY_MS,
     find,

@@ -17,7 +17,7 @@ export function focalLengthPx({ width, height }: Size): number {
 }
 
 /** A point of a body: where it is from the hips, and where it was seen. */
-export interface Sighting {
+export interface Correspondence {
   readonly fromHipsM: Vector;
   readonly pixel: Point;
   readonly weight: number;
@@ -29,11 +29,11 @@ export interface Sighting {
  * `hx - u hz = u pz - px`, and the same for y: linear least squares.
  */
 export function locateHips(
-  sightings: readonly Sighting[],
+  points: readonly Correspondence[],
   frame: Size,
 ): Vector {
   const focalPx = focalLengthPx(frame);
-  const rows = sightings.map(({ fromHipsM, pixel, weight }) => {
+  const rows = points.map(({ fromHipsM, pixel, weight }) => {
     const u = (pixel[0] - frame.width / 2) / focalPx;
     const v = (pixel[1] - frame.height / 2) / focalPx;
     const x = u * fromHipsM[2] - fromHipsM[0];

@@ -16,7 +16,7 @@ import {
 import type { Detection } from "../inference/nms";
 import { angleUpright, square } from "../inference/regions";
 
-/** The pose finder's keypoints. */
+/** The pose detector's keypoints. */
 export const TORSO = {
   hips: 0,
   /** Straight above the hips, on a circle that holds the body at full stretch. */
@@ -43,7 +43,7 @@ const UPPER_BODY_PART = 0.68;
 /** Up close, people reach 0.72 and more; sleeves, hands and dogs stay under. */
 const MIN_CONFIRMED_CONF = 0.7;
 
-export function loadTorsoFinder(engines: Engines): Promise<BoxDetector> {
+export function loadTorsoDetector(engines: Engines): Promise<BoxDetector> {
   return loadBoxDetector(engines, NETWORK);
 }
 
@@ -103,7 +103,7 @@ export async function confirmTorso(
   return undefined;
 }
 
-/** This finder's own boxes are a fifth of the view, whatever the person's size. */
+/** This detector's own boxes are a fifth of the view, whatever the person's size. */
 function shoulderBox(keypoints: readonly Point[]): Bounds {
   const neck = keypoints[TORSO.neck];
   const side = distance(keypoints[TORSO.hips], keypoints[TORSO.rim]) / 2;

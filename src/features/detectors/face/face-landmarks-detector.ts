@@ -1,7 +1,7 @@
 import type { Point } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { CreateDetector } from "../detector";
-import { followFaces, type FaceMesh } from "./faces";
+import { trackFaces, type FaceMesh } from "./faces";
 import {
   AFTER_THE_EYES,
   eyeOutline,
@@ -14,10 +14,11 @@ import { findPupil } from "./pupil";
 export const createFaceLandmarksDetector: CreateDetector<
   "faceLandmarks"
 > = async (context) => {
-  const facesIn = await context.shared(followFaces);
+  const facesIn = await context.shared(trackFaces);
   return {
     process: async (frame) =>
       (await facesIn(frame)).map((face) => ({
+        key: face.key,
         conf: face.conf,
         points: [
           ...eyePoints(face, LEFT_EYE, frame.luma),

@@ -20,7 +20,7 @@ import { pointAt, requestFor, type Network } from "../inference/network";
 import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
 import { angleAlong, square, squareAround, widen } from "../inference/regions";
-import { follow, type Subject } from "../inference/roi-tracker";
+import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
 import { sigmoid } from "../inference/scores";
 import { LEFT_EYE, RIGHT_EYE, SILHOUETTE } from "./mesh-points";
 
@@ -32,7 +32,7 @@ export interface FaceMesh extends Subject {
   point(index: number): Point;
 }
 
-const FINDER: BoxNetwork = {
+const BOXES: BoxNetwork = {
   name: "face_detection_full_range",
   inputPx: 192,
   inputRange: [-1, 1],
@@ -53,28 +53,28 @@ const LANDMARKS: Network = {
 const MIN_CONF = 0.5;
 const CROP_MARGIN = 1.5;
 
-/** The face then fills a quarter of the view, where the finder is at its best. */
+/** The face then fills a quarter of the view, where the detector is at its best. */
 const CLOSE_VIEW_CROPS = 2.5;
 
 /** As many as a message may carry. */
 const MOST_FACES = 32;
-/** The finder costs three meshes; this keeps it near a sixth of the work. */
+/** The box detector costs three meshes; this keeps it near a sixth of the work. */
 const SEARCH_EVERY_MS = 500;
 /** In parts of a crop: a third of a face's width. */
 const SAME_FACE_GAP = 0.2;
 
 /** Its keypoints are the eyes, the image's left first. */
-export function loadFaceFinder(engines: Engines): Promise<BoxDetector> {
-  return loadBoxDetector(engines, FINDER);
+export function loadFaceBoxDetector(engines: Engines): Promise<BoxDetector> {
+  return loadBoxDetector(engines, BOXES);
 }
 
 /** For `context.shared`: Face and Face Landmarks see the same faces. */
-export async function followFaces({
+export async function trackFaces({
   engines,
-}: DetectorContext): Promise<Analysis<readonly FaceMesh[]>> {
-  const find = await loadFaceFinder(engines);
+}: DetectorContext): Promise<Analysis<readonly Keyed<FaceMesh>[]>> {
+  const find = await loadFaceBoxDetector(engines);
   const model = await engines.model(LANDMARKS.name);
-  return follow<FaceMesh>({
+  return trackRois<FaceMesh>({
     most: MOST_FACES,
     searchEveryMs: SEARCH_EVERY_MS,
     find,
@@ -92,7 +92,7 @@ function isCentredOn(face: { bounds: Bounds }, { bounds }: Detection): boolean {
 }
 
 /**
- * From afar the finder misjudges a tilted face's angle, and from a crop that is
+ * From afar the detector misjudges a tilted face's angle, and from a crop that is
  * far off the mesh settles askew. Upright and close by, it does not.
  */
 async function lookCloser(

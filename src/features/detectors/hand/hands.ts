@@ -15,14 +15,14 @@ import {
   squareAround,
   widen,
 } from "../inference/regions";
-import { follow, type Subject } from "../inference/roi-tracker";
+import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
 
 export interface Hand extends Subject {
   /** 21 points, already in the order of `/hands/arr`. */
   readonly points: readonly Point[];
 }
 
-const FINDER: BoxNetwork = {
+const PALMS: BoxNetwork = {
   name: "palm_detection_lite",
   inputPx: 192,
   inputRange: [0, 1],
@@ -42,8 +42,8 @@ const LANDMARKS: Network = {
 const POINT_COUNT = 21;
 const WRIST = 0;
 const MIDDLE_KNUCKLE = 9;
-/** The finder's keypoints are the wrist, then knuckles from the index on. */
-const FINDER_MIDDLE_KNUCKLE = 2;
+/** The box detector's keypoints are the wrist, then knuckles from the index on. */
+const PALM_MIDDLE_KNUCKLE = 2;
 /** Without the fingers' outer joints, a crop keeps its size as a fist closes. */
 const STEADY_POINTS = [0, 1, 2, 3, 5, 6, 9, 10, 13, 14, 17, 18];
 
@@ -59,12 +59,12 @@ const SEARCH_EVERY_MS = 200;
 /** In parts of a crop: about half a palm's width. */
 const SAME_HAND_GAP = 0.1;
 
-export async function followHands(
+export async function trackHands(
   engines: Engines,
-): Promise<Analysis<readonly Hand[]>> {
-  const find = await loadBoxDetector(engines, FINDER);
+): Promise<Analysis<readonly Keyed<Hand>[]>> {
+  const find = await loadBoxDetector(engines, PALMS);
   const model = await engines.model(LANDMARKS.name);
-  return follow<Hand>({
+  return trackRois<Hand>({
     most: MOST_HANDS,
     searchEveryMs: SEARCH_EVERY_MS,
     find,
@@ -80,7 +80,7 @@ function cropFromPalm({ bounds, keypoints }: Detection): Region {
   const palm = square(
     centreOf(bounds),
     Math.max(bounds.w, bounds.h),
-    angleUpright(keypoints[WRIST], keypoints[FINDER_MIDDLE_KNUCKLE]),
+    angleUpright(keypoints[WRIST], keypoints[PALM_MIDDLE_KNUCKLE]),
   );
   return widen(palm, FROM_PALM.scale, FROM_PALM.rise);
 }
@@ -112,6 +112,6 @@ async function readHand(
 function hasPalm({ points }: Hand, { bounds, keypoints }: Detection): boolean {
   const gap =
     distance(points[WRIST], keypoints[WRIST]) +
-    distance(points[MIDDLE_KNUCKLE], keypoints[FINDER_MIDDLE_KNUCKLE]);
+    distance(points[MIDDLE_KNUCKLE], keypoints[PALM_MIDDLE_KNUCKLE]);
   return gap < bounds.w / 2;
 }

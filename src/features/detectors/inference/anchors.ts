@@ -1,7 +1,7 @@
 /** Width and height, as fractions of the model's input. */
 export type AnchorShape = readonly [width: number, height: number];
 
-/** One layer of a finder: every cell holds one anchor of each shape. */
+/** One layer of a box detector: every cell holds one anchor of each shape. */
 export interface AnchorGrid {
   readonly cellsAcross: number;
   readonly shapes: readonly AnchorShape[];
@@ -14,7 +14,7 @@ export interface Anchor {
   readonly shape: AnchorShape;
 }
 
-/** A grid of a finder that answers in pixels, whose anchors only give a place. */
+/** A grid of a model that answers in pixels, whose anchors only give a place. */
 export function unitGrid(cellsAcross: number, perCell: number): AnchorGrid {
   return {
     cellsAcross,
@@ -41,7 +41,7 @@ export function anchorAt(grids: readonly AnchorGrid[], row: number): Anchor {
     }
     index -= anchorsIn(grid);
   }
-  throw new RangeError(`The finder has no anchor ${row}.`);
+  throw new RangeError(`The box detector has no anchor ${row}.`);
 }
 
 function anchorsIn({ cellsAcross, shapes }: AnchorGrid): number {

@@ -8,7 +8,7 @@ import { weightedNms, type Detection } from "./nms";
 import { logit, sigmoid } from "./scores";
 
 /**
- * A pose, palm or face finder. Its outputs are a score per anchor, then a row
+ * A pose, palm or face detector. Its outputs are a score per anchor, then a row
  * per anchor in input pixels: centre, size and keypoints.
  */
 export interface BoxNetwork extends Network {
@@ -16,7 +16,7 @@ export interface BoxNetwork extends Network {
   /** How many of the leading keypoints are of use. */
   readonly keypointCount: number;
   readonly minConf: number;
-  /** For a finder whose own boxes are of no use. */
+  /** For a box detector whose own boxes are of no use. */
   readonly boundsFrom?: (keypoints: readonly Point[]) => Bounds;
 }
 
@@ -24,7 +24,7 @@ export interface BoxNetwork extends Network {
 export type BoxDetector = (frame: Frame, view: Region) => Promise<Detection[]>;
 
 /** The value that these models are published with. */
-const SAME_OBJECT_OVERLAP = 0.3;
+const SAME_OBJECT_IOU = 0.3;
 const FIRST_KEYPOINT = 4;
 
 export async function loadBoxDetector(
@@ -63,6 +63,6 @@ export async function loadBoxDetector(
         keypoints,
       };
     });
-    return weightedNms(detections, SAME_OBJECT_OVERLAP);
+    return weightedNms(detections, SAME_OBJECT_IOU);
   };
 }

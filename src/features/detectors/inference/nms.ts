@@ -15,12 +15,12 @@ export interface Detection {
  */
 export function weightedNms<D extends Detection>(
   detections: readonly D[],
-  minOverlap: number,
+  minIou: number,
 ): D[] {
   const groups: D[][] = [];
   for (const detection of [...detections].sort((a, b) => b.conf - a.conf)) {
     const group = groups.find(
-      ([best]) => iou(best.bounds, detection.bounds) >= minOverlap,
+      ([best]) => iou(best.bounds, detection.bounds) >= minIou,
     );
     if (group) group.push(detection);
     else groups.push([detection]);

@@ -61,7 +61,7 @@ export function isReadable({ width }: Region, frame: Size): boolean {
 const MIN_TILED_ASPECT = 1.25;
 
 /**
- * The squares in which a finder looks. The first holds the whole frame. The two
+ * The squares in which a detector looks. The first holds the whole frame. The two
  * ends follow, where a subject is 1.8 times as large in a 16:9 frame, and then
  * the middle, which their edges cut.
  */

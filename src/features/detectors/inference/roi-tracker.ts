@@ -1,7 +1,6 @@
 import type { Region } from "@/core/geometry/region";
 import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
-import { SteadyOrder } from "../steady-order";
 import type { BoxDetector } from "./box-detector";
 import type { Detection } from "./nms";
 import { oncePerFrame, type Analysis } from "./once-per-frame";
@@ -15,10 +14,10 @@ export interface Subject {
   readonly bestCrop: Region;
 }
 
-/** What following needs to know of one kind of subject. */
+/** What tracking needs to know of one kind of subject. */
 export interface LandmarkModel<S extends Subject> {
   readonly most: number;
-  /** The pause between searches for newcomers while someone is followed. */
+  /** The pause between searches for newcomers while someone is tracked. */
   readonly searchEveryMs: number;
   readonly find: BoxDetector;
   /** A closer look, for a landmark model that cannot tell a false find. */
@@ -29,7 +28,7 @@ export interface LandmarkModel<S extends Subject> {
   cropFor(detection: Detection): Region;
   /** Runs the landmark model; undefined when the crop holds no subject. */
   read(frame: Frame, crop: Region): Promise<S | undefined>;
-  /** Whether the finder has merely seen this subject again. */
+  /** Whether the box detector has merely seen this subject again. */
   explains(subject: S, detection: Detection): boolean;
   /** Points that cannot coincide for two subjects. */
   anchorPoints(subject: S): readonly Point[];
@@ -37,7 +36,11 @@ export interface LandmarkModel<S extends Subject> {
   readonly sameGap: number;
 }
 
+/** `key` is the same for as long as one subject is tracked. */
+export type Keyed<S> = S & { readonly key: number };
+
 interface Track<S> {
+  readonly key: number;
   readonly subject: S;
   readonly crop: Region;
 }
@@ -49,7 +52,7 @@ interface Track<S> {
 const GOOD_FIT = 0.02;
 /** The models are trained on crops that are off by about this much at most. */
 const POOR_FIT = 0.12;
-/** A finder's crop is rough; two more from the landmarks are nearly settled. */
+/** A box detector's crop is rough; two more from the landmarks are nearly settled. */
 const NEWCOMER_READS = 3;
 /** Spares a subject that comes and goes from a search of all views each time. */
 const SWEEP_PAUSE_MS = 1000;
@@ -57,27 +60,25 @@ const SWEEP_PAUSE_MS = 1000;
 const EMPTY_PAUSE_MS = 90;
 const EXPECT_RETURN_MS = 1000;
 
-/** Follows subjects from frame to frame, and lists them in a steady order. */
-export function follow<S extends Subject>(
-  quarry: LandmarkModel<S>,
-): Analysis<readonly S[]> {
-  const follower = new RoiTracker(quarry);
-  return oncePerFrame((frame) => follower.advance(frame));
+/** Crops each frame where its subjects were in the last. The oldest go first. */
+export function trackRois<S extends Subject>(
+  model: LandmarkModel<S>,
+): Analysis<readonly Keyed<S>[]> {
+  const tracker = new RoiTracker(model);
+  return oncePerFrame((frame) => tracker.advance(frame));
 }
 
 class RoiTracker<S extends Subject> {
-  private readonly order = new SteadyOrder<Track<S>>(
-    ({ subject }) => subject.bounds,
-  );
+  private lastKey = 0;
   private tracks: Track<S>[] = [];
   private searchedMs = -Infinity;
   private sweptMs = -Infinity;
   private lostMs = -Infinity;
   private nextView = 0;
 
-  constructor(private readonly quarry: LandmarkModel<S>) {}
+  constructor(private readonly model: LandmarkModel<S>) {}
 
-  async advance(frame: Frame): Promise<readonly S[]> {
+  async advance(frame: Frame): Promise<readonly Keyed<S>[]> {
     const tracks: Track<S>[] = [];
     for (const track of this.tracks) {
       this.admit(tracks, await this.keepUp(frame, track));
@@ -85,18 +86,18 @@ class RoiTracker<S extends Subject> {
     for (const view of this.viewsToSearch(frame, tracks.length)) {
       await this.search(frame, view, tracks);
     }
-    this.tracks = this.order.arrange(tracks, frame.timestampMs);
-    return this.tracks.map(({ subject }) => subject);
+    this.tracks = tracks;
+    return tracks.map(({ subject, key }) => ({ ...subject, key }));
   }
 
   /** All views at the start and after a loss; otherwise one at a time. */
-  private viewsToSearch(frame: Frame, followed: number): Region[] {
+  private viewsToSearch(frame: Frame, tracked: number): Region[] {
     const { timestampMs } = frame;
-    const hasLost = followed < this.tracks.length;
+    const hasLost = tracked < this.tracks.length;
     // Someone who has just gone is likely to be back in a moment.
     const emptyPauseMs =
       timestampMs - this.lostMs < EXPECT_RETURN_MS ? 0 : EMPTY_PAUSE_MS;
-    const pauseMs = followed > 0 ? this.quarry.searchEveryMs : emptyPauseMs;
+    const pauseMs = tracked > 0 ? this.model.searchEveryMs : emptyPauseMs;
     if (!hasLost && timestampMs - this.searchedMs < pauseMs) return [];
 
     const views = searchViews(frame);
@@ -118,15 +119,15 @@ class RoiTracker<S extends Subject> {
     view: Region,
     tracks: Track<S>[],
   ): Promise<void> {
-    const { quarry } = this;
-    if (tracks.length >= quarry.most) return;
+    const { model } = this;
+    if (tracks.length >= model.most) return;
     const isNew = (detection: Detection): boolean =>
-      !tracks.some(({ subject }) => quarry.explains(subject, detection));
+      !tracks.some(({ subject }) => model.explains(subject, detection));
 
-    for (const found of await quarry.find(frame, view)) {
-      if (tracks.length >= quarry.most || !isNew(found)) continue;
-      const detection = quarry.confirm
-        ? await quarry.confirm(frame, found)
+    for (const found of await model.find(frame, view)) {
+      if (tracks.length >= model.most || !isNew(found)) continue;
+      const detection = model.confirm
+        ? await model.confirm(frame, found)
         : found;
       if (detection && isNew(detection)) {
         this.admit(tracks, await this.takeUp(frame, detection));
@@ -139,13 +140,13 @@ class RoiTracker<S extends Subject> {
     frame: Frame,
     detection: Detection,
   ): Promise<Track<S> | undefined> {
-    const { quarry } = this;
-    let crop = quarry.cropFor(detection);
+    const { model } = this;
+    const key = ++this.lastKey;
+    let crop = model.cropFor(detection);
     for (let reads = 1; ; reads++) {
-      const track = await this.read(frame, crop);
+      const track = await this.read(frame, key, crop);
       // In a group, the model may slide over to a neighbour.
-      if (!track || !quarry.explains(track.subject, detection))
-        return undefined;
+      if (!track || !model.explains(track.subject, detection)) return undefined;
       crop = track.subject.bestCrop;
       const fits = misfit(track.crop, crop) <= GOOD_FIT;
       if (fits || reads === NEWCOMER_READS) return track;
@@ -157,21 +158,23 @@ class RoiTracker<S extends Subject> {
     frame: Frame,
     last: Track<S>,
   ): Promise<Track<S> | undefined> {
+    const { key } = last;
     const { bestCrop } = last.subject;
     const fits = misfit(last.crop, bestCrop) <= GOOD_FIT;
-    const track = await this.read(frame, fits ? last.crop : bestCrop);
+    const track = await this.read(frame, key, fits ? last.crop : bestCrop);
     return track && misfit(track.crop, track.subject.bestCrop) > POOR_FIT
-      ? this.read(frame, track.subject.bestCrop)
+      ? this.read(frame, key, track.subject.bestCrop)
       : track;
   }
 
   private async read(
     frame: Frame,
+    key: number,
     crop: Region,
   ): Promise<Track<S> | undefined> {
     if (!isReadable(crop, frame)) return undefined;
-    const subject = await this.quarry.read(frame, crop);
-    return subject && { subject, crop };
+    const subject = await this.model.read(frame, crop);
+    return subject && { key, subject, crop };
   }
 
   /** Two crops can end on one subject; the older track keeps it. */
@@ -185,7 +188,7 @@ class RoiTracker<S extends Subject> {
   }
 
   private isSame(a: S, b: S): boolean {
-    const { anchorPoints, sameGap } = this.quarry;
+    const { anchorPoints, sameGap } = this.model;
     const others = anchorPoints(b);
     const gaps = anchorPoints(a).reduce(
       (sum, point, index) => sum + distance(point, others[index]),

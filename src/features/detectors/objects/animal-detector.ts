@@ -4,15 +4,14 @@ import type { CreateDetector } from "../detector";
 import { weightedNms } from "../inference/nms";
 import { square } from "../inference/regions";
 import type { Animal } from "../payloads";
-import { SteadyOrder } from "../steady-order";
+import { ClassificationCache } from "./classification-cache";
 import {
-  loadObjectFinder,
-  SAME_OBJECT_OVERLAP,
+  loadObjectDetector,
+  SAME_OBJECT_IOU,
   type ObjectDetection,
-  type ObjectFinder,
-} from "./object-finder";
+  type ObjectDetector,
+} from "./object-detector";
 import { boxInFrame, watchScene } from "./scene";
-import { Verdicts } from "./verdicts";
 
 type Species = Animal["species"];
 
@@ -32,16 +31,15 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
   context,
 ) => {
   const objectsIn = await context.shared(watchScene);
-  const find = await loadObjectFinder(context.engines);
-  const verdicts = new Verdicts<Species | undefined>();
-  const order = new SteadyOrder<Animal>(({ box }) => box);
+  const find = await loadObjectDetector(context.engines);
+  const cache = new ClassificationCache<Species | undefined>();
 
   return {
     async process(frame) {
       const candidates = animalsAmong(await objectsIn(frame))
         .filter(({ conf }) => conf >= MIN_CANDIDATE_CONF)
         .slice(0, MOST_ANIMALS);
-      const species = await verdicts.of(candidates, frame.timestampMs, (one) =>
+      const species = await cache.of(candidates, frame.timestampMs, (one) =>
         identify(find, frame, one),
       );
       const animals = candidates.flatMap(({ bounds, conf }, index) =>
@@ -50,7 +48,7 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
           : [],
       );
       // No open model gives an animal's joints.
-      return { boxes: order.arrange(animals, frame.timestampMs), poses: [] };
+      return { boxes: animals, poses: [] };
     },
   };
 };
@@ -58,7 +56,7 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
 /** One detection per animal, of the species that it most resembles. */
 function animalsAmong(objects: readonly ObjectDetection[]): ObjectDetection[] {
   const animals = objects.filter(({ kind }) => kind !== "Person");
-  const distinct = weightedNms(animals, SAME_OBJECT_OVERLAP);
+  const distinct = weightedNms(animals, SAME_OBJECT_IOU);
   return distinct.filter(
     (outer) =>
       !distinct.some(
@@ -71,7 +69,7 @@ function animalsAmong(objects: readonly ObjectDetection[]): ObjectDetection[] {
 
 /** From afar the model rates cat and dog nearly alike; up close it can tell. */
 async function identify(
-  find: ObjectFinder,
+  find: ObjectDetector,
   frame: Frame,
   candidate: ObjectDetection,
 ): Promise<Species | undefined> {
@@ -79,7 +77,7 @@ async function identify(
   const side = Math.max(bounds.w, bounds.h) * CLOSE_MARGIN;
   const seen = await find(frame, square(centreOf(bounds), side));
   const match = animalsAmong(seen).find(
-    (other) => iou(other.bounds, bounds) >= SAME_OBJECT_OVERLAP,
+    (other) => iou(other.bounds, bounds) >= SAME_OBJECT_IOU,
   );
   if (!match || Math.max(match.conf, candidate.conf) < MIN_CONF)
     return undefined;

@@ -3,9 +3,8 @@ import { TORSO } from "../body/torsos";
 import type { CreateDetector } from "../detector";
 import { weightedNms } from "../inference/nms";
 import type { Box } from "../payloads";
-import { SteadyOrder } from "../steady-order";
-import { loadGroupFinder } from "./group-finder";
-import { SAME_OBJECT_OVERLAP } from "./object-finder";
+import { loadGroupDetector } from "./group-detector";
+import { SAME_OBJECT_IOU } from "./object-detector";
 import { mergePeople } from "./people";
 import { watchScene } from "./scene";
 
@@ -14,13 +13,12 @@ const HUMAN_TORSO_CONF = 0.9;
 
 export const createHumanDetector: CreateDetector<"human"> = async (context) => {
   const objectsIn = await context.shared(watchScene);
-  const torsosIn = await loadGroupFinder(context.engines);
-  const order = new SteadyOrder<Box>((box) => box);
+  const torsosIn = await loadGroupDetector(context.engines);
   let known: readonly Box[] = [];
 
   return {
     async process(frame) {
-      const objects = weightedNms(await objectsIn(frame), SAME_OBJECT_OVERLAP);
+      const objects = weightedNms(await objectsIn(frame), SAME_OBJECT_IOU);
       const boxes = objects.filter(({ kind }) => kind === "Person");
       const pets = objects.filter(({ kind }) => kind !== "Person");
       const torsos = (await torsosIn(frame)).filter(
@@ -28,8 +26,7 @@ export const createHumanDetector: CreateDetector<"human"> = async (context) => {
           conf >= HUMAN_TORSO_CONF ||
           !pets.some(({ bounds }) => contains(bounds, keypoints[TORSO.neck])),
       );
-      const people = mergePeople(boxes, torsos, known, frame);
-      known = order.arrange(people, frame.timestampMs);
+      known = mergePeople(boxes, torsos, known, frame);
       return known;
     },
   };

@@ -15,7 +15,7 @@ import { boxInFrame } from "./scene";
 const MIN_NEW_CONF = 0.35;
 /** Lower for someone seen a frame ago, so that the count does not flicker. */
 const MIN_KNOWN_CONF = 0.25;
-const KNOWN_OVERLAP = 0.5;
+const KNOWN_IOU = 0.5;
 /** A box that overlaps a torso's guessed one less is only its head, say. */
 const MIN_FIT = 0.2;
 /** A box this far inside another, and this much less sure, is a body part. */
@@ -28,7 +28,7 @@ const STANDING = { left: 0.41, right: 0.59, top: 0.1, bottom: 0.88 };
 const STEP = 0.03;
 
 /**
- * One box per person out of two finders' answers. `boxes` are tight and reach
+ * One box per person out of two detectors' answers. `boxes` are tight and reach
  * far, but miss or merge people who stand close together; `torsos` tell those
  * apart. Both list the most confident first.
  */
@@ -64,7 +64,7 @@ function isSure(
   { bounds, conf }: Detection,
   known: readonly Bounds[],
 ): boolean {
-  const isKnown = known.some((box) => iou(box, bounds) >= KNOWN_OVERLAP);
+  const isKnown = known.some((box) => iou(box, bounds) >= KNOWN_IOU);
   return conf >= (isKnown ? MIN_KNOWN_CONF : MIN_NEW_CONF);
 }
 

@@ -3,7 +3,7 @@ import { clamp, type Bounds, type Size } from "@/core/geometry/shapes";
 import type { DetectorContext } from "../detector";
 import { oncePerFrame, type Analysis } from "../inference/once-per-frame";
 import type { Box } from "../payloads";
-import { loadObjectFinder, type ObjectDetection } from "./object-finder";
+import { loadObjectDetector, type ObjectDetection } from "./object-detector";
 
 /**
  * For `context.shared`: Human and Animal read one run over the whole frame.
@@ -12,7 +12,7 @@ import { loadObjectFinder, type ObjectDetection } from "./object-finder";
 export async function watchScene({
   engines,
 }: DetectorContext): Promise<Analysis<readonly ObjectDetection[]>> {
-  const find = await loadObjectFinder(engines);
+  const find = await loadObjectDetector(engines);
   return oncePerFrame((frame) => find(frame, wholeFrame(frame)));
 }
 

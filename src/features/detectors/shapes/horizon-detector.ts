@@ -5,7 +5,7 @@ import { levelsBetween } from "@/core/image/sampling";
 import type { CreateDetector } from "../detector";
 import type { Horizon } from "../payloads";
 import { guessLines, type LineGuess, ROWS } from "./horizon-guesses";
-import { type Edge, findEdge } from "./straight-edge";
+import { type StraightEdge, findStraightEdge } from "./straight-edge";
 
 /** In levels. A hazy sea is this little darker than its sky. */
 const MIN_STEP = 6;
@@ -49,13 +49,13 @@ function confirm(
   luma: Plane,
   guess: LineGuess,
   minStep: number,
-): Edge | undefined {
+): StraightEdge | undefined {
   const [from, to] = visiblePart(guess, luma);
   const length = distance(from, to);
   const middleShare = (from[1] + to[1]) / 2 / luma.height;
   const isOnBorder = Math.min(middleShare, 1 - middleShare) < BORDER_SHARE;
   if (isOnBorder || length < MIN_LENGTH_SHARE * luma.width) return undefined;
-  const edge = findEdge(luma, {
+  const edge = findStraightEdge(luma, {
     from,
     to,
     probeCount: PROBE_COUNT,
@@ -71,7 +71,7 @@ function confirm(
 /** A wire or a ruled line has a sharp edge too, but the same on both sides of it. */
 function partsTwoExpanses(
   luma: Plane,
-  { from, to, polarity }: Edge,
+  { from, to, polarity }: StraightEdge,
   minStep: number,
 ): boolean {
   const [above, below] = [-1, 1].map((side) => {
@@ -101,7 +101,10 @@ function visiblePart(
   return [endAt(0), endAt(width)];
 }
 
-function toHorizon({ from, to, support }: Edge, width: number): Horizon {
+function toHorizon(
+  { from, to, support }: StraightEdge,
+  width: number,
+): Horizon {
   const slope = (to[1] - from[1]) / (to[0] - from[0]);
   const y1 = from[1] - slope * from[0];
   // y grows downward, so a raised right-hand end is a negative slope.

@@ -17,7 +17,7 @@ import {
 } from "./outline-source";
 import { isRectangular } from "./rectangularity";
 import { admit, isRepeatOf } from "./rival-rectangles";
-import { type Edge, findEdge } from "./straight-edge";
+import { type StraightEdge, findStraightEdge } from "./straight-edge";
 import { quadsOfStrokes } from "./stroke-quads";
 import { findStrokes } from "./strokes";
 
@@ -120,11 +120,11 @@ function confirm(
   { errorPx, minStep }: Outlines,
 ): Rect | undefined {
   const lengths = sideLengths(guess);
-  const edges: Edge[] = [];
+  const edges: StraightEdge[] = [];
   for (let side = 0; side < 4; side++) {
     const from = guess[side];
     const to = guess[(side + 1) % 4];
-    const edge = findEdge(luma, {
+    const edge = findStraightEdge(luma, {
       from: between(from, to, CORNER_SHARE),
       to: between(to, from, CORNER_SHARE),
       probeCount: PROBES_PER_SIDE,
@@ -152,7 +152,7 @@ function confirm(
   );
 }
 
-function meet(a: Edge, b: Edge): Point {
+function meet(a: StraightEdge, b: StraightEdge): Point {
   const sideOfB = ([x, y]: Point): number =>
     (b.to[0] - b.from[0]) * (y - b.from[1]) -
     (b.to[1] - b.from[1]) * (x - b.from[0]);

@@ -18,7 +18,7 @@ export interface EdgeSearch {
   readonly minSupport: number;
 }
 
-export interface Edge {
+export interface StraightEdge {
   /** The guess's ends, moved sideways onto the edge. */
   readonly from: Point;
   readonly to: Point;
@@ -41,7 +41,10 @@ const HALF_SAMPLES = 5;
 const SAMPLE_COUNT = 2 * HALF_SAMPLES + 1;
 
 /** The straight step that most probes agree on, unless too few do. */
-export function findEdge(luma: Plane, search: EdgeSearch): Edge | undefined {
+export function findStraightEdge(
+  luma: Plane,
+  search: EdgeSearch,
+): StraightEdge | undefined {
   const { from, to, probeCount, minStep } = search;
   const length = distance(from, to);
   const normalX = (from[1] - to[1]) / length;

@@ -3,7 +3,7 @@ import type { OscMessage } from "@/core/osc/osc-writer";
 import type {
   DetectorKind,
   Payloads,
-  Results,
+  Detections,
 } from "@/features/detectors/payloads";
 import { MESSAGES } from "./schema";
 
@@ -21,7 +21,7 @@ function encodeKind<K extends DetectorKind>(
 export function encodeResults(
   kinds: readonly DetectorKind[],
   frame: Size,
-  results: Results,
+  results: Detections,
 ): OscMessage[] {
   return WIRE_ORDER.filter((kind) => kinds.includes(kind)).flatMap((kind) =>
     encodeKind(kind, frame, results[kind]),

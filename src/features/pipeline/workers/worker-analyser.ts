@@ -1,6 +1,6 @@
 import { type Remote, wrap } from "comlink";
 import type { Frame } from "@/core/image/frame";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import type { DetectorKind, Detections } from "@/features/detectors/payloads";
 import type { Analyser, HealthListener } from "../analyser";
 import type { HealthReport } from "./analyser.worker";
 
@@ -33,7 +33,7 @@ export class WorkerAnalyser implements Analyser {
     return this.answerOf(this.remote.setKinds(kinds));
   }
 
-  analyse(frame: Frame, take: number): Promise<Results> {
+  analyse(frame: Frame, take: number): Promise<Detections> {
     return this.answerOf(this.remote.analyse(frame, take));
   }
 

@@ -3,6 +3,7 @@ import { Platform } from "react-native";
 import { NitroModules } from "react-native-nitro-modules";
 import { MESSAGES } from "@/features/output/standard/schema";
 import { DetectorSet } from "@/features/pipeline/detector-set";
+import { TrackAssociation } from "@/features/pipeline/track-association";
 import { DETECTOR_KINDS } from "../../registry";
 import {
   faceOf,
@@ -40,13 +41,15 @@ function setUp() {
   const { engines, overrides } = createLaneEngines(LANE, {});
   const detectors = new DetectorSet(engines, onHealth, overrides);
 
+  const tracks = new TrackAssociation();
   let id = 0;
   /** The arguments of each message after width and height, by address. */
   async function send(kinds, take = 0) {
     await detectors.setKinds(kinds);
     const luma = { ...PORTRAIT, data: new Uint8Array(NV12), stride: 720 };
     const frame = { ...PORTRAIT, id: ++id, timestampMs: id * 33, luma };
-    const results = await detectors.analyse(frame, take);
+    const found = await detectors.analyse(frame, take);
+    const results = tracks.associate(found, frame.timestampMs);
     const sent = Object.entries(results).flatMap(([kind, payload]) =>
       MESSAGES[kind].map(({ encode }) => {
         const message = decode(Buffer.from(encode(frame, payload).bytes));

@@ -1,12 +1,11 @@
 import type { Point, Size } from "@/core/geometry/shapes";
-import type { Face, FaceLandmarks } from "../../payloads";
+import { type Face, type FaceLandmarks, FIRST_JAW_POINT } from "../../payloads";
 import { FACE_PITCH_SIGN, FACE_ROLL_SIGN, FACE_YAW_SIGN } from "./conventions";
 import { surestFirst, toBox, toPixel } from "./coordinates";
 import type { FaceObservation } from "./vision-engine";
 
-/** Vision's 76-point constellation is the wire's order, and ends with the jaw. */
+/** Vision's 76-point constellation is the wire's order. */
 const LANDMARK_COUNT = 76;
-const FIRST_JAW_POINT = 59;
 
 const DEGREES_PER_RADIAN = 180 / Math.PI;
 

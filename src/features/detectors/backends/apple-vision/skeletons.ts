@@ -1,4 +1,4 @@
-import { boundsOf, type Bounds, type Size } from "@/core/geometry/shapes";
+import type { Size } from "@/core/geometry/shapes";
 import type { Joint, Skeleton } from "../../payloads";
 import { surestFirst, toPixel } from "./coordinates";
 import type { ShapeObservation } from "./vision-engine";
@@ -17,11 +17,7 @@ export function toSkeletons(
       conf: confidence,
       joints: toJoints(values, frame),
     }))
-    .filter(({ joints }) => joints.some(isFound));
-}
-
-export function skeletonBounds({ joints }: Skeleton): Bounds {
-  return boundsOf(joints.filter(isFound).map(({ x, y }) => [x, y]));
+    .filter(({ joints }) => joints.some(({ conf }) => conf > 0));
 }
 
 function toJoints(values: readonly number[], frame: Size): Joint[] {
@@ -33,8 +29,4 @@ function toJoints(values: readonly number[], frame: Size): Joint[] {
     joints.push(conf > 0 && inView ? { x, y, conf } : MISSING);
   }
   return joints;
-}
-
-function isFound({ conf }: Joint): boolean {
-  return conf > 0;
 }

@@ -1,8 +1,6 @@
-import type { Bounds } from "@/core/geometry/shapes";
-import type { CreateDetector, DetectorOverrides } from "../../detector";
+import type { DetectorOverrides } from "../../detector";
 import { type Analysis, oncePerFrame } from "../../inference/once-per-frame";
 import { MOST_CONTOURS } from "../../payloads";
-import { SteadyOrder } from "../../steady-order";
 import { toBody3d } from "./bodies-3d";
 import { toAnimals, toHumans, toTextLines } from "./boxes";
 import { type SeenFace, toFaces } from "./faces";
@@ -13,7 +11,7 @@ import {
   HAND_JOINTS,
 } from "./joint-names";
 import { toContours, toHorizon, toRects } from "./shapes";
-import { skeletonBounds, toSkeletons } from "./skeletons";
+import { toSkeletons } from "./skeletons";
 import type {
   ContourSettings,
   RectangleSettings,
@@ -44,17 +42,12 @@ const RECTANGLES: RectangleSettings = {
   maxCount: 16,
 };
 
-type Find<T> = Analysis<readonly T[]>;
-
 /** Every detector but Barcode, on Apple's Vision framework. */
 export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
-  const createFaceFinder = async (): Promise<Find<SeenFace>> => {
+  const loadFaces = async (): Promise<Analysis<SeenFace[]>> => {
     await vision.load("face");
-    return oncePerFrame(
-      inSteadyOrder(
-        async (frame) => toFaces(await vision.faces(frame), frame),
-        ({ face }) => face.box,
-      ),
+    return oncePerFrame(async (frame) =>
+      toFaces(await vision.faces(frame), frame),
     );
   };
 
@@ -62,11 +55,8 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
     async body2d() {
       await vision.load("body");
       return {
-        process: inSteadyOrder(
-          async (frame) =>
-            toSkeletons(await vision.bodies(frame, BODY_JOINTS), frame),
-          skeletonBounds,
-        ),
+        process: async (frame) =>
+          toSkeletons(await vision.bodies(frame, BODY_JOINTS), frame),
       };
     },
     async body3d() {
@@ -81,20 +71,20 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
     async hand() {
       await vision.load("hand");
       return {
-        process: inSteadyOrder(async (frame) => {
+        process: async (frame) => {
           const hands = await vision.hands(frame, HAND_JOINTS, MAX_HANDS);
           return toSkeletons(hands, frame).slice(0, MAX_HANDS);
-        }, skeletonBounds),
+        },
       };
     },
     async face(context) {
-      const find = await context.shared(createFaceFinder);
+      const find = await context.shared(loadFaces);
       return {
         process: async (frame) => (await find(frame)).map(({ face }) => face),
       };
     },
     async faceLandmarks(context) {
-      const find = await context.shared(createFaceFinder);
+      const find = await context.shared(loadFaces);
       return {
         process: async (frame) =>
           (await find(frame)).map(({ landmarks }) => landmarks),
@@ -106,14 +96,22 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
         process: async (frame) => toTextLines(await vision.texts(frame), frame),
       };
     },
-    animal: animalDetector(vision),
+    async animal() {
+      await vision.load("animal");
+      return {
+        process: async (frame) => ({
+          boxes: toAnimals(await vision.animals(frame), frame),
+          poses: toSkeletons(
+            await vision.animalPoses(frame, ANIMAL_JOINTS),
+            frame,
+          ),
+        }),
+      };
+    },
     async human() {
       await vision.load("human");
       return {
-        process: inSteadyOrder(
-          async (frame) => toHumans(await vision.humans(frame), frame),
-          (box) => box,
-        ),
+        process: async (frame) => toHumans(await vision.humans(frame), frame),
       };
     },
     contours: async () => ({
@@ -129,33 +127,4 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
         toRects(await vision.rectangles(frame, RECTANGLES), frame),
     }),
   };
-}
-
-function animalDetector(vision: VisionEngine): CreateDetector<"animal"> {
-  return async () => {
-    await vision.load("animal");
-    const findBoxes = inSteadyOrder(
-      async (frame) => toAnimals(await vision.animals(frame), frame),
-      ({ box }) => box,
-    );
-    const findPoses = inSteadyOrder(
-      async (frame) =>
-        toSkeletons(await vision.animalPoses(frame, ANIMAL_JOINTS), frame),
-      skeletonBounds,
-    );
-    return {
-      process: async (frame) => ({
-        boxes: await findBoxes(frame),
-        poses: await findPoses(frame),
-      }),
-    };
-  };
-}
-
-function inSteadyOrder<T>(
-  find: Find<T>,
-  boundsOf: (item: T) => Bounds,
-): Find<T> {
-  const order = new SteadyOrder(boundsOf);
-  return async (frame) => order.arrange(await find(frame), frame.timestampMs);
 }

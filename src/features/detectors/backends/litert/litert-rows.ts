@@ -1,6 +1,6 @@
 import type { RowFilter, Rows } from "../model";
 
-/** Copies the rows that pass `filter` out of a finder's outputs. */
+/** Copies the rows that pass `filter` out of a detector's outputs. */
 export function selectRows(
   outputs: readonly Float32Array[],
   { rowCount, scoreColumns, minScore }: RowFilter,

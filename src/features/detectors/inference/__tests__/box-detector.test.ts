@@ -1,4 +1,4 @@
-import { OBJECT_GRIDS } from "../../objects/object-finder";
+import { OBJECT_GRIDS } from "../../objects/object-detector";
 import { anchorAt, countAnchors, unitGrid } from "../anchors";
 import { loadBoxDetector } from "../box-detector";
 import { weightedNms } from "../nms";
@@ -20,7 +20,7 @@ test("anchors run cell by cell through each grid", () => {
   expect(() => anchorAt(grids, 36)).toThrow(RangeError);
 });
 
-test("the object finder has an anchor for each of its model's rows", () => {
+test("the object detector has an anchor for each of its model's rows", () => {
   expect(countAnchors(OBJECT_GRIDS)).toBe(1917);
 });
 
@@ -34,7 +34,7 @@ test("suppression blends what overlaps, by confidence, and keeps the rest", () =
   expect(kept).toEqual([at(5, 0.75), at(500, 0.5)]);
 });
 
-test("a finder's answer in a turned view comes back in frame pixels", async () => {
+test("a box detector's answer in a turned view comes back in frame pixels", async () => {
   const findRows = async () => ({
     indices: Int32Array.of(32),
     outputs: [

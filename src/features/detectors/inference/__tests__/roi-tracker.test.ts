@@ -1,15 +1,15 @@
 import { centreOf } from "@/core/geometry/boxes";
 import { distance } from "@/core/geometry/shapes";
 import { square } from "../regions";
-import { follow } from "../roi-tracker";
+import { trackRois } from "../roi-tracker";
 
 const SIDE = 200;
 const boundsAt = (x) => ({ x: x - 50, y: 310, w: 100, h: 100 });
 
-/** Subjects on a line, a finder that is 20 px off, and a model that counts. */
+/** Subjects on a line, a box detector that is 20 px off, and a model that counts. */
 function createWorld(changes = {}) {
   const world = { subjects: {}, finds: 0, crops: [] };
-  const analyse = follow({
+  const analyse = trackRois({
     most: 4,
     searchEveryMs: 500,
     async find() {
@@ -55,7 +55,7 @@ test("a first frame is searched everywhere, and cropped again from the answer", 
   expect(world).toMatchObject({ finds: 4, crops: [320, 300] });
 });
 
-test("a followed subject costs one read a frame, and a search now and then", async () => {
+test("a tracked subject costs one read a frame, and a search now and then", async () => {
   const world = createWorld();
   await world.see({ a: 300 });
   const finds = [];
@@ -84,7 +84,7 @@ test("a lost subject is looked for in the same frame", async () => {
   expect(await world.see({})).toBe("");
 });
 
-test("a newcomer goes last, wherever the finder lists it", async () => {
+test("a newcomer goes last, wherever the box detector lists it", async () => {
   const world = createWorld({ searchEveryMs: 0 });
   await world.see({ b: 900 });
   expect(await world.see({ a: 300, b: 900 })).toBe("ba");

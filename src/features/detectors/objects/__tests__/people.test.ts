@@ -16,7 +16,7 @@ const torso = (x) =>
 const merge = (boxes, torsos, known = []) =>
   mergePeople(boxes, torsos, known, FRAME);
 
-test("someone whom both finders see counts once, with the tighter box", () => {
+test("someone whom both detectors see counts once, with the tighter box", () => {
   const head = box(270, 60, 0.4, 100, 110);
   expect(merge([box(220, 160, 0.5), head], [torso(300)])).toEqual([
     { x: 220, y: 100, w: 160, h: 500, conf: 0.9 },

@@ -2,7 +2,7 @@ import type { Bounds } from "@/core/geometry/shapes";
 import type {
   DetectorKind,
   Payloads,
-  Results,
+  Detections,
 } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { DETECTOR_STYLES } from "../drawings/detector-styles";
@@ -46,7 +46,7 @@ const BOTTOM_TO_TOP: readonly DetectorKind[] = [
 ];
 
 export function sketchResults(
-  results: Results,
+  results: Detections,
   options: SketchOptions,
 ): Sketch {
   const layers: Layer[] = [];

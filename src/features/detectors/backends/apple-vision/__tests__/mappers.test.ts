@@ -1,9 +1,10 @@
 import fc from "fast-check";
+import { skeletonBounds } from "../../../inference/joints";
 import { toBody3d } from "../bodies-3d";
 import { toAnimals, toHumans, toTextLines } from "../boxes";
 import { toFaces } from "../faces";
 import { toContours, toHorizon, toRects } from "../shapes";
-import { skeletonBounds, toSkeletons } from "../skeletons";
+import { toSkeletons } from "../skeletons";
 import {
   faceOf,
   LANDSCAPE,

@@ -4,7 +4,7 @@ import { type Point, type Size, turn } from "@/core/geometry/shapes";
 import { stillOf, type Still } from "../clips";
 
 /** How a picture is put before the camera. */
-export interface Staging {
+export interface Placement {
   readonly frame?: Size;
   readonly scale?: number;
   readonly mirrored?: boolean;
@@ -14,7 +14,7 @@ export interface Staging {
   readonly shift?: Point;
 }
 
-export interface Staged {
+export interface Placed {
   readonly still: Still;
   /** Where a point of the picture lies in the frame. */
   place(point: Point): Point;
@@ -29,12 +29,20 @@ export function picturePath(name: string): string {
   return join(process.env.MTC_PICTURES ?? "", name);
 }
 
-export async function stage(name: string, staging: Staging): Promise<Staged> {
-  const { frame = LANDSCAPE, scale = 1, turnDeg = 0, shift = [0, 0] } = staging;
+export async function placePicture(
+  name: string,
+  placement: Placement,
+): Promise<Placed> {
+  const {
+    frame = LANDSCAPE,
+    scale = 1,
+    turnDeg = 0,
+    shift = [0, 0],
+  } = placement;
   const { width, height } = await sharp(picturePath(name)).metadata();
   const sized = await sharp(picturePath(name))
     .resize(Math.round(width * scale), Math.round(height * scale))
-    .flop(staging.mirrored ?? false)
+    .flop(placement.mirrored ?? false)
     .png({ compressionLevel: 0 })
     .toBuffer();
   const turned = await sharp(sized)
@@ -60,7 +68,7 @@ export async function stage(name: string, staging: Staging): Promise<Staged> {
   return {
     still: await stillOf(sharp(padded).extract(cut)),
     place: ([x, y]) => {
-      const across = (x - width / 2) * scale * (staging.mirrored ? -1 : 1);
+      const across = (x - width / 2) * scale * (placement.mirrored ? -1 : 1);
       const down = (y - height / 2) * scale;
       const at = turn([across, down], (-turnDeg * Math.PI) / 180);
       return [

@@ -4,30 +4,30 @@ import type { Engines } from "../backends/engines";
 import {
   distinctTorsos,
   hasNeckAt,
-  loadTorsoFinder,
+  loadTorsoDetector,
   TORSO,
   torsoOf,
 } from "../body/torsos";
-import { loadFaceFinder } from "../face/faces";
+import { loadFaceBoxDetector } from "../face/faces";
 import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
 import { angleAlong, searchViews } from "../inference/regions";
 
-/** In a whole frame, only people and pets reach this. Less needs both finders. */
+/** In a whole frame, only people and pets reach this. Less needs both detectors. */
 const SURE_CONF = 0.58;
 
-/** Under this, a face tells better than the pose finder where the hips are. */
+/** Under this, a face tells better than the pose detector where the hips are. */
 const WELL_PLACED_CONF = 0.8;
 
 /** Below the middle of an adult's face, in heights of its box. */
 const FACES_DOWN = { hips: 4.6, rim: -1, neck: 1.1 };
 
 /** Finds the torsos of people near the camera, even in a close group. */
-export async function loadGroupFinder(
+export async function loadGroupDetector(
   engines: Engines,
 ): Promise<Analysis<Detection[]>> {
-  const findTorsos = await loadTorsoFinder(engines);
-  const findFaces = await loadFaceFinder(engines);
+  const findTorsos = await loadTorsoDetector(engines);
+  const findFaces = await loadFaceBoxDetector(engines);
   return async (frame) => {
     const [view] = searchViews(frame);
     const torsos = await findTorsos(frame, view);

@@ -20,7 +20,7 @@ export interface ObjectDetection extends Detection {
 }
 
 /** Every anchor's answer in one upright view, before suppression. */
-export type ObjectFinder = (
+export type ObjectDetector = (
   frame: Frame,
   view: Region,
 ) => Promise<ObjectDetection[]>;
@@ -43,7 +43,7 @@ const CLASSES: readonly { kind: ObjectKind; column: number }[] = [
 const MIN_CONF = 0.25;
 
 /** The value that the model is published with. */
-export const SAME_OBJECT_OVERLAP = 0.4;
+export const SAME_OBJECT_IOU = 0.4;
 
 /** SSD's box coding: a row is y, x, log height, log width, times these. */
 const CENTRE_SCALE = 10;
@@ -71,9 +71,9 @@ export const OBJECT_GRIDS: readonly AnchorGrid[] = [
   grid(1, 0.95, 1),
 ];
 
-export async function loadObjectFinder(
+export async function loadObjectDetector(
   engines: Engines,
-): Promise<ObjectFinder> {
+): Promise<ObjectDetector> {
   const model = await engines.model(NETWORK.name);
   const filter = {
     rowCount: countAnchors(OBJECT_GRIDS),

@@ -1,33 +1,34 @@
-import { Verdicts } from "../verdicts";
+import { ClassificationCache } from "../classification-cache";
 
-/** Each verdict is the time at which it was reached. */
-function createCourt() {
-  const verdicts = new Verdicts();
+/** Each class is the time at which it was given. */
+function createCache() {
+  const cache = new ClassificationCache();
   return (timestampMs, ...lefts) =>
-    verdicts.of(
+    cache.of(
       lefts.map((x) => ({ bounds: { x, y: 0, w: 100, h: 100 } })),
       timestampMs,
       async () => timestampMs,
     );
 }
 
-test("a verdict stays with its candidate, and a newcomer is judged at once", async () => {
-  const see = createCourt();
+test("a class stays with its candidate, and a newcomer is classified at once", async () => {
+  const see = createCache();
   await see(0, 100);
   expect(await see(100, 500, 120)).toEqual([100, 0]);
 });
 
-test("old verdicts are renewed, one a frame", async () => {
-  const see = createCourt();
+test("old classes are renewed, one a frame", async () => {
+  const see = createCache();
   for (const timestampMs of [0, 400, 800]) await see(timestampMs, 100, 500);
   expect(await see(1100, 100, 500)).toEqual([1100, 0]);
   expect(await see(1200, 100, 500)).toEqual([1100, 1200]);
 });
 
 test("a candidate is remembered through a flicker, but not an absence", async () => {
-  const see = createCourt();
+  const see = createCache();
   await see(0, 100);
   await see(100);
   expect(await see(200, 100)).toEqual([0]);
+  await see(500);
   expect(await see(800, 100)).toEqual([800]);
 });
