@@ -1,4 +1,6 @@
 import js from "@eslint/js";
+import { createTypeScriptImportResolver } from "eslint-import-resolver-typescript";
+import { importX } from "eslint-plugin-import-x";
 import reactHooks from "eslint-plugin-react-hooks";
 import globals from "globals";
 import tseslint from "typescript-eslint";
@@ -13,14 +15,41 @@ const NO_NODE = {
   regex: "^node:",
   message: "The app runs on phones and in browsers: no Node modules here.",
 };
-const NO_FEATURES = {
-  regex: "^@/(features|components|navigation|theme)/",
-  message: "core imports no feature.",
+const NO_BENCH_OR_E2E = {
+  regex: "/(bench|e2e)/",
+  message: "What benchmarks and tests share goes in test-support/.",
 };
 const NO_OUTER_LAYERS = {
   regex: "/(data|store|hooks|components|screens)/|^@modules/",
   message: "Domain code imports only core and other domain code.",
 };
+
+/** Each of these folders of src/ imports only from those before it. */
+const LAYERS = [
+  "core",
+  "theme",
+  "components",
+  ...[
+    "detectors",
+    "pipeline",
+    "output",
+    "settings",
+    "destinations",
+    "camera",
+    "tracking",
+    "monitor",
+    "markers",
+  ].map((name) => `features/${name}`),
+  "app",
+].map((folder) => `src/${folder}`);
+
+const ZONES = [
+  ...LAYERS.map((target, at) => ({
+    target,
+    from: [...LAYERS.slice(at + 1), "desktop", "test-support"],
+  })),
+  { target: "desktop", from: ["test-support"] },
+];
 
 function restrictImports(files, patterns, ignores = []) {
   return {
@@ -69,11 +98,33 @@ export default tseslint.config(
     files: TESTS,
     languageOptions: { globals: { ...globals.jest, ...globals.browser } },
   },
+  {
+    files: ["{src,desktop}/**/*.{ts,tsx}"],
+    ignores: TESTS,
+    plugins: { "import-x": importX },
+    settings: {
+      "import-x/extensions": [".ts", ".tsx"],
+      "import-x/resolver-next": [
+        createTypeScriptImportResolver({
+          extensions: [".ts", ".tsx", ".native.ts", ".native.tsx"],
+        }),
+      ],
+    },
+    rules: {
+      "import-x/no-cycle": ["error", { ignoreExternal: true }],
+      "import-x/no-restricted-paths": ["error", { zones: ZONES }],
+    },
+  },
+  {
+    rules: {
+      "no-restricted-imports": ["error", { patterns: [NO_BENCH_OR_E2E] }],
+    },
+  },
   restrictImports(["src/**"], [NO_NODE]),
-  restrictImports(["src/core/**"], [NO_NODE, NO_REACT, NO_FEATURES]),
+  restrictImports(["src/core/**"], [NO_NODE, NO_REACT]),
   restrictImports(
-    ["src/features/*/domain/**", "src/features/detectors/**"],
+    ["src/features/*/domain/**", "src/features/{detectors,pipeline,output}/**"],
     [NO_NODE, NO_REACT, NO_OUTER_LAYERS],
-    ["src/features/detectors/data/**"],
+    ["src/features/detectors/backends/**"],
   ),
 );

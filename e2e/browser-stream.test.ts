@@ -33,13 +33,14 @@ describeWith([chromium], "the stream in a browser", () => {
     expect((await messagesDuring(2000)).length).toBeGreaterThan(4);
   });
 
-  test("restarts a lane that hangs", async () => {
-    const hung = await findWorker(app.page, "lane", "main");
+  test("restarts a detector that hangs, and says so", async () => {
+    const hung = await findWorker(app.page, "analyser", "barcode");
     const ended = new Promise((resolve) => hung.once("close", resolve));
     await block(hung, 50_000);
     await ended;
+    await app.page.getByText(/Barcode failed/).waitFor();
     await nextCode();
-    expect(await findWorker(app.page, "lane", "main")).not.toBe(hung);
+    expect(await findWorker(app.page, "analyser", "barcode")).not.toBe(hung);
   });
 
   test("stops and clears when the camera is unplugged, and resumes when it is back", async () => {
@@ -49,8 +50,21 @@ describeWith([chromium], "the stream in a browser", () => {
       .getByTestId("overlay-barcode")
       .waitFor({ state: "detached" });
     await sleep(200);
+    expect(app.receiver.messages.at(-1).args).toEqual([1280, 720, 0]);
     expect(await messagesDuring(1500)).toEqual([]);
     await app.page.evaluate(() => setCameraPlugged(true));
+    await nextCode();
+  });
+
+  test("clears, says so and reopens when the camera stalls without an event", async () => {
+    await app.page.evaluate(() => (stallNextCamera = true));
+    await app.tap("Camera flip");
+    await app.page.getByText(/sends no picture/).waitFor();
+    expect(await app.page.getByTestId("overlay-barcode").count()).toBe(0);
+    const counts = app.receiver.messages
+      .filter(({ address }) => address === "/barcodes/arr")
+      .map(({ args }) => args[2]);
+    expect(counts.slice(-2)).toEqual([1, 0]);
     await nextCode();
   });
 

@@ -3,9 +3,13 @@ import { waitUntil } from "./wait";
 
 declare global {
   var setCameraPlugged: (isPlugged: boolean) => void;
+  var stallNextCamera: boolean;
 }
 
-/** Gives the page `setCameraPlugged`, which does what pulling the cable does. */
+/**
+ * Gives the page `setCameraPlugged`, which does what pulling the cable does,
+ * and `stallNextCamera`, after which one opens that freezes without an event.
+ */
 export function addCameraCable(page: Page): Promise<unknown> {
   return page.addInitScript(() => {
     const open = navigator.mediaDevices.getUserMedia.bind(
@@ -15,7 +19,21 @@ export function addCameraCable(page: Page): Promise<unknown> {
     let isPlugged = true;
     navigator.mediaDevices.getUserMedia = async (constraints) => {
       if (!isPlugged) throw new DOMException("No device", "NotFoundError");
-      return (stream = await open(constraints));
+      stream = await open(constraints);
+      if (!globalThis.stallNextCamera) return stream;
+      globalThis.stallNextCamera = false;
+      const [track] = stream.getVideoTracks();
+      const frozen = new MediaStreamTrackGenerator({ kind: "video" });
+      let framesLeft = 20;
+      const freeze = new TransformStream<VideoFrame, VideoFrame>({
+        transform: (frame, out) =>
+          framesLeft-- > 0 ? out.enqueue(frame) : frame.close(),
+      });
+      new MediaStreamTrackProcessor({ track }).readable
+        .pipeThrough(freeze)
+        .pipeTo(frozen.writable)
+        .catch(() => track.stop());
+      return new MediaStream([frozen]);
     };
     globalThis.setCameraPlugged = (plugged) => {
       isPlugged = plugged;
@@ -28,10 +46,10 @@ export function addCameraCable(page: Page): Promise<unknown> {
   });
 }
 
-/** The stream's worker has no name; each lane's has the lane's. */
+/** The stream's worker has no name; each family's has the family's. */
 export function findWorker(
   page: Page,
-  script: "stream" | "lane",
+  script: "stream" | "analyser",
   name = "",
 ): Promise<Worker> {
   return waitUntil(`the ${name} ${script} worker`, async () => {

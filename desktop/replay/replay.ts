@@ -1,16 +1,19 @@
 import { resolve } from "node:path";
 import { setTimeout as sleep } from "node:timers/promises";
 import { type Address, formatAddress } from "@/core/network/address";
-import type { OscTransport } from "@/core/network/osc-transport";
 import { createWasmEngines } from "@/features/detectors/backends/wasm-engines";
 import type { DetectorKind } from "@/features/detectors/payloads";
+import { DETECTORS } from "@/features/detectors/registry";
+import { Stream } from "@/features/output/stream";
+import type { CreateAnalyser } from "@/features/pipeline/analyser";
 import { DetectorSet } from "@/features/pipeline/detector-set";
-import { Pipeline } from "@/features/pipeline/pipeline";
+import type { Pipeline } from "@/features/pipeline/pipeline";
 import { build } from "../build";
 import { describeError } from "../command-line";
 import { nodeEngineAssets } from "../engine-assets";
 import { UdpSender } from "../udp/udp-sender";
 import { Progress } from "./progress";
+import { createThreadAnalyser } from "./thread-analyser";
 import { type Clip, openY4m, STANDARD_INPUT } from "./y4m";
 
 export interface ReplayOptions {
@@ -33,25 +36,28 @@ export async function replay(
   const sender = new UdpSender();
   const cannotSend = `cannot send to ${formatAddress(options.to)}`;
   await blaming(cannotSend, sender.prepare(options.to));
-  const pipeline = createPipeline({
-    send: (...datagram) => blaming(cannotSend, sender.send(...datagram)),
-    close: () => sender.close(),
+  const stream = new Stream({
+    createTransport: () => ({
+      send: (...datagram) => blaming(cannotSend, sender.send(...datagram)),
+      close: () => sender.close(),
+    }),
+    createAnalyser: analysersFor(options.detectors),
+    listener: { onScene() {}, onStatus() {}, onMonitor() {} },
   });
-  pipeline.configure({
+  stream.configure({
     kinds: options.detectors,
-    destination: options.to,
+    destinations: [options.to],
     rateCapHz: null,
     monitored: false,
   });
   for (const { name, clip } of clips) {
     const progress = new Progress(name, clip.frameCount);
-    const played = play(clip, pipeline, progress, options);
+    const played = play(clip, stream.pipeline, progress, options);
     await blaming(name, played).finally(() => progress.clear());
     console.log(progress.summary());
-    pipeline.interrupt();
+    stream.pipeline.cut();
   }
-  pipeline.dispose();
-  sender.close();
+  stream.dispose();
 }
 
 /** npm moves to the package's root, and notes where the command was typed. */
@@ -67,14 +73,13 @@ function blaming<T>(subject: string, work: Promise<T>): Promise<T> {
   });
 }
 
-function createPipeline(transport: OscTransport): Pipeline {
-  // Lanes take turns here, so they can share what is costly to load.
-  const engines = createWasmEngines(nodeEngineAssets);
-  return new Pipeline({
-    transport,
-    createAnalyser: (_lane, onHealth) => new DetectorSet(engines, onHealth),
-    listener: { onScene() {}, onStatus() {}, onMonitor() {} },
-  });
+/** A family that is alone gains nothing from a thread of its own. */
+function analysersFor(kinds: readonly DetectorKind[]): CreateAnalyser {
+  const families = new Set(kinds.map((kind) => DETECTORS[kind].family));
+  return families.size > 1
+    ? createThreadAnalyser
+    : (_, onHealth) =>
+        new DetectorSet(createWasmEngines(nodeEngineAssets), onHealth);
 }
 
 async function play(

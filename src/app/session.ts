@@ -29,12 +29,12 @@ import { ScenePacer } from "@/features/tracking/domain/overlay/scene-pacer";
  */
 export function startSession(launch: LaunchOptions): () => void {
   const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
-  const rig = createCameraPipeline(listenerFor(pacer));
-  useCamera.setState({ pipeline: rig });
+  const pipeline = createCameraPipeline(listenerFor(pacer));
+  useCamera.setState({ pipeline });
   if (launch.destination) selectAddress(launch.destination);
   if (launch.demo) startDemo();
 
-  const configure = configurerOf(rig);
+  const configure = configurerOf(pipeline);
   configure();
   const subscriptions = [
     useSettings.subscribe(configure),
@@ -45,7 +45,7 @@ export function startSession(launch: LaunchOptions): () => void {
 
   return () => {
     for (const unsubscribe of subscriptions) unsubscribe();
-    rig.dispose();
+    pipeline.dispose();
     pacer.clear();
     useCamera.setState(useCamera.getInitialState());
   };
@@ -67,21 +67,22 @@ function listenerFor(pacer: ScenePacer): CameraPipelineListener {
   };
 }
 
-/** The rig hears only of changes that concern it. */
-function configurerOf(rig: CameraPipeline): () => void {
-  let address: Address | null = null;
-  const tellStream = onChange<StreamConfig>((c) => rig.configureStream(c));
-  const tellCamera = onChange<CameraConfig>((c) => rig.configureCamera(c));
+/** The pipeline hears only of changes that concern it. */
+function configurerOf(pipeline: CameraPipeline): () => void {
+  let destinations: readonly Address[] = [];
+  const tellStream = onChange<StreamConfig>((c) => pipeline.configureStream(c));
+  const tellCamera = onChange<CameraConfig>((c) => pipeline.configureCamera(c));
 
   return () => {
     const active = activeDestination();
-    const latest = active && { host: active.host, port: active.port };
-    if (!shallow(address, latest)) address = latest;
+    const latest = active ? [{ host: active.host, port: active.port }] : [];
+    if (JSON.stringify(latest) !== JSON.stringify(destinations))
+      destinations = latest;
     const { enabledKinds, rateCapHz, camera, orientationLock } =
       useSettings.getState();
     tellStream({
       kinds: enabledKinds,
-      destination: address,
+      destinations,
       rateCapHz,
       monitored: useMonitor.getState().monitored,
     });

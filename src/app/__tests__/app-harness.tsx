@@ -108,7 +108,13 @@ export async function report(event, value) {
 
 export function reportStatus(status) {
   const fps = { main: 30, body3d: 0 };
-  return report("onStatus", { send: "sending", fps, health: {}, ...status });
+  return report("onStatus", {
+    send: "sending",
+    destinations: [],
+    fps,
+    health: {},
+    ...status,
+  });
 }
 
 export async function advertise(...receivers) {

@@ -52,7 +52,7 @@ describe("manual entries", () => {
 
     await launch();
     const address = { host: "192.168.1.20", port: 9000 };
-    expect(streamConfig().destination).toEqual(address);
+    expect(streamConfig().destinations[0]).toEqual(address);
     expect((await stored(DESTINATIONS_KEY)).destinations).toEqual([
       {
         ...address,
@@ -106,18 +106,18 @@ describe("manual entries", () => {
     fill({ Port: "9001" });
     await tap("Save");
     expect(button("Hall, 192.168.1.20:9001")).toBeSelected();
-    expect(streamConfig().destination.port).toBe(9001);
+    expect(streamConfig().destinations[0].port).toBe(9001);
   });
 
   test("deleting the selected entry stops the stream, and Undo restores both", async () => {
     await launch(WITH_STUDIO);
     await tap("Destinations");
     await tap("Delete Studio");
-    expect(streamConfig().destination).toBeNull();
+    expect(streamConfig().destinations).toEqual([]);
     expect((await stored(DESTINATIONS_KEY)).destinations).toEqual([]);
     await tap("Undo");
     expect(button(STUDIO_ROW)).toBeSelected();
-    expect(streamConfig().destination.host).toBe(STUDIO.host);
+    expect(streamConfig().destinations[0].host).toBe(STUDIO.host);
   });
 
   test("of 200 entries only those in view are rendered", async () => {
@@ -176,7 +176,7 @@ describe("discovery", () => {
     expect(screen.queryByText("offline")).toBeNull();
     await advertise();
     expect(screen.getByText("offline")).toBeOnTheScreen();
-    expect(streamConfig().destination).toEqual({
+    expect(streamConfig().destinations[0]).toEqual({
       host: "10.0.0.5",
       port: 9527,
     });
@@ -188,13 +188,13 @@ describe("discovery", () => {
       { ...STAGE, host: "10.0.0.9" },
     );
     expect(screen.queryByText("offline")).toBeNull();
-    expect(streamConfig().destination.host).toBe("10.0.0.9");
+    expect(streamConfig().destinations[0].host).toBe("10.0.0.9");
   });
 
   test("a selected receiver survives a restart, and has ten seconds to answer", async () => {
     await selectStage();
     await launch();
-    expect(streamConfig().destination.host).toBe(STAGE.host);
+    expect(streamConfig().destinations[0].host).toBe(STAGE.host);
     expect(screen.queryByText("offline")).toBeNull();
     await wait(10_000);
     expect(screen.getByText("offline")).toBeOnTheScreen();
@@ -210,6 +210,6 @@ describe("discovery", () => {
       `<b>Mac</b> ${"x".repeat(28)}…`,
     );
     await advertise({ ...STAGE, name, port: 1234 });
-    expect(streamConfig().destination.port).toBe(1234);
+    expect(streamConfig().destinations[0].port).toBe(1234);
   });
 });

@@ -27,7 +27,7 @@ test("shows twelve chips in order, with 2D Body alone on", async () => {
   expect(button("2D Body")).toBeSelected();
   expect(streamConfig()).toEqual({
     kinds: ["body2d"],
-    destination: null,
+    destinations: [],
     rateCapHz: null,
     monitored: false,
   });
@@ -135,7 +135,7 @@ test("a launch destination is saved once, and nothing goes to the former one", a
   const destination = { host: "::1", port: 7000 };
   await launch({ ...CONNECTED, options: { destination } });
   const configs = world.rig.configureStream.mock.calls.flat();
-  expect(configs.map((config) => config.destination)).toEqual([destination]);
+  expect(configs.map((config) => config.destinations)).toEqual([[destination]]);
 
   await launch({ options: { destination } });
   await tap("Destinations");

@@ -7,14 +7,14 @@ import type { DetectorKind, Payloads } from "./payloads";
  * that must be forgotten. Engines keep whatever is costly to load.
  */
 export interface Detector<K extends DetectorKind> {
-  /** A lane awaits each call before its next, to this or any other detector. */
+  /** Each call is awaited before the next, to this or any other of its family. */
   process(frame: Frame): Promise<Payloads[K]>;
 }
 
 export interface DetectorContext {
   readonly engines: Engines;
   /**
-   * One instance of `create`'s result for all detectors of the lane, so that
+   * One instance of `create`'s result for all detectors of the family, so that
    * those that need the same model can run it once per frame.
    */
   shared<T>(create: (context: DetectorContext) => Promise<T>): Promise<T>;

@@ -13,78 +13,56 @@ import { createHorizonDetector } from "./shapes/horizon-detector";
 import { createRectanglesDetector } from "./shapes/rectangles-detector";
 import { createTextDetector } from "./text/text-detector";
 
-/**
- * Lanes never wait for each other. Text's sends nothing itself: its latest
- * result rides on the main lane's frames.
- */
-export type LaneName = "main" | "body3d" | "text";
+/** Detectors that share a model. Each family has a worker or native queue of its own. */
+export type Family =
+  | "body"
+  | "body3d"
+  | "hand"
+  | "face"
+  | "text"
+  | "objects"
+  | "barcode"
+  | "shapes"
+  | "horizon";
 
 export interface Registration<K extends DetectorKind> {
   readonly label: string;
-  readonly lane: LaneName;
+  readonly family: Family;
   readonly create: CreateDetector<K>;
 }
 
 /** One row per chip, in the order of the chips. */
 export const DETECTORS: { readonly [K in DetectorKind]: Registration<K> } = {
-  body2d: {
-    label: "2D Body",
-    lane: "main",
-    create: createBody2dDetector,
-  },
-  body3d: {
-    label: "3D Body",
-    lane: "body3d",
-    create: createBody3dDetector,
-  },
-  hand: {
-    label: "Hand",
-    lane: "main",
-    create: createHandDetector,
-  },
-  face: {
-    label: "Face",
-    lane: "main",
-    create: createFaceDetector,
-  },
+  body2d: { label: "2D Body", family: "body", create: createBody2dDetector },
+  body3d: { label: "3D Body", family: "body3d", create: createBody3dDetector },
+  hand: { label: "Hand", family: "hand", create: createHandDetector },
+  face: { label: "Face", family: "face", create: createFaceDetector },
   faceLandmarks: {
     label: "Face Landmarks",
-    lane: "main",
+    family: "face",
     create: createFaceLandmarksDetector,
   },
-  text: {
-    label: "Text",
-    lane: "text",
-    create: createTextDetector,
-  },
-  animal: {
-    label: "Animal",
-    lane: "main",
-    create: createAnimalDetector,
-  },
-  human: {
-    label: "Human",
-    lane: "main",
-    create: createHumanDetector,
-  },
+  text: { label: "Text", family: "text", create: createTextDetector },
+  animal: { label: "Animal", family: "objects", create: createAnimalDetector },
+  human: { label: "Human", family: "objects", create: createHumanDetector },
   barcode: {
     label: "Barcode",
-    lane: "main",
+    family: "barcode",
     create: createBarcodeDetector,
   },
   contours: {
     label: "Contours",
-    lane: "main",
+    family: "shapes",
     create: createContoursDetector,
   },
   horizon: {
     label: "Horizon",
-    lane: "main",
+    family: "horizon",
     create: createHorizonDetector,
   },
   rectangles: {
     label: "Rectangles",
-    lane: "main",
+    family: "shapes",
     create: createRectanglesDetector,
   },
 };

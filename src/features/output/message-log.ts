@@ -1,10 +1,22 @@
 import type { OscMessage } from "@/core/osc/osc-writer";
 import { RateMeter } from "@/features/pipeline/rate-meter";
-import type { MonitorSnapshot, SentMessage } from "./stream";
+
+export interface SentMessage {
+  readonly serial: number;
+  readonly address: string;
+  readonly argumentCount: number;
+}
+
+export interface MonitorSnapshot {
+  /** The last 50 messages, newest first. */
+  readonly recent: readonly SentMessage[];
+  /** Messages in the last second, per address. */
+  readonly rates: Readonly<Record<string, number>>;
+}
 
 const KEPT_MESSAGES = 50;
 
-/** Notes what goes out, for the message monitor. It keeps no contents. */
+/** Notes what has left, for the message monitor. It keeps no contents. */
 export class MessageLog {
   private readonly ring: SentMessage[] = [];
   private readonly meters = new Map<string, RateMeter>();

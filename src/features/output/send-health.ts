@@ -1,4 +1,12 @@
-import type { SendState } from "./stream";
+import { type SendCause, SendError } from "@/core/network/send-error";
+
+export type SendState = "idle" | "sending" | "error";
+
+export interface SendStatus {
+  readonly send: SendState;
+  /** Given while `send` is "error". */
+  readonly cause?: SendCause;
+}
 
 // Systems report some faults on only every other send, so red is held.
 const HOLD_ERROR_MS = 750;
@@ -9,19 +17,23 @@ const IDLE_AFTER_MS = 2000;
 export class SendHealth {
   private succeededAtMs = -Infinity;
   private failedAtMs = -Infinity;
+  private cause: SendCause = "other";
 
   succeeded(): void {
     this.succeededAtMs = performance.now();
   }
 
-  failed(): void {
+  failed(error: Error): void {
     this.failedAtMs = performance.now();
+    this.cause = error instanceof SendError ? error.code : "other";
   }
 
-  state(): SendState {
-    const { succeededAtMs, failedAtMs } = this;
+  status(): SendStatus {
+    const { succeededAtMs, failedAtMs, cause } = this;
     const quietMs = performance.now() - Math.max(succeededAtMs, failedAtMs);
-    if (quietMs > IDLE_AFTER_MS) return "idle";
-    return succeededAtMs - failedAtMs > HOLD_ERROR_MS ? "sending" : "error";
+    if (quietMs > IDLE_AFTER_MS) return { send: "idle" };
+    return succeededAtMs - failedAtMs > HOLD_ERROR_MS
+      ? { send: "sending" }
+      : { send: "error", cause };
   }
 }

@@ -1,61 +1,103 @@
-import type { Viewpoint } from "@/core/image/frame";
-import type { Address } from "@/core/network/address";
-import type { DetectorKind, Results } from "@/features/detectors/payloads";
+import { type Address, isSameAddress } from "@/core/network/address";
+import type { OscTransport } from "@/core/network/osc-transport";
+import type { DetectorKind } from "@/features/detectors/payloads";
+import type { CreateAnalyser } from "@/features/pipeline/analyser";
+import {
+  Pipeline,
+  type PipelineListener,
+  type PipelineStatus,
+} from "@/features/pipeline/pipeline";
+import { MessageLog, type MonitorSnapshot } from "./message-log";
+import { OscSink } from "./osc-sink";
+import type { SendState, SendStatus } from "./send-health";
+import { STANDARD_FORMAT } from "./standard/standard-format";
 
 export interface StreamConfig {
   readonly kinds: readonly DetectorKind[];
-  readonly destination: Address | null;
+  readonly destinations: readonly Address[];
   readonly rateCapHz: number | null;
   /** Whether anyone is looking at the message monitor. */
   readonly monitored: boolean;
 }
 
-/** What one lane found in one frame. It lives in memory only. */
-export interface FrameResult extends Viewpoint {
-  readonly frameId: number;
-  readonly timestampMs: number;
-  readonly results: Results;
-}
-
-/** The latest results of all lanes together. */
-export interface Scene extends Viewpoint {
-  readonly results: Results;
-}
-
-export type SendState = "idle" | "sending" | "error";
-
-/** Detectors that are not named here are working, or off. */
-export type DetectorHealth = {
-  readonly [K in DetectorKind]?: "loading" | "failed";
-};
-
-export interface StreamStatus {
+export interface StreamStatus extends PipelineStatus {
+  /** The worst state of any destination. */
   readonly send: SendState;
-  /** Frames completed in the last second. */
-  readonly fps: { readonly main: number; readonly body3d: number };
-  readonly health: DetectorHealth;
-  /** The latest cause, for as long as any detector is marked as failed. */
-  readonly fault?: string;
+  /** In the order of the configuration. */
+  readonly destinations: readonly (Address & SendStatus)[];
 }
 
-export interface SentMessage {
-  readonly serial: number;
-  readonly address: string;
-  readonly argumentCount: number;
-}
-
-export interface MonitorSnapshot {
-  /** The last 50 messages, newest first. */
-  readonly recent: readonly SentMessage[];
-  /** Messages in the last second, per address. */
-  readonly rates: Readonly<Record<string, number>>;
-}
-
-export interface StreamListener {
-  /** Called after each send, and with null when there is nothing to draw. */
-  onScene(scene: Scene | null): void;
+export interface StreamListener extends Pick<PipelineListener, "onScene"> {
   /** Called only on a change. */
   onStatus(status: StreamStatus): void;
   /** Called a few times a second while `monitored` is set. */
   onMonitor(snapshot: MonitorSnapshot): void;
+}
+
+interface StreamOptions {
+  /** Called for each destination. */
+  createTransport(destination: Address): OscTransport;
+  readonly createAnalyser: CreateAnalyser;
+  readonly listener: StreamListener;
+}
+
+const WORST_FIRST: readonly SendState[] = ["error", "sending"];
+
+/** A pipeline with a sink for each destination. */
+export class Stream {
+  readonly pipeline: Pipeline;
+  private readonly log = new MessageLog();
+  private sinks: readonly OscSink[] = [];
+  private isMonitored = false;
+  private reportedStatus = "";
+
+  constructor(private readonly options: StreamOptions) {
+    this.pipeline = new Pipeline(options.createAnalyser, {
+      onScene: (scene) => options.listener.onScene(scene),
+      onStatus: (status) => this.report(status),
+    });
+  }
+
+  configure({ kinds, destinations, rateCapHz, monitored }: StreamConfig): void {
+    const before = this.sinks;
+    this.sinks = destinations.map(
+      (address) =>
+        before.find((sink) => isSameAddress(sink.destination, address)) ??
+        new OscSink(
+          address,
+          STANDARD_FORMAT,
+          this.options.createTransport(address),
+          this.log,
+        ),
+    );
+    for (const sink of before.filter((each) => !this.sinks.includes(each))) {
+      sink.keepOnly([]);
+      sink.close();
+    }
+    for (const sink of this.sinks) sink.rateCapHz = rateCapHz;
+    this.isMonitored = monitored;
+    this.pipeline.configure({ kinds, sinks: this.sinks });
+  }
+
+  /** Sends nothing. A live stream is interrupted first. */
+  dispose(): void {
+    this.pipeline.dispose();
+    for (const sink of this.sinks) sink.close();
+  }
+
+  private report(ofPipeline: PipelineStatus): void {
+    const { listener } = this.options;
+    const destinations = this.sinks.map((sink) => ({
+      ...sink.destination,
+      ...sink.status(),
+    }));
+    const send = WORST_FIRST.find((state) =>
+      destinations.some((each) => each.send === state),
+    );
+    const status = { ...ofPipeline, send: send ?? "idle", destinations };
+    const serialised = JSON.stringify(status);
+    if (serialised !== this.reportedStatus) listener.onStatus(status);
+    this.reportedStatus = serialised;
+    if (this.isMonitored) listener.onMonitor(this.log.snapshot());
+  }
 }

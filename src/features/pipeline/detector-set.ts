@@ -5,151 +5,156 @@ import type {
   DetectorContext,
   DetectorOverrides,
 } from "@/features/detectors/detector";
-import type { DetectorKind, Detections } from "@/features/detectors/payloads";
+import type { Detections, DetectorKind } from "@/features/detectors/payloads";
 import { DETECTORS } from "@/features/detectors/registry";
-import { type Analyser, describeFault, type HealthListener } from "./analyser";
+import {
+  type Analyser,
+  describeFault,
+  type HealthListener,
+  MARK_FAILURE_MS,
+  RETRY_DELAY_MS,
+} from "./analyser";
 
-// One failure restarts at once. Repeated ones wait, to spare the other detectors.
-const RETRY_DELAY_MS = 1000;
-// Long enough to be noticed on the chip, even if the restart works at once.
-const MARK_FAILURE_MS = 2000;
-
-interface Slot {
+interface Member {
   readonly kind: DetectorKind;
-  detector: Detector<DetectorKind> | null;
-  /** The take for which `detector` was made. */
-  take: number | null;
-  loading: Promise<void> | null;
-  /** Set from a failure until the detector has proved well again. */
-  failedAtMs: number | null;
-  retryAtMs: number;
-}
-
-function createContext(engines: Engines): DetectorContext {
-  const instances = new Map<unknown, Promise<unknown>>();
-  const context: DetectorContext = {
-    engines,
-    shared<T>(create: (context: DetectorContext) => Promise<T>): Promise<T> {
-      if (!instances.has(create)) instances.set(create, create(context));
-      return instances.get(create) as Promise<T>;
-    },
+  /** What it got from `context.shared`, which lasts while any member has it. */
+  readonly shared: Map<unknown, Promise<unknown>>;
+  detector?: Detector<DetectorKind>;
+  /** The epoch for which `detector` was made. */
+  epoch?: number;
+  loading?: Promise<void>;
+  /** Kept from a failure until the detector has proved well again. */
+  failure?: {
+    readonly fault: string;
+    readonly atMs: number;
+    readonly retryAtMs: number;
   };
-  return context;
 }
 
-/** A lane's detectors: loads them, runs them, and restarts one that throws. */
+/** A family's detectors: loads them, runs them, and restarts one that throws. */
 export class DetectorSet implements Analyser {
-  private slots: readonly Slot[] = [];
-  private context: DetectorContext;
-  private take: number | null = null;
+  private members: readonly Member[] = [];
+  private epoch: number | undefined;
 
   constructor(
     private readonly engines: Engines,
     private readonly onHealth: HealthListener,
     private readonly overrides: DetectorOverrides = {},
-  ) {
-    this.context = createContext(engines);
-  }
+  ) {}
 
   async setKinds(kinds: readonly DetectorKind[]): Promise<void> {
-    this.slots = kinds.map(
+    const before = this.members;
+    this.members = kinds.map(
       (kind) =>
-        this.slots.find((slot) => slot.kind === kind) ?? this.open(kind),
+        before.find((member) => member.kind === kind) ?? {
+          kind,
+          shared: new Map(),
+        },
     );
+    for (const member of this.members) {
+      if (!before.includes(member)) this.load(member);
+    }
     this.report();
-    await Promise.all(this.slots.map((slot) => slot.loading));
+    await Promise.all(this.members.map(({ loading }) => loading));
   }
 
-  async analyse(frame: Frame, take: number): Promise<Detections> {
-    if (take !== this.take) {
-      this.take = take;
-      this.context = createContext(this.engines);
+  async analyse(frame: Frame, epoch: number): Promise<Detections> {
+    if (epoch !== this.epoch) {
+      this.epoch = epoch;
+      for (const { shared } of this.members) shared.clear();
     }
-    const results: Partial<Record<DetectorKind, unknown>> = {};
-    for (const slot of this.slots) {
-      if (slot.detector) results[slot.kind] = await this.run(slot, frame);
+    const detections: Partial<Record<DetectorKind, unknown>> = {};
+    for (const member of this.members) {
+      const found = member.detector && (await this.run(member, frame));
+      if (found) detections[member.kind] = found;
     }
-    // After all have run, so that those that failed together share again.
-    for (const slot of this.slots) {
-      const isDown = !slot.detector && !slot.loading;
-      if (isDown && performance.now() >= slot.retryAtMs) this.load(slot);
+    // After all have run, so that those that failed together start afresh together.
+    for (const member of this.members) {
+      const { detector, loading, failure } = member;
+      if (
+        failure &&
+        !detector &&
+        !loading &&
+        performance.now() >= failure.retryAtMs
+      ) {
+        this.load(member);
+      }
     }
-    return results as Detections;
+    return detections as Detections;
   }
 
   close(): void {
-    this.slots = [];
+    this.members = [];
+    this.engines.dispose();
   }
 
-  private open(kind: DetectorKind): Slot {
-    const slot: Slot = {
-      kind,
-      detector: null,
-      take: null,
-      loading: null,
-      failedAtMs: null,
-      retryAtMs: 0,
+  private async create(member: Member): Promise<Detector<DetectorKind>> {
+    const context: DetectorContext = {
+      engines: this.engines,
+      shared: <T>(create: (context: DetectorContext) => Promise<T>) => {
+        const holder = this.members.find(({ shared }) => shared.has(create));
+        const instance = holder?.shared.get(create) ?? create(context);
+        member.shared.set(create, instance);
+        return instance as Promise<T>;
+      },
     };
-    this.load(slot);
-    return slot;
-  }
-
-  private async create(slot: Slot): Promise<Detector<DetectorKind>> {
-    const create = this.overrides[slot.kind] ?? DETECTORS[slot.kind].create;
-    slot.take = this.take;
-    return create(this.context);
-  }
-
-  private load(slot: Slot): void {
-    slot.loading = this.create(slot).then(
-      (detector) => {
-        slot.loading = null;
-        slot.detector = detector;
-        this.report();
-      },
-      (error) => {
-        slot.loading = null;
-        this.fail(slot, error);
-      },
+    member.epoch = this.epoch;
+    return (this.overrides[member.kind] ?? DETECTORS[member.kind].create)(
+      context,
     );
   }
 
-  private async run(slot: Slot, frame: Frame): Promise<unknown> {
+  private load(member: Member): void {
+    member.loading = this.create(member).then(
+      (detector) => {
+        member.loading = undefined;
+        member.detector = detector;
+        this.report();
+      },
+      (error) => this.fail(member, error),
+    );
+  }
+
+  private async run(member: Member, frame: Frame): Promise<unknown> {
     try {
-      if (slot.take !== this.take) slot.detector = await this.create(slot);
-      const payload = await slot.detector?.process(frame);
-      const { failedAtMs } = slot;
+      if (member.epoch !== this.epoch)
+        member.detector = await this.create(member);
+      const found = await member.detector?.process(frame);
       if (
-        failedAtMs !== null &&
-        performance.now() - failedAtMs >= MARK_FAILURE_MS
+        member.failure &&
+        performance.now() - member.failure.atMs >= MARK_FAILURE_MS
       ) {
-        slot.failedAtMs = null;
+        member.failure = undefined;
         this.report();
       }
-      return payload;
+      return found;
     } catch (error) {
-      this.fail(slot, error);
-      return undefined;
+      return this.fail(member, error);
     }
   }
 
-  private fail(slot: Slot, error: unknown): void {
-    const isRepeat = slot.failedAtMs !== null;
-    slot.detector = null;
-    slot.failedAtMs = performance.now();
-    slot.retryAtMs = slot.failedAtMs + (isRepeat ? RETRY_DELAY_MS : 0);
-    // What it shared with others may be what broke.
-    this.context = createContext(this.engines);
-    const { label } = DETECTORS[slot.kind];
-    this.report(isRepeat ? undefined : describeFault(label, error));
+  /** One failure restarts at once. Repeated ones wait, to spare the others. */
+  private fail(member: Member, error: unknown): void {
+    const atMs = performance.now();
+    const retryAtMs = atMs + (member.failure ? RETRY_DELAY_MS : 0);
+    member.failure = {
+      fault: describeFault([member.kind], error),
+      atMs,
+      retryAtMs,
+    };
+    member.detector = member.loading = undefined;
+    member.shared.clear();
+    this.report();
   }
 
-  private report(fault?: string): void {
+  private report(): void {
     const health: Partial<Record<DetectorKind, "loading" | "failed">> = {};
-    for (const { kind, failedAtMs, loading } of this.slots) {
-      if (failedAtMs !== null) health[kind] = "failed";
-      else if (loading) health[kind] = "loading";
+    for (const { kind, failure, loading } of this.members) {
+      if (failure || loading) health[kind] = failure ? "failed" : "loading";
     }
-    this.onHealth(health, fault);
+    this.onHealth(
+      health,
+      this.members.find(({ failure }) => failure)?.failure?.fault,
+    );
   }
 }

@@ -1,87 +1,61 @@
 import type { Frame } from "@/core/image/frame";
-import type { DetectorKind, Detections } from "@/features/detectors/payloads";
-import type { LaneName } from "@/features/detectors/registry";
-import type { DetectorHealth } from "@/features/output/stream";
-import { type Analyser, describeFault, type HealthListener } from "./analyser";
+import type { Detections, DetectorKind } from "@/features/detectors/payloads";
+import type { FamilyRunner } from "./family-runner";
 import { RateMeter } from "./rate-meter";
 
-export type CreateAnalyser = (
-  lane: LaneName,
-  onHealth: HealthListener,
-) => Analyser;
-
-/** A frame on loan to one lane. */
+/** A frame on loan. */
 export interface Job {
   readonly frame: Frame;
-  readonly take: number;
+  readonly epoch: number;
   readonly arrivedAtMs: number;
-  release(): void;
+  /** Keeps the frame until the function that this gives is called. */
+  hold(): () => void;
 }
 
-interface LaneOptions {
-  readonly name: LaneName;
-  readonly createAnalyser: CreateAnalyser;
-  onResults(job: Job, results: Detections): void;
-  onFault(fault: string): void;
+interface LaneListener {
+  /** A family's answer. One that the lane gave up waiting for comes late. */
+  onDetections(
+    job: Job,
+    kinds: readonly DetectorKind[],
+    detections: Detections,
+  ): void;
+  onFrameDone(job: Job): void;
+  /** Whether another lane's results are waiting to go with this one's frames. */
+  hasRiders(): boolean;
 }
 
-// A page of text can honestly take several seconds.
-const HANG_MS: Readonly<Record<LaneName, number>> = {
-  main: 3000,
-  body3d: 3000,
-  text: 15_000,
-};
-// Compiling an engine can block its thread, on a slow machine for many seconds.
-const HANG_WHILE_LOADING_MS = 30_000;
-// Keeps an analyser that cannot start from being remade on every frame.
-const RESTART_DELAY_MS = 1000;
+// How long a frame waits for a family while others have answered. After that
+// they go on at their own rate, and the straggler's last result goes with them.
+const PATIENCE_MS = 2000;
+const PATIENCE_WHILE_LOADING_MS = 50;
 
-/** Analyses the newest frame it was offered, and restarts itself if it hangs. */
+function within(limitMs: number, work: Promise<unknown>): Promise<unknown> {
+  return new Promise((resolve) => {
+    const timer = setTimeout(resolve, limitMs);
+    void work.then(resolve).then(() => clearTimeout(timer));
+  });
+}
+
+/** Gives the newest frame that it was offered to its families, side by side. */
 export class Lane {
+  /** Counts the frames that were analysed. */
   readonly meter = new RateMeter();
-  kinds: readonly DetectorKind[] = [];
-  health: DetectorHealth = {};
-  /** Settles when the detectors have loaded. */
-  loaded: Promise<void> = Promise.resolve();
-  private analyser: Analyser | null = null;
-  private running: Job | null = null;
-  private waiting: Job | null = null;
-  /** How long the running job has run, or the analyser has been gone. */
-  private elapsedMs = 0;
+  private isRunning = false;
+  private waiting: { job: Job; release(): void } | null = null;
 
-  constructor(private readonly options: LaneOptions) {}
+  constructor(
+    readonly runners: readonly FamilyRunner[],
+    private readonly listener: LaneListener,
+  ) {}
 
-  setKinds(kinds: readonly DetectorKind[]): void {
-    if (kinds.join() === this.kinds.join()) return;
-    // An analyser on another thread is too slow to say so for the chip.
-    this.mark(
-      kinds.filter((kind) => !this.kinds.includes(kind)),
-      "loading",
-    );
-    this.kinds = kinds;
-    this.load();
+  get kinds(): DetectorKind[] {
+    return this.runners.flatMap(({ kinds }) => kinds);
   }
 
   offer(job: Job): void {
     this.dropWaiting();
-    if (this.running) this.waiting = job;
+    if (this.isRunning) this.waiting = { job, release: job.hold() };
     else void this.run(job);
-  }
-
-  /** Resolves once the job's results have been passed on. The lane is free. */
-  async run(job: Job): Promise<void> {
-    const { analyser } = this;
-    this.running = job;
-    let results: Detections = {};
-    if (analyser && this.kinds.length > 0) {
-      this.elapsedMs = 0;
-      try {
-        results = await analyser.analyse(job.frame, job.take);
-      } catch (error) {
-        this.abandon(analyser, error);
-      }
-    }
-    this.complete(job, results);
   }
 
   dropWaiting(): void {
@@ -89,81 +63,65 @@ export class Lane {
     this.waiting = null;
   }
 
-  /** Time is told in ticks, so that a suspended app is not taken for hung. */
-  tick(passedMs: number): void {
-    this.elapsedMs += passedMs;
-    const { analyser, running } = this;
-    if (!analyser) {
-      if (this.elapsedMs >= RESTART_DELAY_MS) this.load();
-    } else if (running && this.elapsedMs > this.hangMs()) {
-      this.abandon(analyser, new Error("it stopped answering"));
-      this.load();
-      this.complete(running, {});
-    }
+  /** Waits for every family, however slow. */
+  async analyseFully(job: Job): Promise<void> {
+    await Promise.all(
+      this.idleRunners().map((runner) =>
+        runner.loaded.then(() => this.ask(runner, job)),
+      ),
+    );
   }
 
-  close(): void {
-    this.dropWaiting();
-    this.running?.release();
-    this.analyser?.close();
-    this.running = this.analyser = null;
+  private idleRunners(): FamilyRunner[] {
+    return this.runners.filter(
+      ({ kinds, isIdle }) => kinds.length > 0 && isIdle,
+    );
   }
 
-  private hangMs(): number {
-    const isLoading = Object.values(this.health).includes("loading");
-    return isLoading ? HANG_WHILE_LOADING_MS : HANG_MS[this.options.name];
-  }
-
-  private load(): void {
-    if (!this.analyser && this.kinds.length === 0) {
-      this.health = {};
-      return;
-    }
-    const analyser = (this.analyser ??= this.startAnalyser());
-    this.loaded = analyser
-      .setKinds(this.kinds)
-      .catch((error) => this.abandon(analyser, error));
-  }
-
-  private startAnalyser(): Analyser {
-    const { name, createAnalyser, onFault } = this.options;
-    this.mark(this.kinds, "loading");
-    const analyser = createAnalyser(name, (health, fault) => {
-      if (analyser !== this.analyser) return;
-      this.health = health;
-      if (fault) onFault(fault);
-    });
-    return analyser;
-  }
-
-  private abandon(analyser: Analyser, error: unknown): void {
-    if (analyser !== this.analyser) return;
-    this.analyser = null;
-    this.elapsedMs = 0;
-    this.health = {};
-    this.mark(this.kinds, "failed");
-    analyser.close();
-    this.options.onFault(describeFault(`The ${this.options.name} lane`, error));
-  }
-
-  private mark(
-    kinds: readonly DetectorKind[],
-    state: "loading" | "failed",
-  ): void {
-    const marks = Object.fromEntries(kinds.map((kind) => [kind, state]));
-    this.health = { ...this.health, ...marks };
-  }
-
-  private complete(job: Job, results: Detections): void {
-    if (job !== this.running) return;
+  private async run(job: Job): Promise<void> {
+    this.isRunning = true;
+    const isAnalysed = await this.analyse(job);
+    if (isAnalysed || this.kinds.length === 0) this.meter.record();
     const next = this.waiting;
-    this.running = this.waiting = null;
-    this.meter.record();
+    this.waiting = null;
+    this.isRunning = false;
     try {
-      this.options.onResults(job, results);
+      this.listener.onFrameDone(job);
     } finally {
-      job.release();
-      if (next) void this.run(next);
+      if (next) void this.run(next.job);
+      next?.release();
     }
+  }
+
+  /** Gives whether any detector has worked on the frame. */
+  private async analyse(job: Job): Promise<boolean> {
+    let isAnalysed = false;
+    const runners = this.idleRunners();
+    const answers = runners.map(async (runner) => {
+      if (await this.ask(runner, job)) isAnalysed = true;
+    });
+    await Promise.all(
+      answers.map((answer, at) =>
+        within(
+          runners[at].isLoading ? PATIENCE_WHILE_LOADING_MS : PATIENCE_MS,
+          answer,
+        ),
+      ),
+    );
+    // With nothing new to send, there is no reason to go on.
+    while (!isAnalysed && !this.listener.hasRiders()) {
+      const pending = answers.filter((_, at) => !runners[at].isIdle);
+      if (pending.length === 0) break;
+      await Promise.race(pending);
+    }
+    return isAnalysed;
+  }
+
+  private async ask(runner: FamilyRunner, job: Job): Promise<boolean> {
+    const release = job.hold();
+    const detections = await runner.analyse(job.frame, job.epoch);
+    release();
+    this.listener.onDetections(job, runner.kinds, detections);
+    return Object.keys(detections).length > 0;
   }
 }

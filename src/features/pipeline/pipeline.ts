@@ -3,96 +3,86 @@ import {
   isSameViewpoint,
   type Viewpoint,
 } from "@/core/image/frame";
-import type { OscTransport } from "@/core/network/osc-transport";
 import type {
   Detections,
   DetectorKind,
   Results,
 } from "@/features/detectors/payloads";
-import { DETECTORS, type LaneName } from "@/features/detectors/registry";
-import { RateCap } from "@/features/output/rate-cap";
-import { Sender } from "@/features/output/sender";
-import { encodeResults } from "@/features/output/standard/frame-messages";
-import { encodeCameraInfo } from "@/features/output/standard/message-format";
-import type {
-  FrameResult,
-  StreamConfig,
-  StreamListener,
-  StreamStatus,
-} from "@/features/output/stream";
-import { type CreateAnalyser, type Job, Lane } from "./lane";
+import { DETECTORS } from "@/features/detectors/registry";
+import type { CreateAnalyser } from "./analyser";
+import { FamilyRunner, type FamilyStatus } from "./family-runner";
+import { type Job, Lane } from "./lane";
+import { type LaneName, LANES } from "./lane-table";
+import type { FrameResult, Scene, Sink } from "./sink";
 import { TrackAssociation } from "./track-association";
 
-export interface PipelineOptions {
-  readonly transport: OscTransport;
-  readonly createAnalyser: CreateAnalyser;
-  readonly listener: StreamListener;
+export interface PipelineConfig {
+  readonly kinds: readonly DetectorKind[];
+  readonly sinks: readonly Sink[];
 }
 
-type SendingLane = Exclude<LaneName, "text">;
+export interface PipelineStatus extends FamilyStatus {
+  /** Frames completed in the last second. */
+  readonly fps: { readonly main: number; readonly body3d: number };
+}
 
-// Text comes first, so that in lockstep a frame carries its own text.
-const LANE_ORDER: readonly LaneName[] = ["text", "main", "body3d"];
-// How often the status, the monitor and the lanes' watchdogs are updated.
+export interface PipelineListener {
+  /** Called after each send, and with null when there is nothing to draw. */
+  onScene(scene: Scene | null): void;
+  /** Called a few times a second, and at once when the footage or the settings change. */
+  onStatus(status: PipelineStatus): void;
+}
+
+// How often the status and the watchdogs are updated.
 const TICK_MS = 250;
 
-function pick(results: Results, kinds: readonly DetectorKind[]): Results {
-  const found = kinds.filter((kind) => results[kind]);
-  return Object.fromEntries(found.map((kind) => [kind, results[kind]]));
+function pick<T extends Detections>(all: T, kinds: readonly DetectorKind[]): T {
+  const found = kinds.filter((kind) => all[kind]);
+  return Object.fromEntries(found.map((kind) => [kind, all[kind]])) as T;
 }
 
-/** Frames in, OSC out: shares frames among the lanes and sends their results. */
+/** Frames in, tracks out: shares frames among the lanes, and feeds the sinks. */
 export class Pipeline {
   private readonly lanes: Readonly<Record<LaneName, Lane>>;
-  private readonly caps = { main: new RateCap(), body3d: new RateCap() };
-  private readonly tracks = new TrackAssociation();
-  private readonly sender: Sender;
-  private readonly listener: StreamListener;
-  /** Detectors whose messages have gone out, and that owe a count 0 when off. */
-  private readonly announced = new Set<DetectorKind>();
-  private config: StreamConfig = {
-    kinds: [],
-    destination: null,
-    rateCapHz: null,
-    monitored: false,
-  };
+  private readonly runners: readonly FamilyRunner[];
+  private readonly association = new TrackAssociation();
+  private config: PipelineConfig = { kinds: [], sinks: [] };
   private viewpoint: Viewpoint | null = null;
   /** Counts stretches of continuous footage. Results of an earlier one are stale. */
-  private take = 0;
+  private epoch = 0;
   private latest: Results = {};
-  private lastSend: Promise<Error | null> = Promise.resolve(null);
-  private fault: string | undefined;
-  private reportedStatus = "";
   private ticker: ReturnType<typeof setInterval> | undefined;
 
-  constructor({ transport, createAnalyser, listener }: PipelineOptions) {
-    this.sender = new Sender(transport);
-    this.listener = listener;
+  constructor(
+    createAnalyser: CreateAnalyser,
+    private readonly listener: PipelineListener,
+  ) {
     const createLane = (name: LaneName): Lane =>
-      new Lane({
-        name,
-        createAnalyser,
-        onResults: (job, results) => this.accept(name, job, results),
-        onFault: (fault) => (this.fault = fault),
-      });
+      new Lane(
+        LANES[name].map((family) => new FamilyRunner(family, createAnalyser)),
+        {
+          onDetections: (...answer) => this.accept(...answer),
+          onFrameDone: (job) => name === "text" || this.publish(name, job),
+          hasRiders: () => name === "main" && this.latest.text !== undefined,
+        },
+      );
     this.lanes = {
       main: createLane("main"),
       body3d: createLane("body3d"),
       text: createLane("text"),
     };
+    this.runners = Object.values(this.lanes).flatMap(({ runners }) => runners);
   }
 
-  configure(config: StreamConfig): void {
+  configure(config: PipelineConfig): void {
     this.config = config;
-    this.sender.setDestination(config.destination);
-    for (const name of LANE_ORDER) {
-      this.lanes[name].setKinds(
-        config.kinds.filter((kind) => DETECTORS[kind].lane === name),
+    for (const runner of this.runners) {
+      runner.setKinds(
+        config.kinds.filter((kind) => DETECTORS[kind].family === runner.family),
       );
     }
     this.latest = pick(this.latest, config.kinds);
-    this.clearSwitchedOff();
-    if (config.kinds.length === 0) this.sender.goIdle();
+    for (const sink of config.sinks) sink.keepOnly(config.kinds);
     this.draw();
     this.report();
     this.ticker ??= setInterval(() => this.tick(), TICK_MS);
@@ -100,112 +90,115 @@ export class Pipeline {
 
   /**
    * Offers a live frame to every lane in use. `release` is called once none of
-   * them needs it. At most four frames stay held: one per lane, and the newest.
+   * them needs it. Each family holds one frame at most, and the newest waits.
    */
   submit(frame: Frame, release: () => void): void {
-    let holders = 1;
-    const job = this.admit(frame, () => {
-      if (--holders === 0) release();
-    });
-    for (const lane of this.lanesInUse()) {
-      holders++;
-      lane.offer(job);
-    }
-    job.release();
+    const job = this.admit(frame, release);
+    const letGo = job.hold();
+    for (const name of this.lanesInUse()) this.lanes[name].offer(job);
+    letGo();
   }
 
   /**
-   * Takes a recorded frame through every lane in turn, dropping nothing and
-   * never giving up on a slow detector. Rejects if a detector or a send fails.
+   * Takes a recorded frame through all detectors at once, and sends in the
+   * wire's order. It drops nothing and never gives up on a slow detector.
+   * Rejects if a detector or a send fails.
    */
   async step(frame: Frame): Promise<void> {
     this.stopTicking();
     const job = this.admit(frame, () => undefined);
-    for (const lane of this.lanesInUse()) await lane.loaded;
-    for (const lane of this.lanesInUse()) {
-      if (!this.fault) await lane.run(job);
-      const error = this.fault ? new Error(this.fault) : await this.lastSend;
-      if (error) throw error;
-    }
+    const names = this.lanesInUse();
+    await Promise.all(names.map((name) => this.lanes[name].analyseFully(job)));
+    const { fault } = this.status();
+    if (fault) throw new Error(fault);
+    const errors = await Promise.all(
+      names.flatMap((name) => (name === "text" ? [] : this.publish(name, job))),
+    );
+    for (const error of errors) if (error) throw error;
   }
 
-  /** The footage has ended: drops tracks, results under way and the overlay. */
+  /** Later frames do not continue these: drops tracks and results under way. */
+  cut(): void {
+    this.epoch++;
+    this.viewpoint = null;
+    this.latest = {};
+    this.association.reset();
+    for (const lane of Object.values(this.lanes)) lane.dropWaiting();
+    this.draw();
+  }
+
+  /** The live footage has stopped, so receivers must let go of what they saw. */
   interrupt(): void {
-    this.startTake(null);
-    this.sender.goIdle();
+    this.cut();
+    for (const sink of this.config.sinks) sink.keepOnly([]);
     this.report();
   }
 
   dispose(): void {
     this.stopTicking();
-    for (const name of LANE_ORDER) this.lanes[name].close();
+    this.cut();
+    for (const runner of this.runners) runner.close();
   }
 
   /** The main lane carries /camerainfo, so it runs whenever anything is on. */
-  private lanesInUse(): Lane[] {
-    const { config, lanes } = this;
-    return LANE_ORDER.filter(
-      (name) => (name === "main" ? config : lanes[name]).kinds.length > 0,
-    ).map((name) => lanes[name]);
+  private lanesInUse(): LaneName[] {
+    return (Object.keys(LANES) as LaneName[]).filter(
+      (name) =>
+        (name === "main" ? this.config : this.lanes[name]).kinds.length > 0,
+    );
   }
 
   private admit(frame: Frame, release: () => void): Job {
     if (!this.viewpoint || !isSameViewpoint(frame, this.viewpoint)) {
       const { width, height, camera, orientation } = frame;
-      this.startTake({ width, height, camera, orientation });
-      this.clearSwitchedOff();
+      this.cut();
+      this.viewpoint = { width, height, camera, orientation };
     }
-    return { frame, take: this.take, arrivedAtMs: performance.now(), release };
+    let holders = 0;
+    function hold(): () => void {
+      holders++;
+      return () => void (--holders === 0 && release());
+    }
+    return { frame, epoch: this.epoch, arrivedAtMs: performance.now(), hold };
   }
 
-  private startTake(viewpoint: Viewpoint | null): void {
-    this.take++;
-    this.tracks.reset();
-    this.viewpoint = viewpoint;
-    this.latest = {};
-    for (const name of LANE_ORDER) this.lanes[name].dropWaiting();
-    this.draw();
-  }
-
-  private accept(lane: LaneName, job: Job, found: Detections): void {
-    if (job.take !== this.take || !this.viewpoint) return;
-    const results = this.tracks.associate(found, job.frame.timestampMs);
-    const { kinds } = this.lanes[lane];
+  private accept(
+    job: Job,
+    kinds: readonly DetectorKind[],
+    detections: Detections,
+  ): void {
+    if (job.epoch !== this.epoch) return;
     const others = this.config.kinds.filter((kind) => !kinds.includes(kind));
-    this.latest = { ...pick(this.latest, others), ...pick(results, kinds) };
-    if (lane === "text") return;
-    if (this.caps[lane].passes(job.arrivedAtMs, this.config.rateCapHz)) {
-      this.send(lane, {
-        ...this.viewpoint,
-        frameId: job.frame.id,
-        timestampMs: job.frame.timestampMs,
-        results: this.latest,
-      });
-    }
-    this.draw();
-  }
-
-  private send(lane: SendingLane, result: FrameResult): void {
-    const { config, lanes } = this;
-    if (!config.destination || config.kinds.length === 0) return;
-    const isMain = lane === "main";
-    const kinds = isMain
-      ? [...lanes.main.kinds, ...lanes.text.kinds]
-      : lanes[lane].kinds;
-    const messages = encodeResults(kinds, result, result.results);
-    if (isMain) messages.unshift(encodeCameraInfo(result));
-    this.lastSend = this.sender.send(messages);
-    for (const kind of kinds) this.announced.add(kind);
-  }
-
-  /** Sends one last count 0, past the rate cap, so receivers clear their state. */
-  private clearSwitchedOff(): void {
-    const off = [...this.announced].filter(
-      (kind) => !this.config.kinds.includes(kind),
+    const tracks = this.association.associate(
+      pick(detections, kinds),
+      job.frame.timestampMs,
     );
-    if (!this.viewpoint || off.length === 0) return;
-    void this.sender.send(encodeResults(off, this.viewpoint, {}));
-    for (const kind of off) this.announced.delete(kind);
+    this.latest = { ...pick(this.latest, others), ...tracks };
+  }
+
+  private publish(
+    lane: FrameResult["lane"],
+    job: Job,
+  ): Promise<Error | null>[] {
+    const { config, lanes, viewpoint } = this;
+    if (
+      job.epoch !== this.epoch ||
+      !viewpoint ||
+      !this.lanesInUse().includes(lane)
+    )
+      return [];
+    const result: FrameResult = {
+      ...viewpoint,
+      lane,
+      kinds: lanes[lane].kinds.concat(lane === "main" ? lanes.text.kinds : []),
+      results: this.latest,
+      frameId: job.frame.id,
+      timestampMs: job.frame.timestampMs,
+      arrivedAtMs: job.arrivedAtMs,
+    };
+    const sends = config.sinks.map((sink) => sink.send(result));
+    this.draw();
+    return sends;
   }
 
   private draw(): void {
@@ -215,7 +208,7 @@ export class Pipeline {
   }
 
   private tick(): void {
-    for (const name of LANE_ORDER) this.lanes[name].tick(TICK_MS);
+    for (const runner of this.runners) runner.tick(TICK_MS);
     this.report();
   }
 
@@ -224,20 +217,17 @@ export class Pipeline {
     this.ticker = undefined;
   }
 
-  private report(): void {
-    const { main, body3d, text } = this.lanes;
-    const health = { ...main.health, ...body3d.health, ...text.health };
-    if (!Object.values(health).includes("failed")) this.fault = undefined;
-    const status: StreamStatus = {
-      send: this.sender.state(),
+  private status(): PipelineStatus {
+    const { main, body3d } = this.lanes;
+    const families = this.runners.map((runner) => runner.status());
+    return {
       fps: { main: main.meter.perSecond(), body3d: body3d.meter.perSecond() },
-      health,
-      fault: this.fault,
+      health: Object.assign({}, ...families.map(({ health }) => health)),
+      fault: families.find(({ fault }) => fault)?.fault,
     };
-    const serialised = JSON.stringify(status);
-    if (serialised !== this.reportedStatus) this.listener.onStatus(status);
-    this.reportedStatus = serialised;
-    if (this.config.monitored)
-      this.listener.onMonitor(this.sender.log.snapshot());
+  }
+
+  private report(): void {
+    this.listener.onStatus(this.status());
   }
 }

@@ -3,25 +3,26 @@ import type { Frame } from "@/core/image/frame";
 import { createTransport } from "@/core/network/udp-transport";
 import { createNativeCodeReader } from "@/features/detectors/backends/native-code-reader";
 import { createLaneEngines } from "@/features/detectors/backends/native-engines";
+import { Stream } from "@/features/output/stream";
+import type { CreateAnalyser } from "@/features/pipeline/analyser";
 import { DetectorSet } from "@/features/pipeline/detector-set";
-import type { CreateAnalyser } from "@/features/pipeline/lane";
-import { Pipeline } from "@/features/pipeline/pipeline";
+import { isOnMainLane } from "@/features/pipeline/lane-table";
 import type { CreateCameraPipeline } from "../domain/camera-pipeline";
 import { PhoneCamera } from "./phone/phone-camera";
 import { paintedPreview } from "./phone/preview";
 
 /** Each call makes a new native queue, which leaves a hung one behind. */
-const createAnalyser: CreateAnalyser = (name, onHealth) => {
+const createAnalyser: CreateAnalyser = (family, onHealth) => {
   const lane = createLane();
-  lane.yieldsToMain = name !== "main";
+  lane.yieldsToMain = !isOnMainLane(family);
   const codeReader = createNativeCodeReader(lane);
   const { engines, overrides } = createLaneEngines(lane, codeReader);
   return new DetectorSet(engines, onHealth, overrides);
 };
 
 export const createCameraPipeline: CreateCameraPipeline = (listener) => {
-  const transport = createTransport();
-  const pipeline = new Pipeline({ transport, createAnalyser, listener });
+  const stream = new Stream({ createTransport, createAnalyser, listener });
+  const { pipeline } = stream;
   let camera: PhoneCamera | undefined;
 
   /** The frame goes back to the pool once both of its users are done. */
@@ -43,13 +44,14 @@ export const createCameraPipeline: CreateCameraPipeline = (listener) => {
         onState: (state) => listener.onCamera(state),
       });
     },
-    configureStream: (config) => pipeline.configure(config),
+    configureStream: (config) => stream.configure(config),
     requestCameraAccess() {
       camera?.permission.openSettings().catch(console.warn);
     },
     dispose() {
       camera?.dispose();
-      pipeline.dispose();
+      pipeline.interrupt();
+      stream.dispose();
     },
   };
 };

@@ -1,5 +1,6 @@
 import { create } from "zustand";
-import type { Scene, StreamStatus } from "@/features/output/stream";
+import type { StreamStatus } from "@/features/output/stream";
+import type { Scene } from "@/features/pipeline/sink";
 import type {
   CameraState,
   Picture,
@@ -18,7 +19,12 @@ export const useCamera = create<CameraStore>(() => ({
   pipeline: null,
   camera: { status: "starting" },
   picture: null,
-  status: { send: "idle", fps: { main: 0, body3d: 0 }, health: {} },
+  status: {
+    send: "idle",
+    destinations: [],
+    fps: { main: 0, body3d: 0 },
+    health: {},
+  },
 }));
 
 export function useIsDemo(): boolean {

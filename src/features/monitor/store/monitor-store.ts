@@ -1,5 +1,5 @@
 import { create } from "zustand";
-import type { MonitorSnapshot } from "@/features/output/stream";
+import type { MonitorSnapshot } from "@/features/output/message-log";
 
 interface MonitorState extends MonitorSnapshot {
   /** The stream reports its messages only while this is set. */

@@ -1,4 +1,4 @@
-import { after, pass, setUp } from "./stream-harness";
+import { after, DESTINATION, pass, setUp } from "./stream-harness";
 
 beforeEach(() => jest.useFakeTimers());
 afterEach(() => jest.useRealTimers());
@@ -16,6 +16,9 @@ describe("the network", () => {
     rig.transport.failing = true;
     await rig.film(25);
     expect(rig.status().send).toBe("error");
+    expect(rig.status().destinations).toEqual([
+      { ...DESTINATION, send: "error", cause: "no-network" },
+    ]);
     rig.transport.failing = false;
     await rig.film(25);
     expect(sendStates(rig)).toEqual(["idle", "sending", "error", "sending"]);
@@ -37,7 +40,7 @@ describe("the network", () => {
     rig.transport.failing = true;
     await rig.film(10);
     rig.transport.failing = false;
-    rig.configure({ destination: { host: "::1", port: 1 } });
+    rig.configure({ destinations: [{ host: "::1", port: 1 }] });
     await rig.film(7);
     expect(rig.status().send).toBe("sending");
   });
@@ -58,6 +61,23 @@ describe("a detector that throws", () => {
     expect(rig.status().fault).toBeUndefined();
   });
 
+  test.each([
+    ["one family", "face", "faceLandmarks", "Face Landmarks"],
+    ["two families", "hand", "barcode", "Barcode"],
+  ])(
+    "is not blamed once it is off, with failures in %s",
+    async (_, off, left, label) => {
+      const rig = setUp([off, left], {
+        process: { [off]: boom, [left]: boom },
+      });
+      await rig.film(10);
+      rig.configure({ kinds: [left] });
+      expect(rig.status().fault).toBe(`${label} failed: boom`);
+      rig.configure({ kinds: [] });
+      expect(rig.status().fault).toBeUndefined();
+    },
+  );
+
   test("is retried about once a second while it cannot load", async () => {
     let isBroken = true;
     const rig = setUp(["hand"], { load: { hand: () => isBroken && boom() } });
@@ -70,21 +90,46 @@ describe("a detector that throws", () => {
   });
 });
 
-describe("a lane", () => {
-  test("that hangs for three seconds is restarted, and its late answer ignored", async () => {
-    const rig = setUp(["barcode", "body3d"], {
-      process: { barcode: ({ id }) => (id === 1 ? after(5000, []) : null) },
+describe("a family", () => {
+  const rates = ({ seen }) => new Set(seen.statuses.map(({ fps }) => fps.main));
+
+  test("that hangs is restarted alone, is reported, and its late answer is ignored", async () => {
+    const rig = setUp(["barcode", "hand", "body3d"], {
+      process: { barcode: ({ id }) => (id === 5 ? after(14_000, []) : null) },
     });
-    await rig.film(74);
-    expect(rig.counts("/barcodes/arr")).toEqual([1]);
-    expect(rig.counts("/poses3d/arr")).toHaveLength(74);
-    await rig.film(15);
-    expect(rig.seen.analysers).toEqual(["main", "body3d", "main"]);
+    await rig.film(250);
+    expect(rig.seen.analysers).toEqual(["barcode", "hand", "body3d"]);
+    expect(rig.counts("/poses3d/arr")).toHaveLength(250);
+    expect(rig.status().fps.main).toBeGreaterThanOrEqual(24);
+    await rig.film(25);
+    expect(rig.seen.analysers.slice(3)).toEqual(["barcode"]);
+    expect(rig.status()).toMatchObject({
+      health: { barcode: "failed" },
+      fault: "Barcode failed: it stopped answering",
+    });
+    expect(rig.counts("/hands/arr")).not.toContain(0);
     rig.transport.sent.length = 0;
-    await rig.film(60);
-    expect(rig.counts("/barcodes/arr")).toEqual(Array(60).fill(1));
+    await rig.film(100);
+    expect(rig.counts("/barcodes/arr")).toEqual(Array(100).fill(1));
+    expect(rig.status().fault).toBeUndefined();
     expect(rig.seen.held).toBe(0);
   });
+
+  test.each([
+    ["once", ({ id }) => (id === 5 ? after(6000) : null)],
+    ["on every frame", () => after(4000)],
+    ["beyond the usual limit", () => after(12_000)],
+  ])(
+    "that is slow %s gives a low rate, and no restart or count 0",
+    async (_, barcode) => {
+      const rig = setUp(["barcode"], { process: { barcode } });
+      await rig.film(1600);
+      expect(rig.seen.analysers).toEqual(["barcode"]);
+      expect(new Set(rig.counts("/barcodes/arr"))).toEqual(new Set([1]));
+      expect(rig.counts("/barcodes/arr").length).toBeLessThan(1500);
+      expect(rig.seen.statuses.filter(({ fault }) => fault)).toEqual([]);
+    },
+  );
 
   test("whose analyser cannot start sends count 0 and keeps trying, slowly", async () => {
     const rig = setUp(["barcode"], {
@@ -94,6 +139,8 @@ describe("a lane", () => {
     expect(rig.counts("/barcodes/arr")).toEqual(Array(100).fill(0));
     expect(rig.seen.analysers.length).toBeGreaterThan(2);
     expect(rig.seen.analysers.length).toBeLessThan(7);
+    expect(rates(rig)).toEqual(new Set([0]));
+    expect(rig.status().fault).toBe("Barcode failed: boom");
   });
 });
 

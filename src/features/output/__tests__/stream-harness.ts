@@ -1,8 +1,9 @@
 import { decode } from "node-osc";
+import { SendError } from "@/core/network/send-error";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { DetectorSet } from "@/features/pipeline/detector-set";
-import { Pipeline } from "@/features/pipeline/pipeline";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
+import { Stream } from "../stream";
 
 export const DESTINATION = { host: "192.168.1.20", port: 9000 };
 export const pass = (ms) => jest.advanceTimersByTimeAsync(ms);
@@ -14,10 +15,16 @@ class RecordingTransport {
   sent = [];
   failing = false;
   attempts = 0;
+  closed = 0;
+
+  close() {
+    this.closed++;
+  }
 
   async send(host, port, bytes) {
     this.attempts++;
-    if (this.failing) throw new Error("network is unreachable");
+    if (this.failing)
+      throw new SendError("no-network", "network is unreachable");
     const { address, args } = decode(Buffer.from(bytes));
     this.sent.push({
       host,
@@ -59,11 +66,14 @@ export function setUp(
       },
     ]),
   );
-  const pipeline = new Pipeline({
-    transport,
-    createAnalyser(lane, onHealth) {
-      seen.analysers.push(lane);
-      return createAnalyser?.() ?? new DetectorSet(null, onHealth, overrides);
+  const stream = new Stream({
+    createTransport: () => transport,
+    createAnalyser(family, onHealth) {
+      seen.analysers.push(family);
+      return (
+        createAnalyser?.() ??
+        new DetectorSet({ dispose() {} }, onHealth, overrides)
+      );
     },
     listener: {
       onScene: (scene) => seen.scenes.push(scene),
@@ -73,12 +83,13 @@ export function setUp(
   });
   let current = {
     kinds,
-    destination: DESTINATION,
+    destinations: [DESTINATION],
     rateCapHz: null,
     monitored: false,
     ...config,
   };
-  pipeline.configure(current);
+  const { pipeline } = stream;
+  stream.configure(current);
 
   let frameId = 0;
   const frame = (change = {}) => ({
@@ -102,7 +113,7 @@ export function setUp(
     frame,
     submit,
     configure: (change) =>
-      pipeline.configure((current = { ...current, ...change })),
+      stream.configure((current = { ...current, ...change })),
     status: () => seen.statuses.at(-1),
     addresses: () => transport.sent.map(({ address }) => address),
     counts: (address) =>

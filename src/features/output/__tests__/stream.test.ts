@@ -54,7 +54,7 @@ describe("a frame's messages", () => {
   });
 
   test.each([
-    ["no destination", ["barcode"], { destination: null }],
+    ["no destination", ["barcode"], { destinations: [] }],
     ["no detector", [], {}],
   ])("are not sent with %s", async (_, kinds, config) => {
     const rig = setUp(kinds, config);
@@ -88,6 +88,80 @@ describe("lanes", () => {
       ...Array(52).fill(1),
     ]);
   });
+
+  test("a frame takes as long as its slowest family, not their sum", async () => {
+    const slow = () => after(35);
+    const rig = setUp(["body2d", "hand", "face"], {
+      process: { body2d: slow, hand: slow, face: slow },
+    });
+    await rig.film(50);
+    for (const address of ["/poses/arr", "/hands/arr", "/faces/box"]) {
+      expect(rig.counts(address)).toEqual(Array(50).fill(1));
+    }
+  });
+
+  test("a step runs its families side by side too, and keeps the wire's order", async () => {
+    const rig = setUp(["body2d", "barcode", "text", "body3d"], {
+      process: {
+        body2d: () => after(90),
+        barcode: () => after(60),
+        text: () => after(100),
+        body3d: () => after(10),
+      },
+    });
+    void rig.pipeline.step(rig.frame());
+    await pass(100);
+    expect(rig.addresses()).toEqual([
+      "/camerainfo",
+      "/poses/arr",
+      "/texts/arr",
+      "/barcodes/arr",
+      "/poses3d/arr",
+    ]);
+    expect(rig.counts("/texts/arr")).toEqual([1]);
+  });
+
+  test.each([20, 60, 130])(
+    "Face at %i ms a frame keeps its rate with 3D Body on",
+    async (faceMs) => {
+      async function faceCount(kinds) {
+        const rig = setUp(kinds, {
+          process: { face: () => after(faceMs), body3d: () => after(170) },
+        });
+        await rig.film(100);
+        return rig.counts("/faces/box").length;
+      }
+      const alone = await faceCount(["face"]);
+      expect(alone).toBeGreaterThan(25);
+      expect(await faceCount(["face", "body3d"])).toBe(alone);
+    },
+  );
+
+  test.each([
+    ["barcode", "/barcodes/arr"],
+    ["text", "/texts/arr"],
+  ])(
+    "a chip's slow first frames count as loading, and do not pause %s",
+    async (kind, address) => {
+      let frames = 0;
+      const rig = setUp([kind], {
+        process: { hand: () => (frames++ < 3 ? after(900) : null) },
+      });
+      await rig.film(5);
+      rig.configure({ kinds: [kind, "hand"] });
+      let longestPause = 0;
+      for (let i = 0, pause = 0; i < 60; i++) {
+        const before = rig.counts(address).length;
+        await rig.film(1);
+        pause = rig.counts(address).length > before ? 0 : pause + 1;
+        longestPause = Math.max(longestPause, pause);
+      }
+      expect(longestPause).toBe(1);
+      expect(rig.status().health).toEqual({ hand: "loading" });
+      await rig.film(20);
+      expect(rig.status().health).toEqual({});
+    },
+  );
 
   test("hold at most four frames, and give all back", async () => {
     const rig = setUp(["face", "body3d", "text"], {
@@ -138,12 +212,11 @@ describe("changes while a frame is under way", () => {
     expect(Object.keys(rig.seen.scenes.at(-1).results)).toEqual(["horizon"]);
   });
 
-  test("one turned off while the camera is stopped is cleared when it resumes", async () => {
+  test("one turned off while the camera is stopped is cleared only once", async () => {
     const rig = setUp(["barcode", "horizon"]);
     await rig.film(1);
     rig.pipeline.interrupt();
     rig.configure({ kinds: ["horizon"] });
-    expect(rig.counts("/barcodes/arr")).toEqual([1]);
     await rig.film(2);
     expect(rig.counts("/barcodes/arr")).toEqual([1, 0]);
   });
@@ -171,27 +244,48 @@ describe("changes while a frame is under way", () => {
     },
   );
 
-  test("a stopped camera sends nothing more and clears the overlay", async () => {
+  test("a stopped camera sends one count 0, then nothing, and clears the overlay", async () => {
     const rig = setUp(["barcode"], slow);
     await rig.film(1);
     rig.submit();
     rig.submit();
     rig.pipeline.interrupt();
     await pass(100);
-    expect(rig.counts("/barcodes/arr")).toEqual([1]);
+    expect(rig.counts("/barcodes/arr")).toEqual([1, 0]);
     expect(rig.seen.scenes.at(-1)).toBeNull();
     expect(rig.seen.held).toBe(0);
   });
 
-  test("nothing more goes to an old destination", async () => {
+  test("an old destination gets one count 0, and then its socket is closed", async () => {
     const rig = setUp(["barcode"], slow);
     await rig.film(1);
     rig.submit();
-    rig.configure({ destination: { host: "::1", port: 1 } });
+    rig.configure({ destinations: [{ host: "::1", port: 1 }] });
     await pass(100);
     expect(rig.transport.sent.map(({ port }) => port)).toEqual([
-      9000, 9000, 1, 1,
+      9000, 9000, 9000, 1, 1,
     ]);
+    expect(rig.counts("/barcodes/arr")).toEqual([1, 0, 1]);
+    expect(rig.transport.closed).toBe(1);
+  });
+
+  test("the last count 0 goes to every address, past the rate cap", async () => {
+    const rig = setUp(DETECTOR_KINDS, { rateCapHz: 15 });
+    await rig.film(1);
+    rig.transport.sent.length = 0;
+    rig.pipeline.interrupt();
+    rig.pipeline.interrupt();
+    expect(new Set(rig.addresses()).size).toBe(14);
+    expect(rig.transport.sent.map(({ args }) => args)).toEqual(
+      Array(14).fill([1280, 720, 0]),
+    );
+  });
+
+  test("a cut between recordings sends nothing", async () => {
+    const rig = setUp(["barcode"]);
+    await rig.pipeline.step(rig.frame());
+    rig.pipeline.cut();
+    expect(rig.counts("/barcodes/arr")).toEqual([1]);
   });
 });
 
@@ -220,4 +314,14 @@ test("the monitor gets the last 50 messages and each address's rate", async () =
     { serial: 100, address: "/camerainfo", argumentCount: 4 },
   ]);
   expect(rates).toEqual({ "/camerainfo": 25, "/barcodes/arr": 25 });
+});
+
+test("the monitor shows only what has left", async () => {
+  const rig = setUp(["barcode"], { monitored: true });
+  await rig.film(5);
+  rig.transport.failing = true;
+  await rig.film(50);
+  const { recent, rates } = rig.seen.monitor.at(-1);
+  expect(recent).toHaveLength(10);
+  expect(rates).toEqual({ "/camerainfo": 0, "/barcodes/arr": 0 });
 });

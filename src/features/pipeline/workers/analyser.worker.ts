@@ -1,8 +1,6 @@
-import { expose } from "comlink";
+import type { Endpoint } from "comlink";
 import type { EngineAssets } from "@/features/detectors/backends/engine-assets";
-import { createWasmEngines } from "@/features/detectors/backends/wasm-engines";
-import type { HealthListener } from "../analyser";
-import { DetectorSet } from "../detector-set";
+import { serveAnalyser } from "./serve-analyser";
 
 const assets: EngineAssets = {
   locate: (name) => new URL(`/engines/${name}`, location.href).href,
@@ -14,13 +12,4 @@ const assets: EngineAssets = {
   runScript: (name) => importScripts(assets.locate(name)),
 };
 
-/** Shares the calls' channel, so it arrives in order with their answers. */
-export interface HealthReport {
-  readonly report: Parameters<HealthListener>;
-}
-
-expose(
-  new DetectorSet(createWasmEngines(assets), (...report) =>
-    postMessage({ report } satisfies HealthReport),
-  ),
-);
+serveAnalyser(assets, self as Endpoint);

@@ -12,7 +12,7 @@ import { useCamera } from "@/features/camera/store/camera-store";
 import { HAS_ANIMAL_POSE } from "@/features/detectors/backends/animal-pose-support";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTORS } from "@/features/detectors/registry";
-import type { DetectorHealth } from "@/features/output/stream";
+import type { DetectorHealth } from "@/features/pipeline/analyser";
 import {
   switchDetector,
   useSettings,

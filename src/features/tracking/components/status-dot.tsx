@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import type { SendState } from "@/features/output/stream";
+import type { SendState } from "@/features/output/send-health";
 import { DARK } from "@/theme/palettes";
 import { RADIUS } from "@/theme/tokens";
 

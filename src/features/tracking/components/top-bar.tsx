@@ -9,7 +9,7 @@ import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestination } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
-import type { SendState } from "@/features/output/stream";
+import type { SendState } from "@/features/output/send-health";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { DARK } from "@/theme/palettes";
 import { SIZE, SPACE } from "@/theme/tokens";

@@ -1,3 +1,4 @@
+import { decode } from "node-osc";
 import { startRig } from "./phone-harness";
 
 const wait = (ms) => jest.advanceTimersByTimeAsync(ms);
@@ -13,7 +14,8 @@ describe.each(["ios", "android"])("on %s", (os) => {
     phone.on.app("background");
     await wait(60_000);
     expect(phone.isRunning).toBe(false);
-    expect(phone.datagrams).toHaveLength(6);
+    expect(phone.datagrams).toHaveLength(7);
+    expect(decode(phone.datagrams[6]).args[2].value).toBe(0);
     expect(seen).toMatchObject({
       camera: { status: "paused" },
       scene: null,

@@ -6,6 +6,7 @@ import {
   type CameraConfig,
 } from "@/core/image/frame";
 import type { Pipeline } from "@/features/pipeline/pipeline";
+import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
 import { FramePool } from "./frame-pool";
 
 /** The frames that are being sent. `isTurned`: a quarter clockwise from the camera's. */
@@ -33,6 +34,7 @@ function footageOf(
 /** Reads a camera's frames into the pipeline. */
 export class FramePump {
   private readonly pool = new FramePool();
+  private readonly watchdog = new FrameWatchdog();
   private reader: ReadableStreamDefaultReader<VideoFrame> | null = null;
   private config: CameraConfig = { camera: "back", orientationLock: "off" };
   private footage: Footage | null = null;
@@ -47,22 +49,18 @@ export class FramePump {
     this.config = config;
   }
 
-  /** Resolves when the frames end, and rejects if one cannot be read. */
-  async play(frames: ReadableStream<VideoFrame>): Promise<void> {
+  /** Resolves when the frames end. Rejects if they stall, or one cannot be read. */
+  play(frames: ReadableStream<VideoFrame>): Promise<void> {
     this.stop();
     const reader = (this.reader = frames.getReader());
-    for (;;) {
-      const { value: video } = await reader.read();
-      if (!video) return;
-      try {
-        await this.submit(video, reader);
-      } finally {
-        video.close();
-      }
-    }
+    return new Promise((resolve, reject) => {
+      this.watchdog.start(() => reject(new Error(NO_PICTURE)));
+      this.readAll(reader).then(resolve, reject);
+    });
   }
 
   stop(): void {
+    this.watchdog.stop();
     this.reader?.cancel().catch(() => undefined);
     this.reader = null;
     this.interrupt();
@@ -72,6 +70,17 @@ export class FramePump {
   interrupt(): void {
     this.footage = null;
     this.pipeline.interrupt();
+  }
+
+  private async readAll(
+    reader: ReadableStreamDefaultReader<VideoFrame>,
+  ): Promise<void> {
+    for (;;) {
+      const { value: video } = await reader.read();
+      if (!video) return;
+      this.watchdog.noteFrame();
+      await this.submit(video, reader).finally(() => video.close());
+    }
   }
 
   private async submit(video: VideoFrame, reader: unknown): Promise<void> {

@@ -3,14 +3,14 @@
 import { expose } from "comlink";
 import type { CameraConfig } from "@/core/image/frame";
 import { createTransport } from "@/core/network/udp-transport.web";
-import type {
-  MonitorSnapshot,
-  Scene,
-  StreamConfig,
-  StreamStatus,
+import type { MonitorSnapshot } from "@/features/output/message-log";
+import {
+  type StreamConfig,
+  type StreamStatus,
+  Stream,
 } from "@/features/output/stream";
-import { Pipeline } from "@/features/pipeline/pipeline";
-import { WorkerAnalyser } from "@/features/pipeline/workers/worker-analyser";
+import type { Scene } from "@/features/pipeline/sink";
+import { createWorkerAnalyser } from "@/features/pipeline/workers/worker-analyser.web";
 import { type Footage, FramePump } from "./frame-pump";
 
 export type StreamEvent =
@@ -23,9 +23,9 @@ function emit(event: StreamEvent): void {
   postMessage(event);
 }
 
-const pipeline = new Pipeline({
-  transport: createTransport(),
-  createAnalyser: (lane, onHealth) => new WorkerAnalyser(lane, onHealth),
+const stream = new Stream({
+  createTransport,
+  createAnalyser: createWorkerAnalyser,
   listener: {
     onScene: (scene) => emit({ event: "scene", scene }),
     onStatus: (status) => emit({ event: "status", status }),
@@ -33,12 +33,12 @@ const pipeline = new Pipeline({
   },
 });
 
-const pump = new FramePump(pipeline, (footage) =>
+const pump = new FramePump(stream.pipeline, (footage) =>
   emit({ event: "footage", footage }),
 );
 
 const commands = {
-  configureStream: (config: StreamConfig): void => pipeline.configure(config),
+  configureStream: (config: StreamConfig): void => stream.configure(config),
   configureCamera: (config: CameraConfig): void => pump.configure(config),
   play: (frames: ReadableStream<VideoFrame>): Promise<void> =>
     pump.play(frames),

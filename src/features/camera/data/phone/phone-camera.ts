@@ -3,6 +3,7 @@ import { getDefaultCameraDevice } from "react-native-vision-camera";
 import { createThermometer } from "@modules/tracking-kit/src";
 import type { Frame, Viewpoint, CameraConfig } from "@/core/image/frame";
 import type { CameraState } from "../../domain/camera-pipeline";
+import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
 import { CameraPermission } from "./camera-permission";
 import { CaptureSession } from "./capture-session";
 import { FrameTap, type PooledFrame } from "./frame-tap";
@@ -16,11 +17,7 @@ const HOT_LEVEL = 2;
 // Frames already under way show the old camera or orientation. Not confirmed
 // on a device.
 const SETTLING_FRAMES = 3;
-// Time is told in ticks, so that a suspended app is not taken for a dead camera.
-const TICK_MS = 1000;
-// A slow camera needs about two seconds for its first frame.
-const MOST_SILENT_TICKS = 3;
-const TICKS_PER_HEAT_CHECK = 10;
+const HEAT_CHECK_MS = 10_000;
 
 export interface CameraListener {
   onFrame(frame: Frame, release: () => void): void;
@@ -44,7 +41,11 @@ export class PhoneCamera {
   private readonly appState = AppState.addEventListener("change", (status) =>
     this.followApp(status),
   );
-  private readonly ticker = setInterval(() => this.tick(), TICK_MS);
+  private readonly watchdog = new FrameWatchdog();
+  private readonly heatCheck = setInterval(
+    () => void this.slowIfHot(),
+    HEAT_CHECK_MS,
+  );
   private state: CameraState = { status: "starting" };
   private isInFront = AppState.currentState !== "background";
   /** Changes to the session, one after another. Only the last is carried out. */
@@ -54,8 +55,6 @@ export class PhoneCamera {
   private viewpoint: Viewpoint | null = null;
   private framesToSkip = 0;
   private frameCount = 0;
-  private tickCount = 0;
-  private silentTicks = 0;
   private isSlowed = false;
 
   constructor(
@@ -81,7 +80,8 @@ export class PhoneCamera {
   dispose(): void {
     this.changeCount++;
     this.phase = "closed";
-    clearInterval(this.ticker);
+    clearInterval(this.heatCheck);
+    this.watchdog.stop();
     this.appState.remove();
     this.orientation.stop();
     this.tap.dispose();
@@ -106,6 +106,7 @@ export class PhoneCamera {
     const count = ++this.changeCount;
     const isCurrent = (): boolean => count === this.changeCount;
     this.phase = "changing";
+    this.watchdog.stop();
     this.breakOff();
     this.changes = this.changes.then(async () => {
       let failure: CameraState | null = null;
@@ -116,9 +117,10 @@ export class PhoneCamera {
         failure = { status: "unavailable", reason: (error as Error).message };
       }
       if (!isCurrent()) return;
-      this.silentTicks = 0;
       this.phase = failure || !this.isInFront ? "closed" : "open";
       if (failure && this.isInFront) this.report(failure);
+      if (this.isInFront && failure?.status !== "denied")
+        this.watchdog.start(() => this.reopen());
     });
   }
 
@@ -143,7 +145,7 @@ export class PhoneCamera {
       this.phase === "open" && orientation === this.orientation.frames;
     if (!isCurrent || this.framesToSkip-- > 0) return release();
 
-    this.silentTicks = 0;
+    this.watchdog.noteFrame();
     const { width, height } = luma;
     const viewpoint = {
       width,
@@ -176,19 +178,11 @@ export class PhoneCamera {
     this.report({ status: "unavailable", reason });
   }
 
-  private tick(): void {
+  private reopen(): void {
     const { status } = this.state;
-    if (this.phase === "changing" || !this.isInFront || status === "denied") {
-      return;
-    }
-    if (++this.silentTicks > MOST_SILENT_TICKS) {
-      if (status === "running" || status === "starting") {
-        this.noteTrouble("The camera sends no picture.");
-      }
-      this.change(true);
-    } else if (++this.tickCount % TICKS_PER_HEAT_CHECK === 0) {
-      void this.slowIfHot();
-    }
+    if (status === "running" || status === "starting")
+      this.noteTrouble(NO_PICTURE);
+    this.change(true);
   }
 
   /**
@@ -196,7 +190,8 @@ export class PhoneCamera {
    * back only when the camera is opened again anyway.
    */
   private async slowIfHot(): Promise<void> {
-    if (this.isSlowed || (this.session.fps ?? FULL_FPS) <= HOT_FPS) return;
+    if (this.phase !== "open" || this.isSlowed) return;
+    if ((this.session.fps ?? FULL_FPS) <= HOT_FPS) return;
     const level = await this.thermometer.readLevel();
     if (level >= HOT_LEVEL && this.phase === "open") this.change(false);
   }

@@ -1,4 +1,4 @@
-import type { Scene } from "@/features/output/stream";
+import type { Scene } from "@/features/pipeline/sink";
 
 const DRAW_INTERVAL_MS = 1000 / 30;
 /**
