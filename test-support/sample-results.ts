@@ -31,7 +31,7 @@ export const SAMPLE_RESULTS: Required<Detections> = {
       joints: points(17).map(([px, py]) => ({ x: 0.25, y: -1, z: 3, px, py })),
     },
   ],
-  hand: [skeleton(21)],
+  hand: [{ ...skeleton(21), side: "right" }],
   face: [{ box, rollDeg: 10, yawDeg: -20, pitchDeg: 5, jaw: points(17) }],
   faceLandmarks: [{ conf: 0.75, points: points(76) }],
   text: [{ box, text: "Exit" }],

@@ -34,6 +34,11 @@ export interface Skeleton extends Detected {
   readonly joints: readonly Joint[];
 }
 
+export interface Hand extends Skeleton {
+  /** The subject's own, whichever way they face. */
+  readonly side: "left" | "right";
+}
+
 export interface Body3D extends Detected {
   readonly conf: number;
   readonly heightM: number;
@@ -114,7 +119,7 @@ export interface Rect {
 export interface Payloads {
   readonly body2d: readonly Skeleton[];
   readonly body3d: readonly Body3D[];
-  readonly hand: readonly Skeleton[];
+  readonly hand: readonly Hand[];
   readonly face: readonly Face[];
   readonly faceLandmarks: readonly FaceLandmarks[];
   readonly text: readonly TextLine[];

@@ -38,7 +38,8 @@ const RULES: { readonly [N in ListName]: Rule<Item<N>> } = {
     bounds: ({ joints }) => boundsOf(joints.map(({ px, py }) => [px, py])),
     steady: true,
   },
-  hand: { bounds: skeletonBounds, steady: true },
+  // A quick hand is lost in a blur, and found again far away.
+  hand: { bounds: skeletonBounds, label: ({ side }) => side, steady: true },
   // The jaw is what both face detectors give, so either finds the same track.
   face: { bounds: ({ jaw }) => boundsOf(jaw), steady: true },
   faceLandmarks: {

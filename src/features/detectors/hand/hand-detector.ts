@@ -9,8 +9,9 @@ export const createHandDetector: CreateDetector<"hand"> = async ({
   return {
     // The model rates the hand as a whole, so its joints share one confidence.
     process: async (frame) =>
-      (await handsIn(frame)).map(({ key, conf, points }) => ({
+      (await handsIn(frame)).map(({ key, conf, points, rightness }) => ({
         key,
+        side: rightness > 0 ? "right" : "left",
         conf,
         joints: points.map((point) => jointAt(point, conf, frame)),
       })),

@@ -17,7 +17,9 @@ import {
 } from "../inference/regions";
 import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
 
-export interface Hand extends Subject {
+export interface HandPose extends Subject {
+  /** From -1, surely a left hand, to 1, surely a right. */
+  readonly rightness: number;
   /** 21 points, already in the order of `/hands/arr`. */
   readonly points: readonly Point[];
 }
@@ -36,7 +38,7 @@ const LANDMARKS: Network = {
   name: "hand_landmark_lite",
   inputPx: 224,
   inputRange: [0, 1],
-  outputs: ["Identity", "Identity_1"],
+  outputs: ["Identity", "Identity_1", "Identity_2"],
 };
 
 const POINT_COUNT = 21;
@@ -53,6 +55,9 @@ const MIN_CONF = 0.5;
 /** At the published scale of 2, the wrist creeps up the arm from crop to crop. */
 const FROM_POINTS = { scale: 1.8, rise: 0.1 };
 
+/** A fist or a blurred hand passes for the other one for a few frames. */
+const SIDE_GAIN = 0.1;
+
 const MOST_HANDS = 2;
 /** A second hand is raised to do something, so it must be found quickly. */
 const SEARCH_EVERY_MS = 200;
@@ -61,15 +66,15 @@ const SAME_HAND_GAP = 0.1;
 
 export async function trackHands(
   engines: Engines,
-): Promise<Analysis<readonly Keyed<Hand>[]>> {
+): Promise<Analysis<readonly Keyed<HandPose>[]>> {
   const find = await loadBoxDetector(engines, PALMS);
   const model = await engines.model(LANDMARKS.name);
-  return trackRois<Hand>({
+  return trackRois<HandPose>({
     most: MOST_HANDS,
     searchEveryMs: SEARCH_EVERY_MS,
     find,
     cropFor: cropFromPalm,
-    read: (frame, crop) => readHand(model, frame, crop),
+    read: (frame, crop, last) => readHand(model, frame, crop, last),
     explains: hasPalm,
     anchorPoints: ({ points }) => points,
     sameGap: SAME_HAND_GAP,
@@ -89,9 +94,10 @@ async function readHand(
   model: Model,
   frame: Frame,
   crop: Region,
-): Promise<Hand | undefined> {
+  last: HandPose | undefined,
+): Promise<HandPose | undefined> {
   const request = requestFor(LANDMARKS, crop);
-  const [rows, presence] = await model.run(frame, request);
+  const [rows, presence, handedness] = await model.run(frame, request);
   if (presence[0] < MIN_CONF) return undefined;
 
   const points = Array.from({ length: POINT_COUNT }, (_, index) =>
@@ -101,15 +107,22 @@ async function readHand(
     STEADY_POINTS.map((index) => points[index]),
     angleUpright(points[WRIST], points[MIDDLE_KNUCKLE]),
   );
+  const rightness = 2 * handedness[0] - 1;
   return {
     conf: presence[0],
     bounds: boundsOf(points),
     bestCrop: widen(core, FROM_POINTS.scale, FROM_POINTS.rise),
     points,
+    rightness: last
+      ? last.rightness + SIDE_GAIN * (rightness - last.rightness)
+      : rightness,
   };
 }
 
-function hasPalm({ points }: Hand, { bounds, keypoints }: Detection): boolean {
+function hasPalm(
+  { points }: HandPose,
+  { bounds, keypoints }: Detection,
+): boolean {
   const gap =
     distance(points[WRIST], keypoints[WRIST]) +
     distance(points[MIDDLE_KNUCKLE], keypoints[PALM_MIDDLE_KNUCKLE]);

@@ -27,7 +27,7 @@ export interface LandmarkModel<S extends Subject> {
   ) => Promise<Detection | undefined>;
   cropFor(detection: Detection): Region;
   /** Runs the landmark model; undefined when the crop holds no subject. */
-  read(frame: Frame, crop: Region): Promise<S | undefined>;
+  read(frame: Frame, crop: Region, last?: S): Promise<S | undefined>;
   /** Whether the box detector has merely seen this subject again. */
   explains(subject: S, detection: Detection): boolean;
   /** Points that cannot coincide for two subjects. */
@@ -161,9 +161,14 @@ class RoiTracker<S extends Subject> {
     const { key } = last;
     const { bestCrop } = last.subject;
     const fits = misfit(last.crop, bestCrop) <= GOOD_FIT;
-    const track = await this.read(frame, key, fits ? last.crop : bestCrop);
+    const track = await this.read(
+      frame,
+      key,
+      fits ? last.crop : bestCrop,
+      last.subject,
+    );
     return track && misfit(track.crop, track.subject.bestCrop) > POOR_FIT
-      ? this.read(frame, key, track.subject.bestCrop)
+      ? this.read(frame, key, track.subject.bestCrop, last.subject)
       : track;
   }
 
@@ -171,9 +176,10 @@ class RoiTracker<S extends Subject> {
     frame: Frame,
     key: number,
     crop: Region,
+    last?: S,
   ): Promise<Track<S> | undefined> {
     if (!isReadable(crop, frame)) return undefined;
-    const subject = await this.model.read(frame, crop);
+    const subject = await this.model.read(frame, crop, last);
     return subject && { key, subject, crop };
   }
 

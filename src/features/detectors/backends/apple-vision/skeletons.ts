@@ -1,7 +1,9 @@
+import { centreOf } from "@/core/geometry/boxes";
 import type { Size } from "@/core/geometry/shapes";
-import type { Joint, Skeleton } from "../../payloads";
+import { skeletonBounds } from "../../inference/joints";
+import type { Hand, Joint, Skeleton } from "../../payloads";
 import { surestFirst, toPixel } from "./coordinates";
-import type { ShapeObservation } from "./vision-engine";
+import type { HandObservation, ShapeObservation } from "./vision-engine";
 
 const JOINT_STRIDE = 3;
 
@@ -18,6 +20,21 @@ export function toSkeletons(
       joints: toJoints(values, frame),
     }))
     .filter(({ joints }) => joints.some(({ conf }) => conf > 0));
+}
+
+export function toHands(
+  observations: readonly HandObservation[],
+  frame: Size,
+): Hand[] {
+  return surestFirst(observations).flatMap((observation) =>
+    toSkeletons([observation], frame).map((hand) => {
+      // Someone who faces the camera has their right hand on the image's left.
+      const rightness =
+        observation.chirality ||
+        frame.width / 2 - centreOf(skeletonBounds(hand))[0];
+      return { ...hand, side: rightness > 0 ? "right" : "left" };
+    }),
+  );
 }
 
 function toJoints(values: readonly number[], frame: Size): Joint[] {

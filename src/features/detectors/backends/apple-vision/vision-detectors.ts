@@ -11,7 +11,7 @@ import {
   HAND_JOINTS,
 } from "./joint-names";
 import { toContours, toHorizon, toRects } from "./shapes";
-import { toSkeletons } from "./skeletons";
+import { toHands, toSkeletons } from "./skeletons";
 import type {
   ContourSettings,
   RectangleSettings,
@@ -73,7 +73,7 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
       return {
         process: async (frame) => {
           const hands = await vision.hands(frame, HAND_JOINTS, MAX_HANDS);
-          return toSkeletons(hands, frame).slice(0, MAX_HANDS);
+          return toHands(hands, frame).slice(0, MAX_HANDS);
         },
       };
     },

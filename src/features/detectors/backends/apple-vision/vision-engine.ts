@@ -17,6 +17,11 @@ export interface ShapeObservation {
   readonly values: readonly number[];
 }
 
+export interface HandObservation extends ShapeObservation {
+  /** 1 for a right hand, -1 for a left, 0 where Vision cannot tell. */
+  readonly chirality: number;
+}
+
 export interface FaceObservation {
   readonly confidence: number;
   /** Left, bottom, width, height. */
@@ -83,7 +88,7 @@ export interface VisionEngine {
     frame: Frame,
     joints: JointNames,
     maxCount: number,
-  ): Promise<ShapeObservation[]>;
+  ): Promise<HandObservation[]>;
   /** As `bodies`. Finds none before iOS 17. */
   animalPoses(frame: Frame, joints: JointNames): Promise<ShapeObservation[]>;
   /** Vision finds the most prominent person only. */

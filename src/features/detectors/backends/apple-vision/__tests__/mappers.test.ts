@@ -4,7 +4,7 @@ import { toBody3d } from "../bodies-3d";
 import { toAnimals, toHumans, toTextLines } from "../boxes";
 import { toFaces } from "../faces";
 import { toContours, toHorizon, toRects } from "../shapes";
-import { toSkeletons } from "../skeletons";
+import { toHands, toSkeletons } from "../skeletons";
 import {
   faceOf,
   LANDSCAPE,
@@ -187,3 +187,13 @@ test.each([0, 1, 2, 3])(
     );
   },
 );
+
+test.each([
+  [1, 600, "right"],
+  [-1, 100, "left"],
+  [0, 100, "right"],
+  [0, 600, "left"],
+])("a hand of chirality %i at x = %i is a %s hand", (chirality, x, side) => {
+  const seen = { ...skeletonOf(["wrist"], { wrist: [x, 500] }), chirality };
+  expect(toHands([seen], PORTRAIT)).toMatchObject([{ side }]);
+});
