@@ -1,13 +1,62 @@
 import { getSystemErrorMap } from "node:util";
-import { InvalidArgumentError } from "commander";
-import { type Address, DEFAULT_OSC_PORT } from "@/core/network/address";
+import { InvalidArgumentError, Option } from "commander";
+import { formatAddress, isSameAddress } from "@/core/network/address";
 import { parseAddress, parsePort } from "@/core/network/parse-address";
+import {
+  defaultPort,
+  FORMAT_NAMES,
+  MOST_DESTINATIONS,
+  type Target,
+} from "@/core/network/target";
 
-/** HOST:PORT, or HOST alone for the default port, read as the app's form does. */
-export function addressArgument(text: string): Address {
-  const parsed = parseAddress(text, String(DEFAULT_OSC_PORT));
+/** [FORMAT=]HOST[:PORT], with the address read as the app's form does. */
+function targetArgument(text: string): Target {
+  const [, typed = "standard", rest] = /^(?:([^=]*)=)?([^]*)$/.exec(text)!;
+  const format = FORMAT_NAMES.find(
+    (name) => name === typed.trim().toLowerCase(),
+  );
+  if (!format) {
+    throw new InvalidArgumentError(
+      `There is no format “${typed}”. Choose from ${FORMAT_NAMES.join(", ")}.`,
+    );
+  }
+  const parsed = parseAddress(rest, String(defaultPort(format)));
   if (!parsed.ok) throw new InvalidArgumentError(parsed.hostError ?? "");
-  return parsed.address;
+  return { ...parsed.address, format };
+}
+
+/** Adds to the receivers of an earlier --to. */
+export function targetsArgument(
+  text: string,
+  earlier: readonly Target[] = [],
+): readonly Target[] {
+  const target = targetArgument(text);
+  const twin = earlier.find((each) => isSameAddress(each, target));
+  if (twin?.format === target.format) return earlier;
+  if (twin) {
+    throw new InvalidArgumentError(
+      `${formatAddress(twin)} already gets ${twin.format}. Give each format a port of its own.`,
+    );
+  }
+  if (earlier.length === MOST_DESTINATIONS) {
+    throw new InvalidArgumentError(
+      `Give at most ${MOST_DESTINATIONS} receivers.`,
+    );
+  }
+  return [...earlier, target];
+}
+
+/** `--to`, which gives a list of targets. */
+export function targetsOption(): Option {
+  return new Option(
+    "--to <[format=]host:port>",
+    `a receiver; repeat for up to ${MOST_DESTINATIONS}. Formats: ${FORMAT_NAMES.join(", ")}`,
+  ).argParser(targetsArgument);
+}
+
+export function describeTarget(target: Target): string {
+  const format = target.format === "standard" ? "" : ` (${target.format})`;
+  return formatAddress(target) + format;
 }
 
 /** A port to listen on, where 0 asks the system for a free one. */

@@ -2,9 +2,13 @@ import { setTimeout as sleep } from "node:timers/promises";
 import { fileURLToPath } from "node:url";
 import { Command } from "commander";
 import open from "open";
-import { type Address, formatAddress } from "@/core/network/address";
 import { RECONNECT_MS } from "@/core/network/host-protocol";
-import { addressArgument, listeningPortArgument } from "../command-line";
+import type { Target } from "@/core/network/target";
+import {
+  describeTarget,
+  listeningPortArgument,
+  targetsOption,
+} from "../command-line";
 import { browseReceivers } from "../mdns/browse";
 import { type Host, startHost } from "./server";
 
@@ -14,7 +18,7 @@ const DEFAULT_PORT = 9528;
 interface Flags {
   readonly port: number;
   readonly open: boolean;
-  readonly to?: Address;
+  readonly to?: readonly Target[];
   readonly discovery: boolean;
   readonly demo?: boolean;
 }
@@ -30,12 +34,13 @@ export async function runHostCommand(
     port: flags.port,
     // This code runs from a bundle in dist/.
     folder: fileURLToPath(new URL("../web-dist", import.meta.url)),
-    launch: { destination: flags.to ?? null, demo: flags.demo ?? false },
+    launch: { destinations: flags.to ?? [], demo: flags.demo ?? false },
     browse: flags.discovery ? browseReceivers : null,
     log: console.error,
   });
   console.log(`Motion Tracking Camera is at ${host.url}`);
-  if (flags.to) console.log(`Messages go to ${formatAddress(flags.to)}.`);
+  if (flags.to)
+    console.log(`Messages go to ${flags.to.map(describeTarget).join(", ")}.`);
   console.log("Press Ctrl+C to stop.");
   if (flags.open) await openUnlessOpen(host);
 }
@@ -45,7 +50,7 @@ function parseFlags(name: string): Flags {
     .description(
       "Runs Motion Tracking Camera in your browser, and sends its OSC as UDP.",
     )
-    .option("--to <host:port>", "select this receiver", addressArgument)
+    .addOption(targetsOption())
     .option("--demo", "track a built-in scene of moving codes, not the camera")
     .option(
       "--port <number>",

@@ -2,7 +2,7 @@ import { isatty } from "node:tty";
 import { Command, InvalidArgumentError } from "commander";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS, parseKind } from "@/features/detectors/registry";
-import { addressArgument, exitWithError } from "../command-line";
+import { exitWithError, targetsOption } from "../command-line";
 import { replay, type ReplayOptions } from "./replay";
 import { STANDARD_INPUT } from "./y4m";
 
@@ -33,7 +33,7 @@ const command = new Command("npm run replay --")
     "Sends every frame of video clips through the detectors and out as OSC.",
   )
   .argument("<clips...>", ".y4m files (4:2:0 or grey), or - for standard input")
-  .requiredOption("--to <host:port>", "the receiver", addressArgument)
+  .addOption(targetsOption().makeOptionMandatory())
   .requiredOption(
     "--detectors <names>",
     `with commas between: ${DETECTOR_KINDS.join(", ")}`,

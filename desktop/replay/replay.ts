@@ -1,6 +1,8 @@
 import { resolve } from "node:path";
 import { setTimeout as sleep } from "node:timers/promises";
-import { type Address, formatAddress } from "@/core/network/address";
+import { formatAddress } from "@/core/network/address";
+import type { OscTransport } from "@/core/network/osc-transport";
+import type { Target } from "@/core/network/target";
 import { createWasmEngines } from "@/features/detectors/backends/wasm-engines";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTORS } from "@/features/detectors/registry";
@@ -17,7 +19,7 @@ import { createThreadAnalyser } from "./thread-analyser";
 import { type Clip, openY4m, STANDARD_INPUT } from "./y4m";
 
 export interface ReplayOptions {
-  readonly to: Address;
+  readonly to: readonly Target[];
   readonly detectors: readonly DetectorKind[];
   readonly realtime?: boolean;
 }
@@ -33,20 +35,15 @@ export async function replay(
   }
   build("engines");
 
-  const sender = new UdpSender();
-  const cannotSend = `cannot send to ${formatAddress(options.to)}`;
-  await blaming(cannotSend, sender.prepare(options.to));
+  const transports = await Promise.all(options.to.map(openTransport));
   const stream = new Stream({
-    createTransport: () => ({
-      send: (...datagram) => blaming(cannotSend, sender.send(...datagram)),
-      close: () => sender.close(),
-    }),
+    createTransport: (target) => transports[options.to.indexOf(target)],
     createAnalyser: analysersFor(options.detectors),
     listener: { onScene() {}, onStatus() {}, onMonitor() {} },
   });
   stream.configure({
     kinds: options.detectors,
-    destinations: [options.to],
+    destinations: options.to,
     rateCapHz: null,
     monitored: false,
   });
@@ -58,6 +55,17 @@ export async function replay(
     stream.pipeline.cut();
   }
   stream.dispose();
+}
+
+/** Its failures name the receiver. */
+async function openTransport(target: Target): Promise<OscTransport> {
+  const sender = new UdpSender();
+  const cannotSend = `cannot send to ${formatAddress(target)}`;
+  await blaming(cannotSend, sender.prepare(target));
+  return {
+    send: (...datagram) => blaming(cannotSend, sender.send(...datagram)),
+    close: () => sender.close(),
+  };
 }
 
 /** npm moves to the package's root, and notes where the command was typed. */

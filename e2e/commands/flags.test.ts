@@ -35,7 +35,7 @@ test("the host hands its flags to the page, and a second cannot take its port", 
   try {
     const response = await fetch(`${host.url}host/launch-options`);
     expect(await response.json()).toEqual({
-      destination: { host: "127.0.0.1", port: 9 },
+      destinations: [{ host: "127.0.0.1", port: 9, format: "standard" }],
       demo: true,
     });
     const { port } = new URL(host.url);

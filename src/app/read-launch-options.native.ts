@@ -2,5 +2,5 @@ import type { LaunchOptions } from "@/core/network/launch-options";
 
 /** A phone has no command line. */
 export async function readLaunchOptions(): Promise<LaunchOptions> {
-  return { destination: null, demo: false };
+  return { destinations: [], demo: false };
 }

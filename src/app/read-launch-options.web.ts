@@ -11,6 +11,6 @@ export async function readLaunchOptions(): Promise<LaunchOptions> {
     return await response.json();
   } catch {
     // The host has stopped since it served the page. The status dot shows that.
-    return { destination: null, demo: false };
+    return { destinations: [], demo: false };
   }
 }

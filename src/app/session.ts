@@ -1,7 +1,7 @@
 import { shallow } from "zustand/shallow";
 import type { CameraConfig } from "@/core/image/frame";
-import type { Address } from "@/core/network/address";
 import type { LaunchOptions } from "@/core/network/launch-options";
+import type { Target } from "@/core/network/target";
 import { createCameraPipeline } from "@/features/camera/data/camera-pipeline";
 import type {
   CameraPipeline,
@@ -31,7 +31,7 @@ export function startSession(launch: LaunchOptions): () => void {
   const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
   const pipeline = createCameraPipeline(listenerFor(pacer));
   useCamera.setState({ pipeline });
-  if (launch.destination) selectAddress(launch.destination);
+  if (launch.destinations[0]) selectAddress(launch.destinations[0]);
   if (launch.demo) startDemo();
 
   const configure = configurerOf(pipeline);
@@ -69,13 +69,15 @@ function listenerFor(pacer: ScenePacer): CameraPipelineListener {
 
 /** The pipeline hears only of changes that concern it. */
 function configurerOf(pipeline: CameraPipeline): () => void {
-  let destinations: readonly Address[] = [];
+  let destinations: readonly Target[] = [];
   const tellStream = onChange<StreamConfig>((c) => pipeline.configureStream(c));
   const tellCamera = onChange<CameraConfig>((c) => pipeline.configureCamera(c));
 
   return () => {
     const active = activeDestination();
-    const latest = active ? [{ host: active.host, port: active.port }] : [];
+    const latest: Target[] = active
+      ? [{ host: active.host, port: active.port, format: "standard" }]
+      : [];
     if (JSON.stringify(latest) !== JSON.stringify(destinations))
       destinations = latest;
     const { enabledKinds, rateCapHz, camera, orientationLock } =

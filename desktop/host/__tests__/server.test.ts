@@ -14,7 +14,10 @@ import { openReceiver } from "@test-support/receiver";
 import { waitUntil } from "@test-support/wait";
 import { startHost } from "../server";
 
-const LAUNCH = { destination: { host: "127.0.0.1", port: 9 }, demo: true };
+const LAUNCH = {
+  destinations: [{ host: "127.0.0.1", port: 9, format: "tuio" }],
+  demo: true,
+};
 const PING = Buffer.from("/ping\0\0\0,\0\0\0");
 const scratch = mkdtempSync(join(tmpdir(), "host-"));
 const stopBrowsing = jest.fn();

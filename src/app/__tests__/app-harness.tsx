@@ -92,7 +92,7 @@ export async function launch({
   if (destinations) await store(DESTINATIONS_KEY, { destinations });
   useSettings.setState(useSettings.getInitialState());
   useDestinations.setState(useDestinations.getInitialState());
-  world.launch = { destination: null, demo: false, ...options };
+  world.launch = { destinations: [], demo: false, ...options };
   world.hasDemo = hasDemo;
 
   render(<App />);

@@ -132,12 +132,12 @@ test("a demo asked for at launch starts before the camera could open", async () 
 });
 
 test("a launch destination is saved once, and nothing goes to the former one", async () => {
-  const destination = { host: "::1", port: 7000 };
-  await launch({ ...CONNECTED, options: { destination } });
+  const destination = { host: "::1", port: 7000, format: "standard" };
+  await launch({ ...CONNECTED, options: { destinations: [destination] } });
   const configs = world.rig.configureStream.mock.calls.flat();
   expect(configs.map((config) => config.destinations)).toEqual([[destination]]);
 
-  await launch({ options: { destination } });
+  await launch({ options: { destinations: [destination] } });
   await tap("Destinations");
   expect(screen.getAllByText("[::1]:7000")).toHaveLength(1);
 });

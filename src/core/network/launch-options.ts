@@ -1,7 +1,8 @@
-import type { Address } from "./address";
+import type { Target } from "./target";
 
 /** What the desktop host's command line asked for. Phones have none. */
 export interface LaunchOptions {
-  readonly destination: Address | null;
+  /** In the order of `--to`. */
+  readonly destinations: readonly Target[];
   readonly demo: boolean;
 }

@@ -1,10 +1,6 @@
-export const MAX_DATAGRAM_BYTES = 8192;
+import type { OscMessage } from "./packet";
 
-export interface OscMessage {
-  readonly address: string;
-  readonly argumentCount: number;
-  readonly bytes: Uint8Array;
-}
+export const MAX_DATAGRAM_BYTES = 8192;
 
 const TAG_INT = 0x69;
 const TAG_FLOAT = 0x66;

@@ -1,7 +1,8 @@
 import type { Viewpoint } from "@/core/image/frame";
-import type { Address } from "@/core/network/address";
+import { formatAddress } from "@/core/network/address";
 import type { OscTransport } from "@/core/network/osc-transport";
-import type { OscMessage } from "@/core/osc/osc-writer";
+import type { Target } from "@/core/network/target";
+import type { OscPacket } from "@/core/osc/packet";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import type { FrameResult, Sink } from "@/features/pipeline/sink";
 import type { Format } from "./format";
@@ -20,7 +21,7 @@ export class OscSink implements Sink {
   private lastSend: Promise<unknown> = Promise.resolve();
 
   constructor(
-    readonly destination: Address,
+    readonly destination: Target,
     private readonly format: Format,
     private readonly transport: OscTransport,
     private readonly log: MessageLog,
@@ -54,15 +55,16 @@ export class OscSink implements Sink {
     void this.lastSend.then(() => this.transport.close());
   }
 
-  private transmit(messages: readonly OscMessage[]): Promise<Error | null> {
+  private transmit(messages: readonly OscPacket[]): Promise<Error | null> {
     const { destination, health } = this;
+    const name = formatAddress(destination);
     const sends = messages.map(async (message) => {
       await this.transport.send(
         destination.host,
         destination.port,
         message.bytes,
       );
-      this.log.record(message);
+      this.log.record(name, message);
     });
     const outcome = Promise.all(sends).then(
       () => (health.succeeded(), null),

@@ -1,5 +1,6 @@
-import { type Address, isSameAddress } from "@/core/network/address";
+import { formatAddress } from "@/core/network/address";
 import type { OscTransport } from "@/core/network/osc-transport";
+import { isSameTarget, type Target } from "@/core/network/target";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import type { CreateAnalyser } from "@/features/pipeline/analyser";
 import {
@@ -14,7 +15,7 @@ import { STANDARD_FORMAT } from "./standard/standard-format";
 
 export interface StreamConfig {
   readonly kinds: readonly DetectorKind[];
-  readonly destinations: readonly Address[];
+  readonly destinations: readonly Target[];
   readonly rateCapHz: number | null;
   /** Whether anyone is looking at the message monitor. */
   readonly monitored: boolean;
@@ -24,7 +25,7 @@ export interface StreamStatus extends PipelineStatus {
   /** The worst state of any destination. */
   readonly send: SendState;
   /** In the order of the configuration. */
-  readonly destinations: readonly (Address & SendStatus)[];
+  readonly destinations: readonly (Target & SendStatus)[];
 }
 
 export interface StreamListener extends Pick<PipelineListener, "onScene"> {
@@ -36,7 +37,7 @@ export interface StreamListener extends Pick<PipelineListener, "onScene"> {
 
 interface StreamOptions {
   /** Called for each destination. */
-  createTransport(destination: Address): OscTransport;
+  createTransport(destination: Target): OscTransport;
   readonly createAnalyser: CreateAnalyser;
   readonly listener: StreamListener;
 }
@@ -60,13 +61,14 @@ export class Stream {
 
   configure({ kinds, destinations, rateCapHz, monitored }: StreamConfig): void {
     const before = this.sinks;
+    this.log.setDestinations(destinations.map(formatAddress));
     this.sinks = destinations.map(
-      (address) =>
-        before.find((sink) => isSameAddress(sink.destination, address)) ??
+      (target) =>
+        before.find((sink) => isSameTarget(sink.destination, target)) ??
         new OscSink(
-          address,
+          target,
           STANDARD_FORMAT,
-          this.options.createTransport(address),
+          this.options.createTransport(target),
           this.log,
         ),
     );

@@ -6,7 +6,12 @@ interface MonitorState extends MonitorSnapshot {
   readonly monitored: boolean;
 }
 
-const CLOSED: MonitorState = { monitored: false, recent: [], rates: {} };
+const CLOSED: MonitorState = {
+  monitored: false,
+  recent: [],
+  rates: {},
+  byDestination: {},
+};
 
 export const useMonitor = create<MonitorState>(() => CLOSED);
 

@@ -40,7 +40,9 @@ describe("the network", () => {
     rig.transport.failing = true;
     await rig.film(10);
     rig.transport.failing = false;
-    rig.configure({ destinations: [{ host: "::1", port: 1 }] });
+    rig.configure({
+      destinations: [{ host: "::1", port: 1, format: "standard" }],
+    });
     await rig.film(7);
     expect(rig.status().send).toBe("sending");
   });

@@ -5,7 +5,11 @@ import { DetectorSet } from "@/features/pipeline/detector-set";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { Stream } from "../stream";
 
-export const DESTINATION = { host: "192.168.1.20", port: 9000 };
+export const DESTINATION = {
+  host: "192.168.1.20",
+  port: 9000,
+  format: "standard",
+};
 export const pass = (ms) => jest.advanceTimersByTimeAsync(ms);
 export const after = (ms, value?) =>
   new Promise((resolve) => setTimeout(() => resolve(value), ms));

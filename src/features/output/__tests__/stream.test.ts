@@ -260,7 +260,9 @@ describe("changes while a frame is under way", () => {
     const rig = setUp(["barcode"], slow);
     await rig.film(1);
     rig.submit();
-    rig.configure({ destinations: [{ host: "::1", port: 1 }] });
+    rig.configure({
+      destinations: [{ host: "::1", port: 1, format: "standard" }],
+    });
     await pass(100);
     expect(rig.transport.sent.map(({ port }) => port)).toEqual([
       9000, 9000, 9000, 1, 1,
@@ -309,9 +311,10 @@ test("the monitor gets the last 50 messages and each address's rate", async () =
   rig.configure({ monitored: true });
   const [{ recent, rates }] = rig.seen.monitor;
   expect(recent).toHaveLength(50);
+  const sent = { destination: "192.168.1.20:9000", sentAtMs: Date.now() };
   expect(recent.slice(0, 2)).toEqual([
-    { serial: 101, address: "/barcodes/arr", argumentCount: 18 },
-    { serial: 100, address: "/camerainfo", argumentCount: 4 },
+    { ...sent, serial: 101, address: "/barcodes/arr", argumentCount: 18 },
+    { ...sent, serial: 100, address: "/camerainfo", argumentCount: 4 },
   ]);
   expect(rates).toEqual({ "/camerainfo": 25, "/barcodes/arr": 25 });
 });

@@ -1,5 +1,5 @@
 import type { Size } from "@/core/geometry/shapes";
-import type { OscMessage } from "@/core/osc/osc-writer";
+import type { OscMessage } from "@/core/osc/packet";
 import type {
   DetectorKind,
   Payloads,

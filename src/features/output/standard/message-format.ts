@@ -1,6 +1,7 @@
 import type { Size } from "@/core/geometry/shapes";
 import type { Orientation, Viewpoint } from "@/core/image/frame";
-import { type OscMessage, OscWriter } from "@/core/osc/osc-writer";
+import { OscWriter } from "@/core/osc/osc-writer";
+import type { OscMessage } from "@/core/osc/packet";
 import type { Field } from "./fields";
 
 /** A message of width, height, count, and then the fields of each detection. */

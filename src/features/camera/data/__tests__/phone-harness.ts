@@ -85,7 +85,7 @@ export async function startRig(
     rig.configureCamera({ camera: "back", orientationLock: "off", ...change });
   rig.configureStream({
     kinds: ["barcode"],
-    destinations: [{ host: "192.168.1.20", port: 9000 }],
+    destinations: [{ host: "192.168.1.20", port: 9000, format: "standard" }],
     rateCapHz: null,
     monitored: false,
   });
