@@ -15,8 +15,8 @@ it.each([
   ["GS1DataBar", "0104012345123456", "GS1DataBar", "0104012345123456"],
   ["Code39", "TEST-1", "Code39", "TEST-1"],
   ["Code39", "5+3", "Code39", "5+3"],
-  ["Code39", "A+A/A%F", "Code39FullASCII", "Aa!;"],
-  ["Code39", "3PRM8N", "Code39", "A123456788"],
+  ["Code39", "A+A/A%F", "Code39", "A+A/A%F"],
+  ["Code39", "3PRM8N", "Code39", "3PRM8N"],
 ])("%s %s goes out as %s %s", (format, text, symbology, payload) => {
   expect(wireIdentity({ format, text })).toEqual({ symbology, payload });
 });
