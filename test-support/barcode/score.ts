@@ -9,7 +9,7 @@ export interface Reported {
 }
 
 /** A code counts toward recall from its sixth frame in full view. */
-const GRACE_FRAMES = 5;
+export const GRACE_FRAMES = 5;
 
 /** Compares what was reported with the truth, over any number of clips. */
 export class Score {
@@ -106,6 +106,6 @@ export class Score {
   }
 }
 
-function middleOf(points: readonly Point[]): Point {
+export function middleOf(points: readonly Point[]): Point {
   return [mean(points.map(([x]) => x)), mean(points.map(([, y]) => y))];
 }

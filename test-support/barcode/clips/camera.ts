@@ -145,22 +145,36 @@ export function drawCard(
   }
 }
 
-/** A five-tap Gaussian. The outermost two pixels of each pass stay sharp. */
-export function defocus({ light, width }: Radiance): void {
-  const taps = [0, 1, 2].map((d) =>
-    Math.exp(-(d * d) / (2 * DEFOCUS_SIGMA_PX * DEFOCUS_SIGMA_PX)),
+/** A Gaussian blur. The outermost pixels of each pass stay sharp. */
+export function defocus(
+  { light, width }: Radiance,
+  sigmaPx = DEFOCUS_SIGMA_PX,
+): void {
+  const reach = Math.ceil(2.5 * sigmaPx);
+  const bell = Array.from({ length: reach + 1 }, (_, d) =>
+    Math.exp(-(d * d) / (2 * sigmaPx * sigmaPx)),
   );
-  const [k0, k1, k2] = taps.map(
-    (tap) => tap / (taps[0] + 2 * taps[1] + 2 * taps[2]),
-  );
+  const total = 2 * bell.reduce((sum, tap) => sum + tap) - 1;
+  const taps = Float64Array.from(bell, (tap) => tap / total);
   for (const step of [1, width]) {
     const from = light.slice();
-    for (let i = 2 * step; i < light.length - 2 * step; i++) {
-      light[i] =
-        k0 * from[i] +
-        k1 * (from[i - step] + from[i + step]) +
-        k2 * (from[i - 2 * step] + from[i + 2 * step]);
+    for (let i = reach * step; i < light.length - reach * step; i++) {
+      let sum = taps[0] * from[i];
+      for (let d = 1; d <= reach; d++)
+        sum += taps[d] * (from[i - d * step] + from[i + d * step]);
+      light[i] = sum;
     }
+  }
+}
+
+/** Dims each row to its share of the light. */
+export function dim(
+  { light, width, height }: Radiance,
+  shareAt: (y: number) => number,
+): void {
+  for (let y = 0; y < height; y++) {
+    const share = shareAt(y);
+    for (let i = y * width; i < (y + 1) * width; i++) light[i] *= share;
   }
 }
 

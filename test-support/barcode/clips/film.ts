@@ -2,6 +2,7 @@ import { distance, type Point, type Size } from "@/core/geometry/shapes";
 import { seededRandom } from "../../random";
 import {
   defocus,
+  dim,
   drawCard,
   makeBackground,
   makeSensor,
@@ -57,7 +58,7 @@ export async function* film(
   const { seed, size = STAGE, frameCount = FRAMES } = options;
   const random = seededRandom(`${seed}/${name}`);
   const scene = makeScene(random);
-  const { exposure = 0.06, readout = 0, panPx = 0 } = scene;
+  const { exposure = 0.06, readout = 0, panPx = 0, lightAt } = scene;
   const cards = [...scene.cards, ...(scene.covers ?? [])].map((card) =>
     fitted(card, size),
   );
@@ -77,7 +78,8 @@ export async function* film(
       drawCard(image, card, shutter, options.lightOnDark ?? false);
       return id < scene.cards.length ? truthOf(card, id, shutter, size) : [];
     });
-    defocus(image);
+    defocus(image, scene.defocusPx?.(frame));
+    if (lightAt) dim(image, (y) => lightAt(frame, y));
     let shot: Shot = { luma: expose(image), codes };
     if (degrader) {
       shot = {

@@ -30,6 +30,10 @@ export interface Scene {
   readonly noise?: number;
   /** Pixels that the background slides each frame, as if the camera turned. */
   readonly panPx?: number;
+  /** The lens's Gaussian blur in a frame, as a standard deviation. */
+  defocusPx?(frame: number): number;
+  /** The share of full light that row y of a frame receives. */
+  lightAt?(frame: number, y: number): number;
 }
 
 export type MakeScene = (random: Random) => Scene;

@@ -7,7 +7,12 @@ import {
   orbit,
   swapAt,
 } from "./scene";
-import { makeSymbol, type PrintedSymbol, withCheckDigit } from "./symbols";
+import {
+  makeSheet,
+  makeSymbol,
+  type PrintedSymbol,
+  withCheckDigit,
+} from "./symbols";
 
 /** A smooth, unpredictable signal of about ±1, at up to `topHz`. */
 function wobble(r: Random, topHz: number): (progress: number) => number {
@@ -82,9 +87,8 @@ export const STAGE_SCENES = {
   /** A strip passes in front of two codes. */
   covered: (r) => {
     const cards = [420, 860].map((x) => orbit(r, makeQr(r), { x, radius: 20 }));
-    const modules = new Uint8Array(12 * 90).fill(1);
     const strip: Card = {
-      symbol: { ...cards[0].symbol, quiet: 0, columns: 12, rows: 90, modules },
+      symbol: makeSheet(12, 90, 1),
       pose: (time) => ({
         x: 100 + (1100 * time) / FRAMES,
         y: 360,

@@ -14,7 +14,6 @@ const ENCODERS = {
   UPCE: { bcid: "upce", quiet: 11 },
   Code128: { bcid: "code128", quiet: 11 },
   Code39: { bcid: "code39", quiet: 11 },
-  Code39FullASCII: { bcid: "code39ext", quiet: 11 },
   Code93: { bcid: "code93", quiet: 11, includecheck: true },
   Codabar: { bcid: "rationalizedCodabar", quiet: 11 },
   I2of5: { bcid: "interleaved2of5", quiet: 11 },
@@ -25,6 +24,7 @@ const ENCODERS = {
 };
 
 export type Symbology = keyof typeof ENCODERS;
+export const SYMBOLOGIES = Object.keys(ENCODERS) as Symbology[];
 
 const BAR_HEIGHT_MODULES = 40;
 
@@ -36,8 +36,8 @@ export interface PrintedSymbol {
   readonly quiet: number;
   readonly columns: number;
   readonly rows: number;
-  /** 1 is ink. */
-  readonly modules: Uint8Array;
+  /** 1 is ink, and 0 paper. */
+  readonly modules: ArrayLike<number>;
 }
 
 interface Encoded {
@@ -74,6 +74,49 @@ export function makeSymbol(
 function barBits(widths: readonly number[]): number[] {
   const bits = widths.flatMap((width, i) => Array(width).fill(1 - (i % 2)));
   return bits.slice(bits.indexOf(1), bits.lastIndexOf(1) + 1);
+}
+
+/** A plain sheet to put in front of a code, as grey as `ink` of 1. */
+export function makeSheet(
+  columns: number,
+  rows: number,
+  ink: number,
+): PrintedSymbol {
+  const modules = new Float32Array(columns * rows).fill(ink);
+  return { symbology: "QR", payload: "", quiet: 0, columns, rows, modules };
+}
+
+/** A symbol of any kind that holds an even count of digits, up to 12, or is made from them. */
+export function symbolFrom(
+  symbology: Symbology,
+  digits: string,
+): PrintedSymbol {
+  const filled = (length: number): string =>
+    withCheckDigit(digits.padStart(length - 1, "4").slice(1 - length));
+  switch (symbology) {
+    case "EAN13":
+      return makeSymbol(symbology, filled(13));
+    case "EAN8":
+      return makeSymbol(symbology, filled(8));
+    case "ITF14":
+      return makeSymbol(symbology, filled(14));
+    case "UPCE": {
+      const maker = `0${digits.padStart(5, "4").slice(-5, -1)}1`;
+      const item = 5 + (Number(digits.slice(-1)) % 5);
+      const check = withCheckDigit(`${maker}0000${item}`).slice(-1);
+      return makeSymbol(symbology, `${maker}${item}${check}`);
+    }
+    case "Codabar":
+      return makeSymbol(symbology, `A${digits}B`);
+    case "GS1DataBar":
+    case "GS1DataBarLimited":
+    case "GS1DataBarExpanded": {
+      const gtin = `0${filled(13)}`;
+      return makeSymbol(symbology, `01${gtin}`, { text: `(01)${gtin}` });
+    }
+    default:
+      return makeSymbol(symbology, digits);
+  }
 }
 
 export function withCheckDigit(digits: string): string {
