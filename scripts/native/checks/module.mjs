@@ -75,33 +75,65 @@ export function checkGlue(scratch) {
   }
 }
 
-/** The C++ hybrid objects fit their specs and Nitro's real headers. Jest runs the rest. */
-export function checkCpp(scratch) {
-  const nitro = filesIn(
-    [join(ROOT, "node_modules/react-native-nitro-modules/cpp")],
-    /\.hpp$/,
-  );
+const NITRO = join(ROOT, "node_modules/react-native-nitro-modules/cpp");
+const REACT_COMMON = join(ROOT, "node_modules/react-native/ReactCommon");
+
+/** What g++ needs to compile against Nitro's real headers. */
+function nitroFlags(scratch) {
   // Both builds gather Nitro's headers in one folder.
   const gathered = join(scratch, "NitroModules");
-  mkdirSync(gathered);
-  for (const header of nitro)
+  mkdirSync(gathered, { recursive: true });
+  for (const header of filesIn([NITRO], /\.hpp$/))
     copyFileSync(header, join(gathered, basename(header)));
 
-  const common = join(ROOT, "node_modules/react-native/ReactCommon");
   const theirs = [
     scratch,
     gathered,
-    join(common, "jsi"),
-    join(common, "callinvoker"),
+    join(REACT_COMMON, "jsi"),
+    join(REACT_COMMON, "callinvoker"),
     join(GLUE, "shared/c++"),
   ];
-  run("g++", [
-    ...["-std=c++20", "-fsyntax-only", "-Wall", "-Wextra", "-Werror"],
+  return [
+    "-std=c++20",
     // One of Nitro's headers counts on Clang's library to bring this in.
     ...["-include", "unordered_map"],
     ...theirs.flatMap((folder) => ["-isystem", folder]),
+  ];
+}
+
+/** The C++ hybrid objects fit their specs and Nitro's real headers. Jest runs the rest. */
+export function checkCpp(scratch) {
+  run("g++", [
+    ...nitroFlags(scratch),
+    ...["-fsyntax-only", "-Wall", "-Wextra", "-Werror"],
     ...filesIn([join(MODULE, "cpp")], /^Hybrid.*\.cpp$/),
   ]);
+}
+
+/** With our patch, Nitro's cache forgets dead values, whichever thread lets them go. */
+export function checkNitroCache(scratch) {
+  const driver = join(scratch, "nitro-cache");
+  const source = join(scratch, "JSICache.cpp");
+  const flags = nitroFlags(scratch);
+  // Away from its own header, which would count as a second one.
+  copyFileSync(join(NITRO, "jsi/JSICache.cpp"), source);
+  run("g++", [
+    ...flags,
+    ...["-DNDEBUG", "-w", "-fno-access-control", "-fsanitize=thread"],
+    ...["-pthread", "-ffunction-sections", "-Wl,--gc-sections", "-o", driver],
+    join(MODULE, "__tests__/nitro-cache-driver.cpp"),
+    source,
+    join(NITRO, "utils/NitroTypeInfo.cpp"),
+    join(REACT_COMMON, "jsi/jsi/jsi.cpp"),
+  ]);
+  // Three minutes at nine values a frame and 60 frames a second.
+  const added = 100_000;
+  // Older sanitizers cannot start where addresses are widely randomised.
+  const kept = Number(run("setarch", ["-R", driver, String(added)]));
+  assert.ok(
+    kept < 200,
+    `Nitro's cache kept ${kept} of ${added} entries. Run npm ci.`,
+  );
 }
 
 export function checkKotlin() {
