@@ -71,6 +71,7 @@ export function checkAndroidProject() {
       "INTERNET",
       "ACCESS_NETWORK_STATE",
       "CHANGE_WIFI_MULTICAST_STATE",
+      "WAKE_LOCK",
     ],
   );
 }

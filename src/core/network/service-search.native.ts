@@ -3,13 +3,17 @@ import type {
   BrowserState,
   ResolvedService,
 } from "@modules/tracking-kit/src/specs/service-browser.nitro";
+import { isSameAddress } from "./address";
 import type { Receiver } from "./discovery";
 
 /** Also in Info.plist, under NSBonjourServices. */
-const SERVICE_TYPE = "_osc._udp";
+export const SERVICE_TYPE = "_osc._udp";
 // Android never gives up on a service that has just gone. iOS does after 2 s.
 const RESOLVE_TIMEOUT_MS = 3000;
 const RESOLVE_AGAIN_MS = 2000;
+// A receiver that crashes and returns on another port or address keeps its
+// name, so the browser sees no change. The system answers from its cache.
+const REFRESH_MS = 5000;
 
 interface SearchListener {
   onReceivers(receivers: readonly Receiver[]): void;
@@ -17,16 +21,23 @@ interface SearchListener {
   onFailure(): void;
 }
 
-/** One sighting of a name. A receiver that restarts gets a new one. */
-interface Sighting {
+/** A name while it is advertised. One that goes and returns gets a new entry. */
+interface Service {
   readonly name: string;
   receiver?: Receiver;
-  /** Unresolved sightings are tried in this order, so none blocks the rest. */
+  /** Services are resolved in this order, so none blocks the rest. */
   dueAtMs: number;
 }
 
-/** IPv4 first, then IPv6 that needs no interface to be named. */
-function bestAddress(addresses: readonly string[]): string | undefined {
+/**
+ * IPv4 first, then IPv6 that needs no interface to be named. A host with
+ * several gives them in any order, so the one in use comes before its like.
+ */
+function bestAddress(
+  given: readonly string[],
+  inUse?: string,
+): string | undefined {
+  const addresses = inUse && given.includes(inUse) ? [inUse, ...given] : given;
   return (
     addresses.find((address) => !address.includes(":")) ??
     addresses.find((address) => !/^fe80:/i.test(address)) ??
@@ -37,7 +48,7 @@ function bestAddress(addresses: readonly string[]): string | undefined {
 /** Turns the names that a native browser sees into receivers, one at a time. */
 export class ServiceSearch {
   private readonly browser = createServiceBrowser();
-  private sightings: readonly Sighting[] = [];
+  private services: readonly Service[] = [];
   private timer: ReturnType<typeof setTimeout> | undefined;
   private isResolving = false;
   private isStopped = false;
@@ -64,8 +75,8 @@ export class ServiceSearch {
 
   private acceptNames(names: readonly string[]): void {
     if (this.isStopped) return;
-    const before = this.sightings;
-    this.sightings = [...new Set(names)]
+    const before = this.services;
+    this.services = [...new Set(names)]
       .sort()
       .map(
         (name) => before.find((s) => s.name === name) ?? { name, dueAtMs: 0 },
@@ -78,9 +89,7 @@ export class ServiceSearch {
   private async resolveNext(): Promise<void> {
     if (this.isResolving || this.isStopped) return;
     clearTimeout(this.timer);
-    const [next] = this.sightings
-      .filter(({ receiver }) => !receiver)
-      .sort((a, b) => a.dueAtMs - b.dueAtMs);
+    const [next] = [...this.services].sort((a, b) => a.dueAtMs - b.dueAtMs);
     if (!next) return;
     const waitMs = next.dueAtMs - performance.now();
     if (waitMs > 0) {
@@ -91,12 +100,16 @@ export class ServiceSearch {
     this.isResolving = true;
     const service = await this.resolve(next.name);
     this.isResolving = false;
-    next.dueAtMs = performance.now() + RESOLVE_AGAIN_MS;
-    const host = service && bestAddress(service.addresses);
+    const before = next.receiver;
+    const host = service && bestAddress(service.addresses, before?.host);
     if (host && service.port > 0) {
       next.receiver = { name: next.name, host, port: service.port };
-      if (!this.isStopped && this.sightings.includes(next)) this.report();
+      const isNews = !before || !isSameAddress(before, next.receiver);
+      if (isNews && !this.isStopped && this.services.includes(next))
+        this.report();
     }
+    next.dueAtMs =
+      performance.now() + (next.receiver ? REFRESH_MS : RESOLVE_AGAIN_MS);
     void this.resolveNext();
   }
 
@@ -108,6 +121,6 @@ export class ServiceSearch {
   }
 
   private report(): void {
-    this.listener.onReceivers(this.sightings.flatMap((s) => s.receiver ?? []));
+    this.listener.onReceivers(this.services.flatMap((s) => s.receiver ?? []));
   }
 }

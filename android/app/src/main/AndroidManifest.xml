@@ -8,6 +8,8 @@
     <uses-permission android:name="android.permission.ACCESS_NETWORK_STATE" />
     <!-- To hear receivers announce themselves. -->
     <uses-permission android:name="android.permission.CHANGE_WIFI_MULTICAST_STATE" />
+    <!-- To keep Wi-Fi out of power saving. -->
+    <uses-permission android:name="android.permission.WAKE_LOCK" />
 
     <!-- The build adds these for any library that names no target SDK, as LiteRT has done. -->
     <uses-permission android:name="android.permission.READ_PHONE_STATE" tools:node="remove" />

@@ -90,6 +90,21 @@ test("a receiver that restarts while it is being resolved gets its new port", as
   expect(seen.receivers[0].port).toBe(2222);
 });
 
+test("a receiver that returns on another port without a goodbye is followed", async () => {
+  const { browser, seen, answer } = start();
+  browser.onNames(["Lights"]);
+  await answer("Lights", ["192.168.1.20"], 1111);
+  const first = seen.receivers;
+  await wait(5000);
+  await answer("Lights", ["10.0.0.5", "192.168.1.20"], 1111);
+  await wait(5000);
+  await answer("Lights", [], -1);
+  expect(seen.receivers).toBe(first);
+  await wait(5000);
+  await answer("Lights", ["192.168.1.20"], 2222);
+  expect(seen.receivers[0].port).toBe(2222);
+});
+
 test("reports a denial, and its end", () => {
   const { browser, seen } = start();
   browser.onState("denied");
