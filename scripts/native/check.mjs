@@ -9,8 +9,10 @@ import {
   checkCpp,
   checkGlue,
   checkKotlin,
+  checkNitroCache,
 } from "./checks/module.mjs";
 import { checkAndroidProject, checkIosProject } from "./checks/projects.mjs";
+import { run } from "./checks/run.mjs";
 
 const CHECKS = {
   "ios-project": checkIosProject,
@@ -18,6 +20,13 @@ const CHECKS = {
   autolinking: checkAutolinking,
   glue: checkGlue,
   cpp: checkCpp,
+  "nitro-cache": checkNitroCache,
+  kotlin: (scratch) =>
+    run(process.execPath, [
+      "scripts/run.mjs",
+      "scripts/native/checks/kotlin.ts",
+      scratch,
+    ]),
   ktlint: checkKotlin,
   "ios-bundle": (scratch) => checkBundle("ios", scratch),
   "android-bundle": (scratch) => checkBundle("android", scratch),

@@ -70,7 +70,7 @@ export async function loadTextReader(
 }
 
 /** This build exports no view of its heap, so pixels go in as a file. */
-function cropAsPgm(frame: Frame, request: LineRequest): Uint8Array {
+export function cropAsPgm(frame: Frame, request: LineRequest): Uint8Array {
   const { size, inkLevels, groundLevels, margin } = request;
   const crop = new Uint8Array(size.width * size.height);
   resamplePlane(frame.luma, request, crop, request.outside);
