@@ -8,6 +8,8 @@ export const SEND_CAUSES = [
   "congested",
   /** The desktop host, which sends for a browser, does not answer. */
   "relay-stopped",
+  /** iOS only: the user has refused the app Local Network access. */
+  "local-network-denied",
   "other",
 ] as const;
 

@@ -4,6 +4,7 @@ import type {
   UdpSocket,
 } from "@modules/tracking-kit/src/specs/udp-socket.nitro";
 import type { Address } from "./address";
+import { LocalNetworkProbe } from "./local-network-probe.native";
 import { type SendCause, SendError } from "./send-error";
 
 type Failure = Exclude<SocketStatus, "ok"> | "unknown-name";
@@ -36,6 +37,7 @@ const STALE_AFTER_MS = 2000;
  * threads, so it costs nothing while idle and never holds up a frame.
  */
 export class SocketLink {
+  private readonly probe = new LocalNetworkProbe();
   private socket: UdpSocket | null = null;
   /** The last that the name resolved to. It outlives a failed look-up. */
   private address = "";
@@ -61,13 +63,16 @@ export class SocketLink {
       ? socket.send(bytes.buffer as ArrayBuffer, bytes.byteOffset, bytes.length)
       : "unknown-name";
     if (nowMs >= this.nextRouteCheckAtMs) void this.checkRoute();
-    if (status === "ok") return;
+    if (status === "ok") return this.probe.stop();
     if (nowMs >= this.nextLookUpAtMs) void this.lookUp();
-    throw new SendError(CAUSES[status], status);
+    const cause = CAUSES[status];
+    const isRefused = cause !== "no-network" && this.probe.explainsFailure();
+    throw new SendError(isRefused ? "local-network-denied" : cause, status);
   }
 
   /** Nothing more is sent, not even what waits for the opening. */
   close(): void {
+    this.probe.stop();
     this.socket?.dispose();
     this.socket = null;
   }

@@ -2,8 +2,17 @@
 // C++ socket, in modules/tracking-kit/__tests__/socket.test.ts.
 import { createTransport } from "../udp-transport.native";
 
-let mockSockets, mockLookUps;
+let mockSockets, mockLookUps, mockBrowsers;
 jest.mock("@modules/tracking-kit/src", () => ({
+  CAN_DENY_LOCAL_NETWORK: true,
+  createServiceBrowser() {
+    const browser = {
+      start: (_type, _onNames, onState) => (browser.onState = onState),
+      stop: jest.fn(),
+    };
+    mockBrowsers.push(browser);
+    return browser;
+  },
   createUdpSocket() {
     const socket = {
       address: "",
@@ -28,7 +37,7 @@ let send;
 
 beforeEach(() => {
   jest.useFakeTimers();
-  [mockSockets, mockLookUps] = [[], []];
+  [mockSockets, mockLookUps, mockBrowsers] = [[], [], []];
   const transport = createTransport();
   send = (byte = 0) =>
     transport.send("stage.local", 9527, Uint8Array.of(byte)).then(
@@ -88,4 +97,23 @@ test("after a pause it takes a new socket, in case the system killed the old", a
   expect(await send(2)).toBe("ok");
   expect(mockSockets[0].dispose).toHaveBeenCalled();
   expect(mockSockets[1].sent).toEqual([["192.168.1.20", 2]]);
+});
+
+test("on iOS, sends that keep failing ask Bonjour whether Local Network was refused", async () => {
+  await open();
+  mockSockets[0].status = "host-unreachable";
+  await send();
+  expect(mockBrowsers).toEqual([]);
+  await wait(1000);
+  expect(await send()).toBe("host-unreachable");
+  const [browser] = mockBrowsers;
+  browser.onState("denied");
+  expect(await send()).toBe("local-network-denied");
+  browser.onState("browsing");
+  expect(await send()).toBe("host-unreachable");
+
+  mockSockets[0].status = "ok";
+  expect(await send()).toBe("ok");
+  expect(mockBrowsers).toHaveLength(1);
+  expect(browser.stop).toHaveBeenCalledTimes(1);
 });

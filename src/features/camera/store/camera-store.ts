@@ -13,12 +13,15 @@ interface CameraStore {
   /** The last one seen, so that the preview keeps its place during a flip. */
   readonly picture: Picture | null;
   readonly status: StreamStatus;
+  /** The phone has begun to slow its processor. Never true in a browser. */
+  readonly isHot: boolean;
 }
 
 export const useCamera = create<CameraStore>(() => ({
   pipeline: null,
   camera: { status: "starting" },
   picture: null,
+  isHot: false,
   status: {
     send: "idle",
     destinations: [],
