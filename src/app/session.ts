@@ -10,8 +10,8 @@ import type {
 import { startDemo } from "@/features/camera/store/camera-actions";
 import { useScene, useCamera } from "@/features/camera/store/camera-store";
 import {
-  activeDestination,
-  selectAddress,
+  activeDestinations,
+  selectTargets,
   useDestinations,
 } from "@/features/destinations/store/destinations-store";
 import { watchSelectedReceiver } from "@/features/destinations/store/discovery-store";
@@ -31,7 +31,7 @@ export function startSession(launch: LaunchOptions): () => void {
   const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
   const pipeline = createCameraPipeline(listenerFor(pacer));
   useCamera.setState({ pipeline });
-  if (launch.destinations[0]) selectAddress(launch.destinations[0]);
+  if (launch.destinations.length > 0) selectTargets(launch.destinations);
   if (launch.demo) startDemo();
 
   const configure = configurerOf(pipeline);
@@ -74,10 +74,11 @@ function configurerOf(pipeline: CameraPipeline): () => void {
   const tellCamera = onChange<CameraConfig>((c) => pipeline.configureCamera(c));
 
   return () => {
-    const active = activeDestination();
-    const latest: Target[] = active
-      ? [{ host: active.host, port: active.port, format: "standard" }]
-      : [];
+    const latest = activeDestinations().map(({ host, port, format }) => ({
+      host,
+      port,
+      format,
+    }));
     if (JSON.stringify(latest) !== JSON.stringify(destinations))
       destinations = latest;
     const { enabledKinds, rateCapHz, camera, orientationLock } =

@@ -58,6 +58,7 @@ describe("manual entries", () => {
         ...address,
         id: expect.stringMatching(/^[0-9a-f]{8}-[0-9a-f]{4}-4/),
         label: "",
+        format: "standard",
         source: "manual",
         lastUsedAt: expect.stringMatching(/^\d{4}-.*Z$/),
       },
@@ -207,7 +208,7 @@ describe("discovery", () => {
     await advertise({ ...STAGE, name });
     await tap(/^<b>Mac<\/b> x/);
     expect(screen.getByTestId("destination-label")).toHaveTextContent(
-      `<b>Mac</b> ${"x".repeat(28)}…`,
+      `<b>Mac</b> ${"x".repeat(16)}…${"x".repeat(12)}`,
     );
     await advertise({ ...STAGE, name, port: 1234 });
     expect(streamConfig().destinations[0].port).toBe(1234);

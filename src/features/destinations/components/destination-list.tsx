@@ -9,7 +9,7 @@ import type { Receiver } from "@/core/network/discovery";
 import { SPACE } from "@/theme/tokens";
 import { type ListItem, listItems } from "../domain/list-items";
 import {
-  useActiveDestination,
+  useActiveDestinations,
   useDestinations,
 } from "../store/destinations-store";
 import { useDiscovery, useIsOffline } from "../store/discovery-store";
@@ -29,7 +29,7 @@ export function DestinationList({
 }: DestinationListProps): ReactElement {
   const { receivers, denied } = useDiscovery();
   const { destinations, problem } = useDestinations();
-  const active = useActiveDestination();
+  const active = useActiveDestinations().at(0) ?? null;
   const isActiveOffline = useIsOffline(active);
   const items = useMemo(
     () =>

@@ -1,5 +1,6 @@
 import { type Address, isSameAddress } from "@/core/network/address";
 import { parseAddress } from "@/core/network/parse-address";
+import type { FormatName, Target } from "@/core/network/target";
 import { plainLine } from "@/core/text/plain-line";
 import { type Destination, MAX_LABEL_LENGTH, titleOf } from "./destination";
 
@@ -8,13 +9,14 @@ export interface DestinationForm {
   readonly label: string;
   readonly host: string;
   readonly port: string;
+  readonly format: FormatName;
 }
 
-export interface ManualEntry extends Address {
+export interface ManualEntry extends Target {
   readonly label: string;
 }
 
-export type FormErrors = Partial<DestinationForm>;
+export type FormErrors = Partial<Omit<DestinationForm, "format">>;
 
 export type CheckedForm =
   | { readonly ok: true; readonly entry: ManualEntry }
@@ -47,7 +49,7 @@ export function checkForm(
       twin && `This host and port are already saved as “${titleOf(twin)}”.`;
     return { ok: false, errors: { label: labelError, host } };
   }
-  return { ok: true, entry: { label, ...parsed.address } };
+  return { ok: true, entry: { label, ...parsed.address, format: form.format } };
 }
 
 function checkLabel(label: string): string | undefined {

@@ -33,6 +33,7 @@ export function useDestinationForm(
     label: edited?.label ?? "",
     host: edited?.host ?? "",
     port: String(edited?.port ?? DEFAULT_OSC_PORT),
+    format: edited?.format ?? "standard",
   });
   const [form, setForm] = useState(initial);
   const [errors, setErrors] = useState<FormErrors>({});

@@ -16,11 +16,11 @@ import { DestinationList } from "../components/destination-list";
 import type { ManualActions } from "../components/manual-row";
 import { type Destination, titleOf } from "../domain/destination";
 import {
-  activeDestination,
+  activeDestinations,
   deleteDestination,
   saveDestination,
-  selectDestination,
-  selectReceiver,
+  selectAlone,
+  destinationFor,
 } from "../store/destinations-store";
 import { holdSearch } from "../store/discovery-store";
 
@@ -32,7 +32,7 @@ interface Deletion {
 }
 
 function undo({ destination, wasSelected }: Deletion): void {
-  if (wasSelected) selectDestination(destination);
+  if (wasSelected) selectAlone(destination);
   else saveDestination(destination);
 }
 
@@ -54,13 +54,13 @@ export function DestinationsScreen({
   const manualActions = useMemo<ManualActions>(
     () => ({
       select(destination) {
-        selectDestination(destination);
+        selectAlone(destination);
         navigation.popTo("Tracking");
       },
       edit: ({ id }) => openForm({ id }),
       remove(destination) {
-        const wasSelected = activeDestination()?.id === destination.id;
-        deleteDestination(destination.id);
+        const wasSelected = activeDestinations()[0]?.id === destination.id;
+        deleteDestination(destination);
         setDeletion({ destination, wasSelected });
       },
     }),
@@ -82,7 +82,7 @@ export function DestinationsScreen({
       <DestinationList
         manualActions={manualActions}
         onSelectReceiver={(receiver) => {
-          selectReceiver(receiver);
+          selectAlone(destinationFor(receiver));
           navigation.popTo("Tracking");
         }}
       />

@@ -1,9 +1,16 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { v4 as uuid } from "uuid";
 import { create } from "zustand";
-import { type Address, isSameAddress } from "@/core/network/address";
+import { useShallow } from "zustand/react/shallow";
+import { isSameAddress } from "@/core/network/address";
 import type { Receiver } from "@/core/network/discovery";
 import {
+  type FormatName,
+  MOST_DESTINATIONS,
+  type Target,
+} from "@/core/network/target";
+import {
+  type Edit,
   type StorageProblem,
   StoredDocument,
 } from "@/core/storage/stored-document";
@@ -11,8 +18,13 @@ import {
   changeSettings,
   useSettings,
 } from "@/features/settings/store/settings-store";
-import { type Destination, labelFrom } from "../domain/destination";
+import {
+  type Destination,
+  formatForName,
+  labelFrom,
+} from "../domain/destination";
 import { findManual, type ManualEntry } from "../domain/destination-form";
+import { selectedIn, selectionOf } from "../domain/selection";
 import {
   DESTINATIONS_KEY,
   DESTINATIONS_VERSION,
@@ -22,7 +34,7 @@ import {
 } from "../domain/stored-destinations";
 
 interface DestinationsState {
-  /** Manual entries, newest first, and the discovered one that is selected. */
+  /** Manual entries, newest first, and discovered ones worth remembering. */
   readonly destinations: readonly Destination[];
   readonly problem: StorageProblem | null;
 }
@@ -59,82 +71,139 @@ export function saveDestinationsAgain(): Promise<void> {
   return stored.save();
 }
 
-export function activeDestination(): Destination | null {
-  const { activeDestinationId } = useSettings.getState();
-  return all().find(({ id }) => id === activeDestinationId) ?? null;
+/** Those that get the stream, in the order in which they were chosen. */
+export function activeDestinations(): readonly Destination[] {
+  return selectedIn(all(), useSettings.getState());
 }
 
-export function useActiveDestination(): Destination | null {
-  const activeId = useSettings((state) => state.activeDestinationId);
+export function useActiveDestinations(): readonly Destination[] {
+  const selection = useSettings(
+    useShallow(({ activeDestinationId, alongsideIds }) => ({
+      activeDestinationId,
+      alongsideIds,
+    })),
+  );
   return useDestinations(
-    (state) => state.destinations.find(({ id }) => id === activeId) ?? null,
+    useShallow(({ destinations }) => selectedIn(destinations, selection)),
   );
 }
 
-export function saveDestination(destination: Destination): void {
-  const isKnown = all().some(({ id }) => id === destination.id);
-  useDestinations.setState({
-    destinations: isKnown
-      ? all().map((old) => (old.id === destination.id ? destination : old))
-      : [destination, ...all()],
-  });
-  void stored.edit(putEntry(destination));
+/** Takes effect at once, whether or not it can be saved. */
+function change(edit: Edit): void {
+  const destinations = readDestinations(edit({ destinations: all() }));
+  useDestinations.setState({ destinations });
+  void stored.edit(edit);
+}
+
+/** A new one goes at the top, or before `nextIds` if those are given. */
+export function saveDestination(
+  destination: Destination,
+  nextIds?: readonly string[],
+): void {
+  change(putEntry(destination, nextIds));
+}
+
+function manualEntry(entry: ManualEntry): Destination {
+  return { id: newId(), ...entry, source: "manual", lastUsedAt: null };
 }
 
 export function addManualEntry(entry: ManualEntry): Destination {
-  const destination: Destination = {
-    id: newId(),
-    ...entry,
-    source: "manual",
-    lastUsedAt: null,
-  };
+  const destination = manualEntry(entry);
   saveDestination(destination);
   return destination;
 }
 
-export function deleteDestination(id: string): void {
-  if (activeDestination()?.id === id) {
-    changeSettings({ activeDestinationId: null });
-  }
-  useDestinations.setState({ destinations: all().filter((d) => d.id !== id) });
-  void stored.edit(removeEntry(id));
-}
-
-export function selectDestination(destination: Destination): void {
-  const previous = activeDestination();
-  saveDestination({ ...destination, lastUsedAt: new Date().toISOString() });
-  changeSettings({ activeDestinationId: destination.id });
-  if (previous?.source === "discovered" && previous.id !== destination.id) {
-    deleteDestination(previous.id);
+/** A discovered receiver is kept while it is selected or has a format of its own. */
+function forgetIdleReceivers(): void {
+  const active = activeDestinations();
+  for (const each of all()) {
+    if (each.source === "manual" || active.includes(each)) continue;
+    if (each.format === formatForName(each.serviceName ?? ""))
+      change(removeEntry(each));
   }
 }
 
-/** Selects the manual entry with this address, adding one if there is none. */
-export function selectAddress({ host, port }: Address): void {
-  selectDestination(
-    findManual(all(), { host, port }) ??
-      addManualEntry({ label: "", host, port }),
+/** From now on these get the stream, and no others. */
+export function sendTo(destinations: readonly Destination[]): void {
+  changeSettings(selectionOf(destinations));
+  forgetIdleReceivers();
+}
+
+function markUsed(destination: Destination): Destination {
+  const used = { ...destination, lastUsedAt: new Date().toISOString() };
+  saveDestination(used);
+  return used;
+}
+
+export function selectAlone(destination: Destination): void {
+  sendTo([markUsed(destination)]);
+}
+
+/** Takes the place of one at the same address. False if there is no room. */
+export function selectAlongside(destination: Destination): boolean {
+  const others = activeDestinations().filter(
+    (other) => !isSameAddress(other, destination),
+  );
+  if (others.length >= MOST_DESTINATIONS) return false;
+  sendTo([...others, markUsed(destination)]);
+  return true;
+}
+
+export function deselect({ id }: Destination): void {
+  const active = activeDestinations();
+  const others = active.filter((other) => other.id !== id);
+  if (others.length < active.length) sendTo(others);
+}
+
+export function deleteDestination(destination: Destination): void {
+  deselect(destination);
+  change(removeEntry(destination));
+}
+
+/** Selects the manual entries with these addresses, adding any that are new. */
+export function selectTargets(targets: readonly Target[]): void {
+  sendTo(
+    targets.map(({ host, port, format }) => {
+      const saved = findManual(all(), { host, port });
+      return markUsed(
+        saved
+          ? { ...saved, format }
+          : manualEntry({ label: "", host, port, format }),
+      );
+    }),
   );
 }
 
-export function selectReceiver({ name, host, port }: Receiver): void {
-  selectDestination({
-    id: all().find(({ serviceName }) => serviceName === name)?.id ?? newId(),
+/** The entry that a receiver has, or would have once it is chosen. */
+export function destinationFor({ name, host, port }: Receiver): Destination {
+  const known = all().find(({ serviceName }) => serviceName === name);
+  return {
+    id: newId(),
+    format: formatForName(name),
+    lastUsedAt: null,
+    ...known,
     label: labelFrom(name),
     host,
     port,
     source: "discovered",
-    lastUsedAt: null,
     serviceName: name,
-  });
+  };
 }
 
-/** Moves the selected receiver to the address that it advertises now. */
-export function followReceiver(receivers: readonly Receiver[]): void {
-  const active = activeDestination();
-  if (active?.source !== "discovered") return;
-  const offers = receivers.filter(({ name }) => name === active.serviceName);
-  if (offers.length === 0) return;
-  if (offers.some((offer) => isSameAddress(offer, active))) return;
-  saveDestination({ ...active, host: offers[0].host, port: offers[0].port });
+export function setReceiverFormat(
+  receiver: Receiver,
+  format: FormatName,
+): void {
+  saveDestination({ ...destinationFor(receiver), format });
+  forgetIdleReceivers();
+}
+
+/** Moves each selected receiver to the address that it advertises now. */
+export function followReceivers(receivers: readonly Receiver[]): void {
+  for (const active of activeDestinations()) {
+    const offers = receivers.filter(({ name }) => name === active.serviceName);
+    if (offers.length === 0) continue;
+    if (offers.some((offer) => isSameAddress(offer, active))) continue;
+    saveDestination({ ...active, host: offers[0].host, port: offers[0].port });
+  }
 }

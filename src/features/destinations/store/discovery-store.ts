@@ -5,8 +5,8 @@ import { createDiscovery } from "@/core/network/receiver-discovery";
 import { useSettings } from "@/features/settings/store/settings-store";
 import type { Destination } from "../domain/destination";
 import {
-  activeDestination,
-  followReceiver,
+  activeDestinations,
+  followReceivers,
   useDestinations,
 } from "./destinations-store";
 
@@ -37,7 +37,7 @@ function listReceivers(receivers: readonly Receiver[]): void {
   for (const { name } of before.receivers) lost.add(name);
   for (const { name } of receivers) lost.delete(name);
   useDiscovery.setState({ receivers, lost });
-  followReceiver(receivers);
+  followReceivers(receivers);
 }
 
 function startSearch(): () => void {
@@ -99,7 +99,8 @@ export function watchSelectedReceiver(): () => void {
       letGo = null;
     }
   }
-  const update = (): void => hold(activeDestination()?.source === "discovered");
+  const update = (): void =>
+    hold(activeDestinations().some(({ source }) => source === "discovered"));
   update();
   const offSettings = useSettings.subscribe(update);
   const offDestinations = useDestinations.subscribe(update);

@@ -8,7 +8,7 @@ import {
   useSendFailure,
   useCamera,
 } from "@/features/camera/store/camera-store";
-import { useActiveDestination } from "@/features/destinations/store/destinations-store";
+import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { SEND_ERROR } from "@/features/tracking/components/status-dot";
 import { SPACE } from "@/theme/tokens";
 import { openMonitor, useMonitor } from "../store/monitor-store";
@@ -33,7 +33,7 @@ const Line = memo(function Line({ address, figure }: LineProps): ReactElement {
 
 /** Why nothing is leaving, and what to do about it. */
 function useHindrance(): string {
-  const destination = useActiveDestination();
+  const [destination] = useActiveDestinations();
   const hasFailed = useSendFailure();
   const hasCamera = useCamera((state) => state.camera.status === "running");
   if (!destination) return "Choose a receiver in Destinations.";

@@ -11,6 +11,8 @@ export const RATE_CAPS_HZ = [null, 15, 30, 60] as const;
 
 export interface Settings extends CameraConfig {
   readonly activeDestinationId: string | null;
+  /** The destinations that get the stream beside the active one. */
+  readonly alongsideIds: readonly string[];
   readonly hideVideo: boolean;
   /** Percent. */
   readonly overlayOpacity: number;
@@ -23,6 +25,7 @@ export interface Settings extends CameraConfig {
 /** Each field falls back to its default alone, whatever the others hold. */
 const schema = z.object({
   activeDestinationId: z.catch(z.nullable(z.string()), null),
+  alongsideIds: z.catch(z.array(z.string()), []),
   camera: z.catch(z.enum(["back", "front"]), "back"),
   orientationLock: z.catch(
     z.enum(["off", "portrait", "landscapeLeft", "landscapeRight"]),

@@ -11,7 +11,7 @@ import {
   useSendFailure,
   useCamera,
 } from "@/features/camera/store/camera-store";
-import { useActiveDestination } from "@/features/destinations/store/destinations-store";
+import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
 import { useScrim } from "../hooks/use-scrim";
@@ -20,7 +20,7 @@ import { SEND_ERROR } from "./status-dot";
 export function NoReceiverBanner(): ReactElement | null {
   const navigation = useNavigation();
   const scrim = useScrim();
-  if (useActiveDestination()) return null;
+  if (useActiveDestinations().length > 0) return null;
   return (
     <Touchable
       aria-label="No receiver chosen"

@@ -7,7 +7,7 @@ import { Type } from "@/components/type";
 import { useCamera } from "@/features/camera/store/camera-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import { titleOf } from "@/features/destinations/domain/destination";
-import { useActiveDestination } from "@/features/destinations/store/destinations-store";
+import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
 import type { SendState } from "@/features/output/send-health";
 import { useSettings } from "@/features/settings/store/settings-store";
@@ -42,7 +42,7 @@ function LaneRate({ lane, name }: LaneRateProps): ReactElement {
 
 export function TopBar(): ReactElement {
   const navigation = useNavigation();
-  const destination = useActiveDestination();
+  const destination = useActiveDestinations().at(0) ?? null;
   const isOffline = useIsOffline(destination);
   const send = useCamera((state) => state.status.send);
   const has3d = useSettings((state) => state.enabledKinds.includes("body3d"));

@@ -6,7 +6,10 @@ import {
 } from "../stored-destinations";
 import sample from "./destinations-v1.json";
 
-const [LAPTOP, STAGE] = sample.destinations;
+const [LAPTOP, STAGE] = sample.destinations.map((entry) => ({
+  ...entry,
+  format: "standard",
+}));
 const UNREADABLE = [null, "text", { ...LAPTOP, id: "bad", port: 70000 }];
 
 test("reads format 1", () => {
@@ -37,7 +40,7 @@ test("adding and deleting leaves whatever else was stored", () => {
     fc.property(fc.jsonValue(), (junk) => {
       const added = putEntry(LAPTOP)({ destinations: junk, other: 1 });
       expect(readDestinations(added)).toEqual([LAPTOP]);
-      expect(removeEntry(LAPTOP.id)(added)).toEqual({
+      expect(removeEntry(LAPTOP)(added)).toEqual({
         destinations: [junk].flat(),
         other: 1,
       });

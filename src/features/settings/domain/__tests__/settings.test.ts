@@ -2,11 +2,12 @@ import fc from "fast-check";
 import { DEFAULT_SETTINGS, readSettings } from "../settings";
 import sample from "./settings-v1.json";
 
-const { version, ...SAMPLE } = sample;
+const { version, ...SAMPLE } = { ...sample, alongsideIds: [] };
 
 test("the defaults are fit for a show", () => {
   expect(DEFAULT_SETTINGS).toEqual({
     activeDestinationId: null,
+    alongsideIds: [],
     camera: "back",
     orientationLock: "off",
     hideVideo: false,
