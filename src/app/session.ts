@@ -7,8 +7,12 @@ import type {
   CameraPipeline,
   CameraPipelineListener,
 } from "@/features/camera/domain/camera-pipeline";
-import { startDemo } from "@/features/camera/store/camera-actions";
 import { useScene, useCamera } from "@/features/camera/store/camera-store";
+import {
+  enabledKinds,
+  startDemo,
+  useDemo,
+} from "@/features/camera/store/demo-store";
 import {
   activeDestinations,
   selectTargets,
@@ -39,6 +43,7 @@ export function startSession(launch: LaunchOptions): () => void {
   const subscriptions = [
     useSettings.subscribe(configure),
     useDestinations.subscribe(configure),
+    useDemo.subscribe(configure),
     useMonitor.subscribe(configure),
     watchSelectedReceiver(),
   ];
@@ -48,6 +53,7 @@ export function startSession(launch: LaunchOptions): () => void {
     pipeline.dispose();
     pacer.clear();
     useCamera.setState(useCamera.getInitialState());
+    useDemo.setState(useDemo.getInitialState());
   };
 }
 
@@ -63,6 +69,8 @@ function listenerFor(pacer: ScenePacer): CameraPipelineListener {
         pacer.clear();
       }
       useCamera.setState({ camera, picture });
+      if (camera.status === "running" && !camera.demo)
+        useCamera.setState({ hasHadCamera: true });
     },
   };
 }
@@ -81,10 +89,9 @@ function configurerOf(pipeline: CameraPipeline): () => void {
     }));
     if (JSON.stringify(latest) !== JSON.stringify(destinations))
       destinations = latest;
-    const { enabledKinds, rateCapHz, camera, orientationLock } =
-      useSettings.getState();
+    const { rateCapHz, camera, orientationLock } = useSettings.getState();
     tellStream({
-      kinds: enabledKinds,
+      kinds: enabledKinds(),
       destinations,
       rateCapHz,
       monitored: useMonitor.getState().monitored,

@@ -16,6 +16,7 @@ jest.mock("@/features/camera/data/camera-pipeline", () => ({
       configureCamera: jest.fn(),
       configureStream: jest.fn(),
       requestCameraAccess: jest.fn(),
+      retryCamera: jest.fn(),
       setDemo: mockWorld.hasDemo ? jest.fn() : undefined,
       dispose: jest.fn(),
     };

@@ -1,10 +1,12 @@
 import { screen, within } from "@testing-library/react-native";
+import { SETTINGS_KEY } from "@/features/settings/domain/settings";
 import {
   button,
   launch,
   PICTURE,
   report,
   reportStatus,
+  stored,
   streamConfig,
   STUDIO,
   tap,
@@ -114,12 +116,25 @@ test("the demo starts only when asked, with Barcode on and a label", async () =>
   expect(world.rig.setDemo).not.toHaveBeenCalled();
   await tap("Try the demo");
   expect(world.rig.setDemo).toHaveBeenLastCalledWith(true);
-  expect(streamConfig().kinds).toContain("barcode");
+  expect(streamConfig().kinds).toEqual(["barcode"]);
 
   await report("onCamera", { status: "running", picture: PICTURE, demo: true });
   expect(screen.getByText("Demo scene, not a camera")).toBeOnTheScreen();
   await tap("End demo");
   expect(world.rig.setDemo).toHaveBeenLastCalledWith(false);
+});
+
+test("the demo has chips of its own, and leaves the user's as they were", async () => {
+  const settings = { enabledKinds: ["body2d", "face"] };
+  await launch({ settings, hasDemo: true, options: { demo: true } });
+  expect(button("2D Body")).not.toBeSelected();
+  await tap("Contours");
+  expect(streamConfig().kinds).toEqual(["barcode", "contours"]);
+  expect(await stored(SETTINGS_KEY)).toEqual({ version: 1, ...settings });
+
+  await tap("End demo");
+  expect(streamConfig().kinds).toEqual(settings.enabledKinds);
+  expect(button("Barcode")).not.toBeSelected();
 });
 
 test("a demo asked for at launch starts before the camera could open", async () => {

@@ -48,6 +48,7 @@ export const createCameraPipeline: CreateCameraPipeline = (listener) => {
     requestCameraAccess() {
       camera?.permission.openSettings().catch(console.warn);
     },
+    retryCamera: () => camera?.retry(),
     dispose() {
       camera?.dispose();
       pipeline.interrupt();

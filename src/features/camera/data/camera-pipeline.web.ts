@@ -61,6 +61,10 @@ class BrowserCameraPipeline implements CameraPipeline {
     void this.open();
   }
 
+  retryCamera(): void {
+    this.restart();
+  }
+
   setDemo(on: boolean): void {
     if (on === this.isDemo) return;
     this.isDemo = on;

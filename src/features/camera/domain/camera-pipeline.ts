@@ -10,6 +10,13 @@ export interface Picture {
   readonly mirrored: boolean;
 }
 
+export interface CameraTrouble {
+  /** A plain sentence for the user, if the cause is known. */
+  readonly reason?: string;
+  /** The system's own words. */
+  readonly detail?: string;
+}
+
 export type CameraState =
   | { readonly status: "starting" }
   | {
@@ -22,8 +29,8 @@ export type CameraState =
   | { readonly status: "denied" }
   /** There is no camera, or it was unplugged. It opens once there is one. */
   | { readonly status: "missing" }
-  /** Something else has the camera, or it failed. The rig keeps trying. */
-  | { readonly status: "unavailable"; readonly reason: string };
+  /** Something else has the camera, or it failed. The app keeps trying. */
+  | ({ readonly status: "unavailable" } & CameraTrouble);
 
 export interface CameraPipelineListener extends StreamListener {
   onCamera(state: CameraState): void;
@@ -36,6 +43,8 @@ export interface CameraPipeline {
   configureStream(config: StreamConfig): void;
   /** Opens the system's settings on a phone, and asks again in a browser. */
   requestCameraAccess(): void;
+  /** Opens the camera anew, without waiting for the next attempt. */
+  retryCamera(): void;
   /** Puts a built-in scene in the camera's place. Only browsers have one. */
   setDemo?(on: boolean): void;
   dispose(): void;

@@ -12,6 +12,8 @@ interface CameraStore {
   readonly camera: CameraState;
   /** The last one seen, so that the preview keeps its place during a flip. */
   readonly picture: Picture | null;
+  /** Whether a real camera has run since the app was opened. */
+  readonly hasHadCamera: boolean;
   readonly status: StreamStatus;
   /** The phone has begun to slow its processor. Never true in a browser. */
   readonly isHot: boolean;
@@ -21,6 +23,7 @@ export const useCamera = create<CameraStore>(() => ({
   pipeline: null,
   camera: { status: "starting" },
   picture: null,
+  hasHadCamera: false,
   isHot: false,
   status: {
     send: "idle",
@@ -29,10 +32,6 @@ export const useCamera = create<CameraStore>(() => ({
     health: {},
   },
 }));
-
-export function useIsDemo(): boolean {
-  return useCamera(({ camera }) => camera.status === "running" && camera.demo);
-}
 
 export function useSendFailure(): boolean {
   return useCamera((state) => state.status.send === "error");

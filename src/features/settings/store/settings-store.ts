@@ -4,14 +4,12 @@ import {
   type StorageProblem,
   StoredDocument,
 } from "@/core/storage/stored-document";
-import type { DetectorKind } from "@/features/detectors/payloads";
 import {
   DEFAULT_SETTINGS,
   readSettings,
   type Settings,
   SETTINGS_KEY,
   SETTINGS_VERSION,
-  withKind,
 } from "../domain/settings";
 
 interface SettingsState extends Settings {
@@ -43,9 +41,4 @@ export function saveSettingsAgain(): Promise<void> {
 export function changeSettings(change: Partial<Settings>): void {
   useSettings.setState(change);
   void stored.edit((fields) => ({ ...fields, ...change }));
-}
-
-export function switchDetector(kind: DetectorKind, on: boolean): void {
-  const { enabledKinds } = useSettings.getState();
-  changeSettings({ enabledKinds: withKind(enabledKinds, kind, on) });
 }

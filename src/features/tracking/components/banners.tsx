@@ -5,12 +5,11 @@ import { Button } from "@/components/button";
 import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import { stopDemo } from "@/features/camera/store/camera-actions";
 import {
-  useIsDemo,
   useSendFailure,
   useCamera,
 } from "@/features/camera/store/camera-store";
+import { stopDemo, useIsDemo } from "@/features/camera/store/demo-store";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";

@@ -6,11 +6,9 @@ import { Icon } from "@/components/icon";
 import { Type } from "@/components/type";
 import { useElapsed } from "@/components/use-elapsed";
 import type { CameraState } from "@/features/camera/domain/camera-pipeline";
-import {
-  requestCameraAccess,
-  startDemo,
-} from "@/features/camera/store/camera-actions";
+import { requestCameraAccess } from "@/features/camera/store/camera-actions";
 import { useCamera } from "@/features/camera/store/camera-store";
+import { startDemo } from "@/features/camera/store/demo-store";
 import { DARK } from "@/theme/palettes";
 import { SPACE } from "@/theme/tokens";
 import { CAMERA_ACCESS_STEPS } from "./camera-access";
@@ -76,7 +74,7 @@ export function CameraPanel(): ReactElement | null {
         {isDenied && hasAsked ? CAMERA_ACCESS_STEPS : explanation.text}
       </Type>
       {camera.status === "unavailable" && (
-        <Type variant="note">{camera.reason}</Type>
+        <Type variant="note">{camera.reason ?? camera.detail}</Type>
       )}
       <View style={styles.actions}>
         {isDenied && (

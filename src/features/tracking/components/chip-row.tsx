@@ -1,6 +1,6 @@
 import { type ReactElement, useEffect, useRef, useState } from "react";
 import { ScrollView, StyleSheet } from "react-native";
-import { useIsDemo } from "@/features/camera/store/camera-store";
+import { useIsDemo } from "@/features/camera/store/demo-store";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { useSettings } from "@/features/settings/store/settings-store";

@@ -9,14 +9,14 @@ import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import { useCamera } from "@/features/camera/store/camera-store";
+import {
+  switchDetector,
+  useEnabledKinds,
+} from "@/features/camera/store/demo-store";
 import { HAS_ANIMAL_POSE } from "@/features/detectors/backends/animal-pose-support";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTORS } from "@/features/detectors/registry";
 import type { DetectorHealth } from "@/features/pipeline/analyser";
-import {
-  switchDetector,
-  useSettings,
-} from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
 import { DETECTOR_STYLES } from "../domain/drawings/detector-styles";
@@ -64,7 +64,7 @@ export function DetectorChip({
 }: DetectorChipProps): ReactElement {
   const { label } = DETECTORS[kind];
   const { colour } = DETECTOR_STYLES[kind];
-  const isOn = useSettings((state) => state.enabledKinds.includes(kind));
+  const isOn = useEnabledKinds().includes(kind);
   const reported = useCamera((state) => state.status.health[kind]);
   const health = isOn ? reported : undefined;
   const limit = kind === "animal" && !HAS_ANIMAL_POSE ? "boxes only" : null;

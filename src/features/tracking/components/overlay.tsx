@@ -5,6 +5,7 @@ import Svg, { Path, Text } from "react-native-svg";
 import type { Size } from "@/core/geometry/shapes";
 import type { Picture } from "@/features/camera/domain/camera-pipeline";
 import { useScene } from "@/features/camera/store/camera-store";
+import { useEnabledKinds } from "@/features/camera/store/demo-store";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { FONTS, SIZE, SPACE } from "@/theme/tokens";
@@ -39,7 +40,8 @@ export function Overlay({
   screen,
 }: OverlayProps): ReactElement | null {
   const scene = useScene((state) => state.scene);
-  const { enabledKinds, hideVideo, showLabels, overlayOpacity } = useSettings();
+  const enabledKinds = useEnabledKinds();
+  const { hideVideo, showLabels, overlayOpacity } = useSettings();
   const insets = useSafeAreaInsets();
   const fit = useMemo(() => fitPicture(picture, screen), [picture, screen]);
 

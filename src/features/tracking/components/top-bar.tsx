@@ -5,12 +5,12 @@ import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import { useCamera } from "@/features/camera/store/camera-store";
+import { useEnabledKinds } from "@/features/camera/store/demo-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
 import type { SendState } from "@/features/output/send-health";
-import { useSettings } from "@/features/settings/store/settings-store";
 import { DARK } from "@/theme/palettes";
 import { SIZE, SPACE } from "@/theme/tokens";
 import { StatusDot } from "./status-dot";
@@ -45,7 +45,7 @@ export function TopBar(): ReactElement {
   const destination = useActiveDestinations().at(0) ?? null;
   const isOffline = useIsOffline(destination);
   const send = useCamera((state) => state.status.send);
-  const has3d = useSettings((state) => state.enabledKinds.includes("body3d"));
+  const has3d = useEnabledKinds().includes("body3d");
   const title = destination ? titleOf(destination) : "Destinations";
   const summary = [destination && title, isOffline && "offline"];
 

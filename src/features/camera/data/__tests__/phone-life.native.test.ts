@@ -109,7 +109,7 @@ describe.each(["ios", "android"])("on %s", (os) => {
   test.each([
     [
       { openFault: "The camera is disabled" },
-      { status: "unavailable", reason: "The camera is disabled" },
+      { status: "unavailable", detail: "The camera is disabled" },
     ],
     [{ cameras: [] }, { status: "missing" }],
   ])("with %j it says so, and keeps trying", async (fault, state) => {

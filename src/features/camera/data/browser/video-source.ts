@@ -50,6 +50,6 @@ export function stateAfterFailure(error: Error): CameraState {
         reason: "Another program may be using it.",
       };
     default:
-      return { status: "unavailable", reason: error.message };
+      return { status: "unavailable", detail: error.message };
   }
 }

@@ -7,6 +7,7 @@ import {
   type ListenerSubscription,
   VisionCamera,
 } from "react-native-vision-camera";
+import type { CameraTrouble } from "../../domain/camera-pipeline";
 import { platformFacts } from "./platform-facts";
 import { previewLayer } from "./preview";
 
@@ -28,7 +29,7 @@ export class CaptureSession {
 
   constructor(
     private readonly frames: CameraFrameOutput,
-    private readonly onTrouble: (reason: string) => void,
+    private readonly onTrouble: (trouble: CameraTrouble) => void,
   ) {}
 
   /** Focus and exposure stay continuous, as both systems start them. */
@@ -73,10 +74,12 @@ export class CaptureSession {
   private async create(): Promise<CameraSession> {
     const session = await VisionCamera.createCameraSession(false);
     this.subscriptions = [
-      session.addOnErrorListener((error) => this.onTrouble(error.message)),
+      session.addOnErrorListener((error) =>
+        this.onTrouble({ detail: error.message }),
+      ),
       session.addOnInterruptionStartedListener((reason) => {
         if (reason === "video-device-not-available-in-background") return;
-        this.onTrouble(INTERRUPTIONS[reason] ?? IN_USE);
+        this.onTrouble({ reason: INTERRUPTIONS[reason] ?? IN_USE });
       }),
     ];
     return session;

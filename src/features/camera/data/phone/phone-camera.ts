@@ -2,7 +2,7 @@ import { AppState, type AppStateStatus } from "react-native";
 import { getDefaultCameraDevice } from "react-native-vision-camera";
 import { createThermometer } from "@modules/tracking-kit/src";
 import type { Frame, Viewpoint, CameraConfig } from "@/core/image/frame";
-import type { CameraState } from "../../domain/camera-pipeline";
+import type { CameraState, CameraTrouble } from "../../domain/camera-pipeline";
 import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
 import { CameraPermission } from "./camera-permission";
 import { CaptureSession } from "./capture-session";
@@ -33,8 +33,8 @@ export interface CameraListener {
 export class PhoneCamera {
   readonly permission = new CameraPermission();
   private readonly tap = new FrameTap((frame) => this.accept(frame));
-  private readonly session = new CaptureSession(this.tap.output, (reason) =>
-    this.noteTrouble(reason),
+  private readonly session = new CaptureSession(this.tap.output, (trouble) =>
+    this.noteTrouble(trouble),
   );
   private readonly orientation = new OrientationWatcher(() => this.turn());
   private readonly thermometer = createThermometer();
@@ -77,6 +77,11 @@ export class PhoneCamera {
     }
   }
 
+  retry(): void {
+    this.report({ status: "starting" });
+    this.change(true);
+  }
+
   dispose(): void {
     this.changeCount++;
     this.phase = "closed";
@@ -114,7 +119,7 @@ export class PhoneCamera {
         if (stopsFirst) await this.session.stop();
         if (this.isInFront && isCurrent()) failure = await this.open(isCurrent);
       } catch (error) {
-        failure = { status: "unavailable", reason: (error as Error).message };
+        failure = { status: "unavailable", detail: (error as Error).message };
       }
       if (!isCurrent()) return;
       this.phase = failure || !this.isInFront ? "closed" : "open";
@@ -172,16 +177,16 @@ export class PhoneCamera {
     this.listener.onBreak();
   }
 
-  private noteTrouble(reason: string): void {
+  private noteTrouble(trouble: CameraTrouble): void {
     if (!this.isInFront) return;
     this.breakOff();
-    this.report({ status: "unavailable", reason });
+    this.report({ status: "unavailable", ...trouble });
   }
 
   private reopen(): void {
     const { status } = this.state;
     if (status === "running" || status === "starting")
-      this.noteTrouble(NO_PICTURE);
+      this.noteTrouble({ reason: NO_PICTURE });
     this.change(true);
   }
 
