@@ -9,7 +9,8 @@ module.exports = {
   mode: "production",
   context: __dirname,
   entry: "./web/main.tsx",
-  output: { publicPath: "/", filename: "[name].[contenthash:8].js" },
+  // Paths are relative, so the build can be served from any folder of a site.
+  output: { publicPath: "auto", filename: "[name].[contenthash:8].js" },
   cache: { type: "filesystem", buildDependencies: { config: [__filename] } },
   resolve: {
     extensions: [".web.tsx", ".web.ts", ".web.js", ".tsx", ".ts", ".js"],

@@ -90,7 +90,7 @@ describeWith([chromium], "the demo", () => {
   async function expectDemoCodes() {
     const message = await app.receiver.next(
       "/barcodes/arr",
-      ({ args }) => args[2] === 3,
+      ({ args }) => args[2] === 4,
     );
     expect(
       detectionsOf(message)
@@ -98,16 +98,27 @@ describeWith([chromium], "the demo", () => {
         .sort(),
     ).toEqual([
       ["Code128", "CUE-3"],
-      ["DataMatrix", "marker-2"],
+      ["DataMatrix", "1"],
+      ["DataMatrix", "2"],
       ["QR", "https://example.org"],
     ]);
     expect(await app.page.getByText(/demo/i).count()).toBeGreaterThan(0);
     expect(app.errors).toEqual([]);
   }
 
-  test("starts with --demo", async () => {
+  test("starts with --demo, and fills a window of either shape", async () => {
     app = await openApp({ camera: "missing", hostFlags: ["--demo"] });
     await expectDemoCodes();
+
+    const upright = { width: 390, height: 844 };
+    await app.page.setViewportSize(upright);
+    await app.receiver.next("/barcodes/arr", ({ args }) => args[0] === 720);
+    await expectDemoCodes();
+    expect(await app.page.getByTestId("preview").boundingBox()).toEqual({
+      x: 0,
+      y: 0,
+      ...upright,
+    });
   });
 
   test("without a camera, waits to be asked", async () => {

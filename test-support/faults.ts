@@ -4,6 +4,10 @@ import { waitUntil } from "./wait";
 declare global {
   var setCameraPlugged: (isPlugged: boolean) => void;
   var stallNextCamera: boolean;
+  class MediaStreamTrackGenerator extends MediaStreamTrack {
+    constructor(init: { kind: "video" });
+    readonly writable: WritableStream<VideoFrame>;
+  }
 }
 
 /**

@@ -1,5 +1,5 @@
 import { existsSync } from "node:fs";
-import { findChromium, findProgram } from "./programs";
+import { findChromium, findFirefox, findProgram } from "./programs";
 
 /** Names what is missing on this machine, or gives null. */
 export type Need = () => string | null;
@@ -18,6 +18,8 @@ export function folder(variable: string): Need {
 
 export const chromium: Need = () =>
   findChromium() ? null : "Chromium was not found (set MTC_CHROMIUM)";
+export const firefox: Need = () =>
+  findFirefox() ? null : "Firefox was not found (set MTC_FIREFOX)";
 export const pictures = folder("MTC_PICTURES");
 export const barcodePhotos = folder("MTC_BARCODE_PHOTOS");
 

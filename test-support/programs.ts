@@ -16,3 +16,12 @@ export function findChromium(): string | undefined {
     "C:\\Program Files\\Google\\Chrome\\Application\\chrome.exe",
   ].find((path) => path && existsSync(path));
 }
+
+export function findFirefox(): string | undefined {
+  return [
+    process.env.MTC_FIREFOX,
+    ...["firefox-esr", "firefox"].map(findProgram),
+    "/Applications/Firefox.app/Contents/MacOS/firefox",
+    "C:\\Program Files\\Mozilla Firefox\\firefox.exe",
+  ].find((path) => path && existsSync(path));
+}

@@ -47,19 +47,6 @@ export function copySamples(from: Samples, to: Plane): void {
   }
 }
 
-/** Turns a quarter clockwise. `to` has the sides of `from`, swapped. */
-export function turnPlanes(from: Planes, to: Planes): void {
-  function turn({ data, stride, height }: Plane, target: Plane): void {
-    copySamples(
-      { data, start: (height - 1) * stride, step: -stride, stride: 1 },
-      target,
-    );
-  }
-  turn(from.luma, to.luma);
-  turn(from.chroma.u, to.chroma.u);
-  turn(from.chroma.v, to.chroma.v);
-}
-
 /** Packed RGBX to BT.601 in video range, as cameras deliver it. */
 export function convertRgbx(rgbx: Uint8Array, { luma, chroma }: Planes): void {
   const { width, height, data } = luma;

@@ -7,10 +7,12 @@ import type {
   CameraPipeline,
   CameraPipelineListener,
 } from "../domain/camera-pipeline";
-import type { Footage } from "./browser/frame-pump";
+import { NO_PICTURE } from "../domain/frame-watchdog";
+import type { Footage } from "./browser/orient";
 import { usePreviewFeed } from "./browser/preview-feed";
 import type { StreamEvent, StreamWorker } from "./browser/stream.worker";
 import {
+  browserShortcoming,
   openCamera,
   openDemo,
   stateAfterFailure,
@@ -19,10 +21,9 @@ import {
 
 const REOPEN_DELAY_MS = 1000;
 
-const UNSUPPORTED_BROWSER: CameraState = {
+const MUTED: CameraState = {
   status: "unavailable",
-  reason:
-    "This browser cannot analyse video in the background. Open this address in Chrome, Edge or another Chromium browser.",
+  reason: "It has stopped giving pictures.",
 };
 
 /** Opens the camera or the demo, and hands its frames to the stream's worker. */
@@ -72,8 +73,9 @@ class BrowserCameraPipeline implements CameraPipeline {
   }
 
   dispose(): void {
-    this.close();
-    this.worker.terminate();
+    this.worker.onmessage = null;
+    // Receivers get their last count 0 first.
+    void this.close().then(() => this.worker.terminate());
   }
 
   private restart(): void {
@@ -82,12 +84,12 @@ class BrowserCameraPipeline implements CameraPipeline {
   }
 
   private async open(): Promise<void> {
-    this.close();
+    void this.close();
     const { config, opening } = this;
     if (!config) return;
-    if (!("MediaStreamTrackProcessor" in globalThis)) {
-      return this.listener.onCamera(UNSUPPORTED_BROWSER);
-    }
+    const reason = browserShortcoming();
+    if (reason)
+      return this.listener.onCamera({ status: "unavailable", reason });
     try {
       const source = await (this.isDemo
         ? openDemo()
@@ -104,38 +106,49 @@ class BrowserCameraPipeline implements CameraPipeline {
   /** Resolves when the source ends, as an unplugged camera does. */
   private play(source: VideoSource): Promise<void> {
     this.source = source;
-    const { track } = source;
-    const { readable } = new MediaStreamTrackProcessor({
-      track,
-      maxBufferSize: 1,
-    });
+    const { picture, feed } = source;
     return new Promise((resolve, reject) => {
-      track.onended = () => resolve();
-      track.onmute = () => {
+      picture.addEventListener("ended", () => resolve());
+      picture.addEventListener("mute", () => {
         void this.stream.pause();
-        this.listener.onCamera({
-          status: "unavailable",
-          reason: "It has stopped giving pictures.",
-        });
-      };
-      this.stream.play(transfer(readable, [readable])).then(resolve, reject);
+        this.listener.onCamera(
+          this.isWithheld() ? { status: "paused" } : MUTED,
+        );
+      });
+      this.stream.play(transfer(feed, [feed])).then(resolve, reject);
     });
   }
 
+  /**
+   * Whether the browser, rather than the camera, is why no frames come. Opening
+   * the camera again would not help until the tab is back in view.
+   */
+  private isWithheld(): boolean {
+    if (!document.hidden || !this.source) return false;
+    const { picture, feed } = this.source;
+    return "muted" in picture && (picture.muted || feed instanceof MessagePort);
+  }
+
+  private onStall(): void {
+    if (this.isWithheld()) this.listener.onCamera({ status: "paused" });
+    else if (this.source)
+      this.fail({ status: "unavailable", reason: NO_PICTURE });
+  }
+
   private fail(state: CameraState): void {
-    this.close();
+    void this.close();
     this.listener.onCamera(state);
     if (state.status === "denied") return;
     this.reopenTimer = setTimeout(() => void this.open(), REOPEN_DELAY_MS);
   }
 
-  private close(): void {
+  private close(): Promise<void> {
     this.opening++;
     clearTimeout(this.reopenTimer);
-    void this.stream.stop();
     usePreviewFeed.setState({ feed: null });
     this.source?.close();
     this.source = null;
+    return this.stream.stop();
   }
 
   private receive(data: StreamEvent): void {
@@ -148,15 +161,17 @@ class BrowserCameraPipeline implements CameraPipeline {
         return this.listener.onMonitor(data.snapshot);
       case "footage":
         return this.show(data.footage);
+      case "stall":
+        return this.onStall();
     }
   }
 
-  private show({ width, height, camera, isTurned }: Footage): void {
+  private show({ width, height, camera, lockTurns }: Footage): void {
     if (!this.source) return;
     const mirrored = camera === "front";
-    const stream = new MediaStream([this.source.track]);
+    const { picture } = this.source;
     usePreviewFeed.setState({
-      feed: { stream, isTurned, isMirrored: mirrored },
+      feed: { picture, quarterTurns: lockTurns, isMirrored: mirrored },
     });
     this.listener.onCamera({
       status: "running",

@@ -4,19 +4,23 @@ import {
   type Planes,
   planesByteLength,
   planesIn,
-  turnPlanes,
 } from "@/core/image/planes";
+import { type Reorientation, reorientPlanes, turnedSize } from "./orient";
 
 export interface PooledPlanes extends Planes {
   release(): void;
 }
 
+// A page that is not cross-origin isolated has no shared memory. Each worker
+// is then handed a copy of the frame.
+const Memory = globalThis.SharedArrayBuffer ?? ArrayBuffer;
+
 /**
- * Copies video frames into shared memory, which every lane's worker reads in
- * place. The camera has few buffers of its own, so it gets each back at once.
+ * Copies video frames into memory that every family's worker reads in place.
+ * The camera has few buffers of its own, so it gets each back at once.
  */
 export class FramePool {
-  private free: SharedArrayBuffer[] = [];
+  private free: ArrayBufferLike[] = [];
   private scratch = new Uint8Array(0);
 
   async copy(video: VideoFrame): Promise<PooledPlanes> {
@@ -42,18 +46,20 @@ export class FramePool {
     return planes;
   }
 
-  /** Gives the picture turned a quarter clockwise, and releases `planes`. */
-  turn(planes: PooledPlanes): PooledPlanes {
-    const turned = this.acquire(planes.luma.height, planes.luma.width);
-    turnPlanes(planes, turned);
+  /** Takes over `planes`: only the result is to be released. */
+  reorient(planes: PooledPlanes, change: Reorientation): PooledPlanes {
+    if (change.quarterTurns === 0 && !change.isFlipped) return planes;
+    const { width, height } = turnedSize(planes.luma, change.quarterTurns);
+    const upright = this.acquire(width, height);
+    reorientPlanes(planes, upright, change);
     planes.release();
-    return turned;
+    return upright;
   }
 
   private acquire(width: number, height: number): PooledPlanes {
     const byteLength = planesByteLength(width, height);
     this.free = this.free.filter((buffer) => buffer.byteLength === byteLength);
-    const buffer = this.free.pop() ?? new SharedArrayBuffer(byteLength);
+    const buffer = this.free.pop() ?? new Memory(byteLength);
     return {
       ...planesIn(buffer, width, height),
       release: () => void this.free.push(buffer),

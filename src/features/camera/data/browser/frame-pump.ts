@@ -1,68 +1,73 @@
-import type { Size } from "@/core/geometry/shapes";
 import {
-  isSameViewpoint,
-  orientationOf,
-  type Viewpoint,
   type CameraConfig,
+  isSameViewpoint,
+  type Plane,
 } from "@/core/image/frame";
 import type { Pipeline } from "@/features/pipeline/pipeline";
-import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
+import { FrameWatchdog } from "../../domain/frame-watchdog";
 import { FramePool } from "./frame-pool";
+import {
+  type CapturedFrame,
+  type FrameFeed,
+  type FrameReader,
+  readerOf,
+} from "./frame-reader";
+import { type Footage, footageOf, thenTurned, turnedSize } from "./orient";
 
-/** The frames that are being sent. `isTurned`: a quarter clockwise from the camera's. */
-export interface Footage extends Viewpoint {
-  readonly isTurned: boolean;
+export interface PumpListener {
+  /** Before the first frame, and the first after any change or pause. */
+  onFootage(footage: Footage): void;
+  /** Every few seconds for as long as no new picture comes. */
+  onStall(): void;
 }
 
-/**
- * A webcam cannot tell how it is held, so a lock that contradicts its shape is
- * taken to mean that it is mounted on its side.
- */
-function footageOf(
-  size: Size,
-  { camera, orientationLock }: CameraConfig,
-): Footage {
-  const natural = orientationOf(size);
-  const orientation = orientationLock === "off" ? natural : orientationLock;
-  const isTurned = (orientation === "portrait") !== (natural === "portrait");
-  const [width, height] = isTurned
-    ? [size.height, size.width]
-    : [size.width, size.height];
-  return { width, height, camera, orientation, isTurned };
+// A prime, so that the samples fall in every column.
+const FINGERPRINT_STEP = 53;
+
+/** Tells two exposures apart, by their noise if by nothing else. */
+function fingerprintOf({ data }: Plane): number {
+  let hash = 0;
+  for (let at = 0; at < data.length; at += FINGERPRINT_STEP)
+    hash = (Math.imul(hash, 31) + data[at]) | 0;
+  return hash;
 }
 
-/** Reads a camera's frames into the pipeline. */
+/** Reads a camera's frames into the pipeline, upright. */
 export class FramePump {
   private readonly pool = new FramePool();
   private readonly watchdog = new FrameWatchdog();
-  private reader: ReadableStreamDefaultReader<VideoFrame> | null = null;
+  private reader: FrameReader | null = null;
   private config: CameraConfig = { camera: "back", orientationLock: "off" };
   private footage: Footage | null = null;
+  private fingerprint: number | null = null;
   private frameId = 0;
 
   constructor(
-    private readonly pipeline: Pipeline,
-    private readonly onFootage: (footage: Footage) => void,
+    private readonly pipeline: Pick<Pipeline, "submit" | "cut" | "interrupt">,
+    private readonly listener: PumpListener,
   ) {}
 
   configure(config: CameraConfig): void {
     this.config = config;
   }
 
-  /** Resolves when the frames end. Rejects if they stall, or one cannot be read. */
-  play(frames: ReadableStream<VideoFrame>): Promise<void> {
+  /** Resolves when the frames end. Rejects if one cannot be read. */
+  async play(feed: FrameFeed): Promise<void> {
     this.stop();
-    const reader = (this.reader = frames.getReader());
-    return new Promise((resolve, reject) => {
-      this.watchdog.start(() => reject(new Error(NO_PICTURE)));
-      this.readAll(reader).then(resolve, reject);
-    });
+    const reader = (this.reader = readerOf(feed));
+    this.watch();
+    for (;;) {
+      const frame = await reader.read();
+      if (!frame) return;
+      await this.submit(frame, reader).finally(() => frame.video.close());
+    }
   }
 
   stop(): void {
     this.watchdog.stop();
-    this.reader?.cancel().catch(() => undefined);
+    this.reader?.cancel();
     this.reader = null;
+    this.fingerprint = null;
     this.interrupt();
   }
 
@@ -72,31 +77,53 @@ export class FramePump {
     this.pipeline.interrupt();
   }
 
-  private async readAll(
-    reader: ReadableStreamDefaultReader<VideoFrame>,
-  ): Promise<void> {
-    for (;;) {
-      const { value: video } = await reader.read();
-      if (!video) return;
-      this.watchdog.noteFrame();
-      await this.submit(video, reader).finally(() => video.close());
-    }
+  private watch(): void {
+    this.watchdog.start(() => {
+      this.interrupt();
+      this.listener.onStall();
+      this.watch();
+    });
   }
 
-  private async submit(video: VideoFrame, reader: unknown): Promise<void> {
+  private async submit(
+    { video, mayRepeat }: CapturedFrame,
+    reader: FrameReader,
+  ): Promise<void> {
     const copy = await this.pool.copy(video);
     if (reader !== this.reader) return copy.release();
-    const footage = footageOf(copy.luma, this.config);
-    if (!this.footage || !isSameViewpoint(footage, this.footage))
-      this.onFootage(footage);
-    this.footage = footage;
-    const { release, ...planes } = footage.isTurned
-      ? this.pool.turn(copy)
-      : copy;
+    const before = this.fingerprint;
+    this.fingerprint = fingerprintOf(copy.luma);
+    if (mayRepeat && this.fingerprint === before) return copy.release();
+    this.watchdog.noteFrame();
+
+    // A `<video>` applies these two by itself, and `copyTo` does not.
+    const toShown = {
+      quarterTurns: (video.rotation ?? 0) / 90,
+      isFlipped: video.flip ?? false,
+    };
+    const shown = turnedSize(copy.luma, toShown.quarterTurns);
+    const { lockTurns, ...viewpoint } = this.announce(
+      footageOf(shown, this.config),
+    );
+    const { release, ...planes } = this.pool.reorient(
+      copy,
+      thenTurned(toShown, lockTurns),
+    );
     const timestampMs = video.timestamp / 1000;
     this.pipeline.submit(
-      { ...footage, ...planes, id: this.frameId++, timestampMs },
+      { ...viewpoint, ...planes, id: this.frameId++, timestampMs },
       release,
     );
+  }
+
+  private announce(footage: Footage): Footage {
+    const before = this.footage;
+    this.footage = footage;
+    // Under a lock, a camera that changes shape changes only the turns.
+    const isTurnedAnew = before?.lockTurns !== footage.lockTurns;
+    if (before && isTurnedAnew) this.pipeline.cut();
+    if (!before || isTurnedAnew || !isSameViewpoint(footage, before))
+      this.listener.onFootage(footage);
+    return footage;
   }
 }

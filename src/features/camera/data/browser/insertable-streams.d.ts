@@ -1,13 +1,15 @@
-// Chromium's insertable streams, which TypeScript's DOM library lacks.
+// What Chromium has and TypeScript's DOM library lacks.
 
 declare class MediaStreamTrackProcessor {
   constructor(init: { track: MediaStreamTrack; maxBufferSize?: number });
   readonly readable: ReadableStream<VideoFrame>;
 }
 
-declare class MediaStreamTrackGenerator extends MediaStreamTrack {
-  constructor(init: { kind: "video" });
-  readonly writable: WritableStream<VideoFrame>;
+interface VideoFrame {
+  /** Degrees clockwise by which to show it: 0, 90, 180 or 270. */
+  readonly rotation?: number;
+  /** Whether to show it flipped from left to right, after the rotation. */
+  readonly flip?: boolean;
 }
 
 declare function importScripts(url: string): void;

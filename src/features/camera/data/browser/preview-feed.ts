@@ -1,9 +1,11 @@
 import { create } from "zustand";
+import type { VideoSource } from "./video-source";
 
-/** What the browser's rig gives the preview to show. */
+/** What the browser's camera pipeline gives the preview to show. */
 export interface PreviewFeed {
-  readonly stream: MediaStream;
-  readonly isTurned: boolean;
+  readonly picture: VideoSource["picture"];
+  /** Clockwise. */
+  readonly quarterTurns: number;
   readonly isMirrored: boolean;
 }
 

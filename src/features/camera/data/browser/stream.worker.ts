@@ -11,13 +11,16 @@ import {
 } from "@/features/output/stream";
 import type { Scene } from "@/features/pipeline/sink";
 import { createWorkerAnalyser } from "@/features/pipeline/workers/worker-analyser.web";
-import { type Footage, FramePump } from "./frame-pump";
+import { FramePump } from "./frame-pump";
+import type { FrameFeed } from "./frame-reader";
+import type { Footage } from "./orient";
 
 export type StreamEvent =
   | { readonly event: "scene"; readonly scene: Scene | null }
   | { readonly event: "status"; readonly status: StreamStatus }
   | { readonly event: "monitor"; readonly snapshot: MonitorSnapshot }
-  | { readonly event: "footage"; readonly footage: Footage };
+  | { readonly event: "footage"; readonly footage: Footage }
+  | { readonly event: "stall" };
 
 function emit(event: StreamEvent): void {
   postMessage(event);
@@ -33,15 +36,15 @@ const stream = new Stream({
   },
 });
 
-const pump = new FramePump(stream.pipeline, (footage) =>
-  emit({ event: "footage", footage }),
-);
+const pump = new FramePump(stream.pipeline, {
+  onFootage: (footage) => emit({ event: "footage", footage }),
+  onStall: () => emit({ event: "stall" }),
+});
 
 const commands = {
   configureStream: (config: StreamConfig): void => stream.configure(config),
   configureCamera: (config: CameraConfig): void => pump.configure(config),
-  play: (frames: ReadableStream<VideoFrame>): Promise<void> =>
-    pump.play(frames),
+  play: (feed: FrameFeed): Promise<void> => pump.play(feed),
   pause: (): void => pump.interrupt(),
   stop: (): void => pump.stop(),
 };

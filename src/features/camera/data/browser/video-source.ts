@@ -1,8 +1,13 @@
 import type { CameraFacing } from "@/core/image/frame";
 import type { CameraState } from "../../domain/camera-pipeline";
+import type { DemoOrder } from "./demo.worker";
+import type { FrameFeed } from "./frame-reader";
+import { framesOf } from "./track-frames";
 
 export interface VideoSource {
-  readonly track: MediaStreamTrack;
+  /** What the preview shows: a camera's track, or the demo's canvas. */
+  readonly picture: MediaStreamTrack | HTMLCanvasElement;
+  readonly feed: FrameFeed;
   close(): void;
 }
 
@@ -17,25 +22,50 @@ export async function openCamera(facing: CameraFacing): Promise<VideoSource> {
   };
   const stream = await navigator.mediaDevices.getUserMedia({ video });
   const [track] = stream.getVideoTracks();
-  return { track, close: () => track.stop() };
+  const { feed, stop } = framesOf(track);
+  return {
+    picture: track,
+    feed,
+    close() {
+      stop();
+      track.stop();
+    },
+  };
 }
 
-export async function openDemo(): Promise<VideoSource> {
-  const track = new MediaStreamTrackGenerator({ kind: "video" });
+/** Films in the window's shape, as a phone's camera does. */
+export function openDemo(): VideoSource {
+  const canvas = document.createElement("canvas");
+  const { port1, port2 } = new MessageChannel();
   const worker = new Worker(
     /* webpackChunkName: "demo.worker" */ new URL(
       "./demo.worker",
       import.meta.url,
     ),
   );
-  worker.postMessage(track.writable, [track.writable]);
+  const portrait = matchMedia("(orientation: portrait)");
+  const studio = { canvas: canvas.transferControlToOffscreen(), port: port1 };
+  const order: DemoOrder = { studio, isPortrait: portrait.matches };
+  worker.postMessage(order, Object.values(studio));
+  portrait.onchange = ({ matches }) =>
+    worker.postMessage({ isPortrait: matches } satisfies DemoOrder);
   return {
-    track,
+    picture: canvas,
+    feed: port2,
     close() {
+      portrait.onchange = null;
       worker.terminate();
-      track.stop();
     },
   };
+}
+
+/** Why this browser cannot track at all, or null. */
+export function browserShortcoming(): string | null {
+  if (!isSecureContext)
+    return "Browsers give the camera only to https:// and localhost addresses.";
+  return "VideoFrame" in globalThis
+    ? null
+    : "This browser is too old to analyse video. Update it, or use another.";
 }
 
 export function stateAfterFailure(error: Error): CameraState {

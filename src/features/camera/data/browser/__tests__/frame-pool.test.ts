@@ -49,16 +49,22 @@ test("other formats become BT.601", async () => {
   ]);
 });
 
-test("a turn is a quarter clockwise", async () => {
-  const pool = new FramePool();
-  const turned = pool.turn(await pool.copy(i420));
-  expect(turned.luma).toMatchObject({ width: 2, height: 4 });
-  expect(samplesOf(turned)).toEqual([
-    [5, 1, 6, 2, 7, 3, 8, 4],
-    [10, 11],
-    [20, 21],
-  ]);
-});
+test.each([
+  [1, false, 2, [5, 1, 6, 2, 7, 3, 8, 4], [10, 11]],
+  [2, false, 4, [8, 7, 6, 5, 4, 3, 2, 1], [11, 10]],
+  [3, false, 2, [4, 8, 3, 7, 2, 6, 1, 5], [11, 10]],
+  [0, true, 4, [4, 3, 2, 1, 8, 7, 6, 5], [11, 10]],
+  [1, true, 2, [1, 5, 2, 6, 3, 7, 4, 8], [10, 11]],
+])(
+  "%i quarter turns clockwise, then a flip: %s",
+  async (quarterTurns, isFlipped, width, luma, u) => {
+    const pool = new FramePool();
+    const change = { quarterTurns, isFlipped };
+    const turned = pool.reorient(await pool.copy(i420), change);
+    expect(turned.luma.width).toBe(width);
+    expect(samplesOf(turned)).toEqual([luma, u, u.map((value) => value + 10)]);
+  },
+);
 
 test("a buffer is used again only after its release", async () => {
   const pool = new FramePool();
