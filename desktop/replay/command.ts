@@ -1,7 +1,8 @@
 import { isatty } from "node:tty";
-import { Command, InvalidArgumentError } from "commander";
+import { Command, InvalidArgumentError, Option } from "commander";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS, parseKind } from "@/features/detectors/registry";
+import { SMOOTHINGS } from "@/features/pipeline/smoothing";
 import { exitWithError, targetsOption } from "../command-line";
 import { replay, type ReplayOptions } from "./replay";
 import { STANDARD_INPUT } from "./y4m";
@@ -38,6 +39,11 @@ const command = new Command("npm run replay --")
     "--detectors <names>",
     `with commas between: ${DETECTOR_KINDS.join(", ")}`,
     kindsArgument,
+  )
+  .addOption(
+    new Option("--smoothing <level>", "for bodies, hands, faces and boxes")
+      .choices(SMOOTHINGS)
+      .default("off"),
   )
   .option("--realtime", "play at the clip's rate, not as fast as possible")
   .showHelpAfterError("For help: npm run replay -- --help")

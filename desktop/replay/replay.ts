@@ -10,6 +10,7 @@ import { Stream } from "@/features/output/stream";
 import type { CreateAnalyser } from "@/features/pipeline/analyser";
 import { DetectorSet } from "@/features/pipeline/detector-set";
 import type { Pipeline } from "@/features/pipeline/pipeline";
+import type { Smoothing } from "@/features/pipeline/smoothing";
 import { build } from "../build";
 import { describeError } from "../command-line";
 import { nodeEngineAssets } from "../engine-assets";
@@ -21,6 +22,7 @@ import { type Clip, openY4m, STANDARD_INPUT } from "./y4m";
 export interface ReplayOptions {
   readonly to: readonly Target[];
   readonly detectors: readonly DetectorKind[];
+  readonly smoothing: Smoothing;
   readonly realtime?: boolean;
 }
 
@@ -44,6 +46,7 @@ export async function replay(
   stream.configure({
     kinds: options.detectors,
     destinations: options.to,
+    smoothing: options.smoothing,
     rateCapHz: null,
     monitored: false,
   });

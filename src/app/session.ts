@@ -89,10 +89,12 @@ function configurerOf(pipeline: CameraPipeline): () => void {
     }));
     if (JSON.stringify(latest) !== JSON.stringify(destinations))
       destinations = latest;
-    const { rateCapHz, camera, orientationLock } = useSettings.getState();
+    const { smoothing, rateCapHz, camera, orientationLock } =
+      useSettings.getState();
     tellStream({
       kinds: enabledKinds(),
       destinations,
+      smoothing,
       rateCapHz,
       monitored: useMonitor.getState().monitored,
     });

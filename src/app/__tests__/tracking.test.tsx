@@ -30,6 +30,7 @@ test("shows twelve chips in order, with 2D Body alone on", async () => {
   expect(streamConfig()).toEqual({
     kinds: ["body2d"],
     destinations: [],
+    smoothing: "off",
     rateCapHz: null,
     monitored: false,
   });

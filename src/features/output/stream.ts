@@ -8,6 +8,7 @@ import {
   type PipelineListener,
   type PipelineStatus,
 } from "@/features/pipeline/pipeline";
+import type { Smoothing } from "@/features/pipeline/smoothing";
 import { MessageLog, type MonitorSnapshot } from "./message-log";
 import { OscSink } from "./osc-sink";
 import type { SendState, SendStatus } from "./send-health";
@@ -16,6 +17,7 @@ import { STANDARD_FORMAT } from "./standard/standard-format";
 export interface StreamConfig {
   readonly kinds: readonly DetectorKind[];
   readonly destinations: readonly Target[];
+  readonly smoothing: Smoothing;
   readonly rateCapHz: number | null;
   /** Whether anyone is looking at the message monitor. */
   readonly monitored: boolean;
@@ -59,7 +61,13 @@ export class Stream {
     });
   }
 
-  configure({ kinds, destinations, rateCapHz, monitored }: StreamConfig): void {
+  configure({
+    kinds,
+    destinations,
+    smoothing,
+    rateCapHz,
+    monitored,
+  }: StreamConfig): void {
     const before = this.sinks;
     this.log.setDestinations(destinations.map(formatAddress));
     this.sinks = destinations.map(
@@ -78,7 +86,7 @@ export class Stream {
     }
     for (const sink of this.sinks) sink.rateCapHz = rateCapHz;
     this.isMonitored = monitored;
-    this.pipeline.configure({ kinds, sinks: this.sinks });
+    this.pipeline.configure({ kinds, smoothing, sinks: this.sinks });
   }
 
   /** Sends nothing. A live stream is interrupted first. */

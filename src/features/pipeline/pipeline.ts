@@ -14,10 +14,12 @@ import { FamilyRunner, type FamilyStatus } from "./family-runner";
 import { type Job, Lane } from "./lane";
 import { type LaneName, LANES } from "./lane-table";
 import type { FrameResult, Scene, Sink } from "./sink";
+import { Smoother, type Smoothing } from "./smoothing";
 import { TrackAssociation } from "./track-association";
 
 export interface PipelineConfig {
   readonly kinds: readonly DetectorKind[];
+  readonly smoothing: Smoothing;
   readonly sinks: readonly Sink[];
 }
 
@@ -46,7 +48,8 @@ export class Pipeline {
   private readonly lanes: Readonly<Record<LaneName, Lane>>;
   private readonly runners: readonly FamilyRunner[];
   private readonly association = new TrackAssociation();
-  private config: PipelineConfig = { kinds: [], sinks: [] };
+  private readonly smoother = new Smoother();
+  private config: PipelineConfig = { kinds: [], smoothing: "off", sinks: [] };
   private viewpoint: Viewpoint | null = null;
   /** Counts stretches of continuous footage. Results of an earlier one are stale. */
   private epoch = 0;
@@ -173,7 +176,10 @@ export class Pipeline {
       pick(detections, kinds),
       job.frame.timestampMs,
     );
-    this.latest = { ...pick(this.latest, others), ...tracks };
+    this.latest = {
+      ...pick(this.latest, others),
+      ...this.smoother.smooth(tracks, this.config.smoothing),
+    };
   }
 
   private publish(

@@ -88,6 +88,7 @@ export function setUp(
   let current = {
     kinds,
     destinations: [DESTINATION],
+    smoothing: "off",
     rateCapHz: null,
     monitored: false,
     ...config,

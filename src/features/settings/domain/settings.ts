@@ -3,6 +3,7 @@ import type { CameraConfig } from "@/core/image/frame";
 import type { Fields } from "@/core/storage/stored-document";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
+import { type Smoothing, SMOOTHINGS } from "@/features/pipeline/smoothing";
 
 export const SETTINGS_KEY = "motion-tracking-camera/settings";
 export const SETTINGS_VERSION = 1;
@@ -19,6 +20,7 @@ export interface Settings extends CameraConfig {
   readonly showLabels: boolean;
   readonly keepAwake: boolean;
   readonly rateCapHz: (typeof RATE_CAPS_HZ)[number];
+  readonly smoothing: Smoothing;
   readonly enabledKinds: readonly DetectorKind[];
 }
 
@@ -37,6 +39,7 @@ const schema = z.object({
   // On, since a phone that locks itself stops the show.
   keepAwake: z.catch(z.boolean(), true),
   rateCapHz: z.catch(z.literal(RATE_CAPS_HZ), null),
+  smoothing: z.catch(z.enum(SMOOTHINGS), "off"),
   enabledKinds: z.catch(z.array(z.unknown()), ["body2d"]),
 });
 

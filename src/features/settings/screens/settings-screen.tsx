@@ -13,6 +13,12 @@ const RATE_CHOICES = RATE_CAPS_HZ.map((value) => ({
   label: value === null ? "Off" : `${value} Hz`,
 }));
 
+const SMOOTHING_CHOICES = [
+  { value: "off", label: "Off" },
+  { value: "light", label: "Light" },
+  { value: "strong", label: "Strong" },
+] as const;
+
 interface SettingsScreenProps {
   /** Covers the destinations too, of which this feature knows nothing. */
   readonly storageNotice: ReactElement;
@@ -63,6 +69,17 @@ export function SettingsScreen({
               choices={RATE_CHOICES}
               value={settings.rateCapHz}
               onChoose={(rateCapHz) => changeSettings({ rateCapHz })}
+            />
+          </ControlRow>
+          <ControlRow
+            name="Smoothing"
+            note="Steadies bodies, hands, faces and boxes, at a little delay. Never barcodes."
+          >
+            <Choices
+              name="Smoothing"
+              choices={SMOOTHING_CHOICES}
+              value={settings.smoothing}
+              onChoose={(smoothing) => changeSettings({ smoothing })}
             />
           </ControlRow>
           <LinkRow

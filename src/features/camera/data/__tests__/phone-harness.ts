@@ -86,6 +86,7 @@ export async function startRig(
   rig.configureStream({
     kinds: ["barcode"],
     destinations: [{ host: "192.168.1.20", port: 9000, format: "standard" }],
+    smoothing: "off",
     rateCapHz: null,
     monitored: false,
   });

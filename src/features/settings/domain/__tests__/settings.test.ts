@@ -2,7 +2,8 @@ import fc from "fast-check";
 import { DEFAULT_SETTINGS, readSettings } from "../settings";
 import sample from "./settings-v1.json";
 
-const { version, ...SAMPLE } = { ...sample, alongsideIds: [] };
+const { version, ...STORED } = sample;
+const SAMPLE = { ...DEFAULT_SETTINGS, ...STORED };
 
 test("the defaults are fit for a show", () => {
   expect(DEFAULT_SETTINGS).toEqual({
@@ -15,6 +16,7 @@ test("the defaults are fit for a show", () => {
     showLabels: false,
     keepAwake: true,
     rateCapHz: null,
+    smoothing: "off",
     enabledKinds: ["body2d"],
   });
 });
