@@ -19,7 +19,7 @@ const plainNode = {
       },
     ],
   },
-  transformIgnorePatterns: ["/node_modules/(?!osc-min/)"],
+  transformIgnorePatterns: ["/node_modules/(?!osc-min/|tuio-client/)"],
 };
 
 module.exports = {

@@ -28,26 +28,34 @@ export interface Receiver {
   close(): void;
 }
 
+interface Decoded {
+  readonly address: string;
+  readonly args: readonly { readonly value: Argument }[];
+  readonly elements?: readonly Decoded[];
+}
+
 /** Decodes with a third-party library, so our encoder is not its own judge. */
-export function decodeDatagram(bytes: Buffer): Received {
+export function decodeMessages(bytes: Uint8Array): Received[] {
   const atMs = performance.timeOrigin + performance.now();
-  const { address, args } = decode(bytes) as {
-    address: string;
-    args: { value: Argument }[];
-  };
-  return {
+  const packet = decode(Buffer.from(bytes)) as Decoded;
+  return (packet.elements ?? [packet]).map(({ address, args }) => ({
     address,
     args: args.map(({ value }) => value),
     byteLength: bytes.length,
     atMs,
-  };
+  }));
+}
+
+/** For a datagram that is no bundle. */
+export function decodeDatagram(bytes: Uint8Array): Received {
+  return decodeMessages(bytes)[0];
 }
 
 /** A real UDP socket on loopback. */
 export async function openReceiver(port = 0): Promise<Receiver> {
   const socket = createSocket({ type: "udp4", recvBufferSize: 4 << 20 });
   const messages: Received[] = [];
-  socket.on("message", (bytes) => messages.push(decodeDatagram(bytes)));
+  socket.on("message", (bytes) => messages.push(...decodeMessages(bytes)));
   await once(socket.bind(port, "127.0.0.1"), "listening");
   return {
     port: socket.address().port,

@@ -4,19 +4,29 @@ import {
   formatAddress,
   isSameAddress,
 } from "@/core/network/address";
-import { decodeRequest, encodeReply } from "@/core/network/host-protocol";
+import {
+  decodeRequest,
+  encodeReply,
+  type RelayRequest,
+} from "@/core/network/host-protocol";
 import { parseAddress } from "@/core/network/parse-address";
-import type { SendError } from "@/core/network/send-error";
+import type { SendCause, SendError } from "@/core/network/send-error";
 import { UdpSender } from "../udp/udp-sender";
 
 const POLICY_VIOLATION = 1008;
 // Failures that are closer together than this are one outage, told once.
 const OUTAGE_GAP_MS = 3000;
+// Twice what the app leaves with every detector on.
+const MOST_LAST_WORDS = 64;
 
-/** Sends a page's datagrams as UDP, and tells it how each one went. */
+/**
+ * Sends a page's datagrams for one destination as UDP, and tells it how each
+ * one went. When the page goes, its last words follow.
+ */
 export function relay(page: WebSocket, log: (line: string) => void): void {
   const sender = new UdpSender();
   let destination: Address | null = null;
+  let lastWords: RelayRequest[] = [];
   let failedAtMs = -Infinity;
 
   /** The page shows the kind of failure. The system's words go to the terminal. */
@@ -28,25 +38,36 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
     failedAtMs = nowMs;
   }
 
-  page.on("close", () => sender.close());
-  page.on("message", async (bytes: Buffer, isBinary) => {
-    if (page.readyState !== page.OPEN) return;
-    const request = isBinary && decodeRequest(bytes);
-    if (!request) return page.close(POLICY_VIOLATION, "Not a datagram");
-    const { id, host, port, datagram } = request;
+  async function send(request: RelayRequest): Promise<SendCause | null> {
     if (!isSameAddress(request, destination)) {
-      const parsed = parseAddress(host, String(port));
-      if (!parsed.ok)
-        return page.send(encodeReply({ id, failure: "unknown-name" }));
+      const parsed = parseAddress(request.host, String(request.port));
+      if (!parsed.ok) return "unknown-name";
       destination = parsed.address;
     }
     const address = destination!;
     try {
-      await sender.send(address.host, address.port, datagram);
-      page.send(encodeReply({ id, failure: null }));
+      await sender.send(address.host, address.port, request.datagram);
+      return null;
     } catch (error) {
-      page.send(encodeReply({ id, failure: (error as SendError).code }));
       explain(address, error as SendError);
+      return (error as SendError).code;
+    }
+  }
+
+  page.on("close", async () => {
+    await Promise.all(lastWords.map(send));
+    sender.close();
+  });
+  page.on("message", async (bytes: Buffer, isBinary) => {
+    if (page.readyState !== page.OPEN) return;
+    const request = isBinary && decodeRequest(bytes);
+    if (!request) return page.close(POLICY_VIOLATION, "Not a datagram");
+    if (request.action === "send") {
+      page.send(encodeReply({ id: request.id, failure: await send(request) }));
+    } else if (request.action === "forget") {
+      lastWords = [];
+    } else if (lastWords.length < MOST_LAST_WORDS) {
+      lastWords.push(request);
     }
   });
 }

@@ -41,6 +41,7 @@ export async function replay(
   const stream = new Stream({
     createTransport: (target) => transports[options.to.indexOf(target)],
     createAnalyser: analysersFor(options.detectors),
+    isReplay: true,
     listener: { onScene() {}, onStatus() {}, onMonitor() {} },
   });
   stream.configure({

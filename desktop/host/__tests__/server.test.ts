@@ -66,8 +66,14 @@ async function connect() {
   return page;
 }
 
-function requestFor(datagram, to = "127.0.0.1") {
-  return encodeRequest({ id: 7, host: to, port: receiver.port, datagram });
+function requestFor(datagram, to = "127.0.0.1", action = "send") {
+  return encodeRequest({
+    id: 7,
+    action,
+    host: to,
+    port: receiver.port,
+    datagram,
+  });
 }
 
 describe("files", () => {
@@ -177,6 +183,27 @@ describe("sockets", () => {
     await waitUntil("the datagram", () => receiver.messages.length);
     expect(receiver.messages).toMatchObject([{ address: "/ping" }]);
     page.close();
+  });
+
+  test("the last words that a page left are sent when it vanishes", async () => {
+    const page = await connect();
+    const from = receiver.messages.length;
+    for (const [action, datagram] of [
+      ["keep", "/stale\0\0,\0\0\0"],
+      ["forget", ""],
+      ["keep", "/bye\0\0\0\0,\0\0\0"],
+      ["send", PING],
+    ]) {
+      page.send(requestFor(Buffer.from(datagram), "127.0.0.1", action));
+    }
+    await once(page, "message");
+    const heard = receiver.next("/bye");
+    page.terminate();
+    await heard;
+    expect(receiver.messages.slice(from)).toMatchObject([
+      { address: "/ping" },
+      { address: "/bye" },
+    ]);
   });
 
   test("browsing lasts as long as the page asks for it", async () => {

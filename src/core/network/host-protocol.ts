@@ -6,7 +6,7 @@ import { SEND_CAUSES, type SendCause } from "./send-error";
 export const HOST_PATHS = {
   /** GET: the command line's `LaunchOptions`, as JSON. */
   launchOptions: "/host/launch-options",
-  /** WebSocket: a `RelayRequest` per datagram, and a `RelayReply` to each. */
+  /** WebSocket: a `RelayRequest` per datagram, and a `RelayReply` to each send. */
   relay: "/host/relay",
   /** WebSocket: the whole list of receivers, as JSON, on every change. */
   receivers: "/host/receivers",
@@ -15,7 +15,14 @@ export const HOST_PATHS = {
 /** How often a page looks for a host that has gone. */
 export const RECONNECT_MS = 200;
 
+/**
+ * The host sends a datagram at once and replies, or keeps it among the last
+ * words that it sends when the page has gone, or forgets those.
+ */
+const ACTIONS = ["send", "keep", "forget"] as const;
+
 export interface RelayRequest extends Address {
+  readonly action: (typeof ACTIONS)[number];
   /** An unsigned 32-bit number, which the reply repeats. */
   readonly id: number;
   readonly datagram: Uint8Array;
@@ -27,11 +34,12 @@ export interface RelayReply {
   readonly failure: SendCause | null;
 }
 
-// A request is id, port, the host's length, the host in ASCII, the datagram.
+// A request is id, port, action, the host's length, the host in ASCII, the datagram.
 // A reply is id, and the failure's place in SEND_CAUSES, or -1.
 const PORT_AT = 4;
-const HOST_LENGTH_AT = 6;
-const HOST_AT = 7;
+const ACTION_AT = 6;
+const HOST_LENGTH_AT = 7;
+const HOST_AT = 8;
 const FAILURE_AT = 4;
 
 export const MAX_REQUEST_BYTES = HOST_AT + 255 + MAX_DATAGRAM_BYTES;
@@ -41,11 +49,12 @@ function viewOf(bytes: Uint8Array): DataView {
 }
 
 export function encodeRequest(request: RelayRequest): Uint8Array<ArrayBuffer> {
-  const { id, host, port, datagram } = request;
+  const { id, action, host, port, datagram } = request;
   const bytes = new Uint8Array(HOST_AT + host.length + datagram.length);
   const view = viewOf(bytes);
   view.setUint32(0, id);
   view.setUint16(PORT_AT, port);
+  bytes[ACTION_AT] = ACTIONS.indexOf(action);
   bytes[HOST_LENGTH_AT] = host.length;
   for (let i = 0; i < host.length; i++) bytes[HOST_AT + i] = host.charCodeAt(i);
   bytes.set(datagram, HOST_AT + host.length);
@@ -56,10 +65,17 @@ export function encodeRequest(request: RelayRequest): Uint8Array<ArrayBuffer> {
 export function decodeRequest(bytes: Uint8Array): RelayRequest | null {
   const datagramAt = HOST_AT + (bytes[HOST_LENGTH_AT] ?? 0);
   const size = bytes.length - datagramAt;
-  if (size <= 0 || size > MAX_DATAGRAM_BYTES) return null;
+  const action = ACTIONS[bytes[ACTION_AT]];
+  if (
+    !action ||
+    size < (action === "forget" ? 0 : 1) ||
+    size > MAX_DATAGRAM_BYTES
+  )
+    return null;
   const view = viewOf(bytes);
   return {
     id: view.getUint32(0),
+    action,
     port: view.getUint16(PORT_AT),
     host: String.fromCharCode(...bytes.subarray(HOST_AT, datagramAt)),
     datagram: bytes.subarray(datagramAt),

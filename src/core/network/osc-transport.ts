@@ -7,6 +7,15 @@ export interface OscTransport {
    * buffer.
    */
   send(host: string, port: number, bytes: Uint8Array): Promise<void>;
+  /**
+   * Replaces the datagrams to be sent if the caller vanishes without a word.
+   * Only a transport that outlives its caller, as the desktop host does, has it.
+   */
+  leaveLastWords?(
+    host: string,
+    port: number,
+    datagrams: readonly Uint8Array[],
+  ): void;
   /** Gives up the socket. Call it once the last send has settled. */
   close(): void;
 }

@@ -17,11 +17,23 @@ interface Pending {
   readonly settle: (failure: SendCause | null) => void;
 }
 
+function areSame(a: readonly Uint8Array[], b: readonly Uint8Array[]): boolean {
+  return (
+    a.length === b.length &&
+    a.every(
+      (bytes, i) =>
+        bytes.length === b[i].length &&
+        bytes.every((byte, at) => byte === b[i][at]),
+    )
+  );
+}
+
 /** Hands each datagram to the desktop host, since a browser cannot send UDP. */
 export function createTransport(): OscTransport {
   const socket = connectToHost(HOST_PATHS.relay);
   const pending = new Map<number, Pending>();
   let nextId = 0;
+  let lastWords: readonly Uint8Array<ArrayBuffer>[] = [];
   let opening: Promise<void> | null = new Promise<unknown>((resolve) => {
     socket.addEventListener("open", resolve);
     setTimeout(resolve, OPENING_WAIT_MS);
@@ -37,6 +49,11 @@ export function createTransport(): OscTransport {
     pending.clear();
   });
 
+  // A host that was restarted knows nothing of this page.
+  socket.addEventListener("open", () =>
+    lastWords.forEach((each) => socket.send(each)),
+  );
+
   function isBackedUp(): boolean {
     if (pending.size < BACKLOG_COUNT) return false;
     const [oldest] = pending.values();
@@ -51,7 +68,9 @@ export function createTransport(): OscTransport {
     return new Promise((settle) => {
       if (
         isBackedUp() ||
-        !socket.send(encodeRequest({ ...address, id, datagram }))
+        !socket.send(
+          encodeRequest({ ...address, id, action: "send", datagram }),
+        )
       ) {
         settle("relay-stopped");
       } else {
@@ -65,6 +84,22 @@ export function createTransport(): OscTransport {
       if (opening) await opening;
       const failure = await relay({ host, port }, datagram);
       if (failure) throw new SendError(failure, failure);
+    },
+    leaveLastWords(host, port, datagrams) {
+      const common = { id: 0, host, port };
+      const requests = [
+        encodeRequest({
+          ...common,
+          action: "forget",
+          datagram: new Uint8Array(),
+        }),
+        ...datagrams.map((datagram) =>
+          encodeRequest({ ...common, action: "keep", datagram }),
+        ),
+      ];
+      if (areSame(requests, lastWords)) return;
+      lastWords = requests;
+      for (const request of requests) socket.send(request);
     },
     close: () => socket.close(),
   };

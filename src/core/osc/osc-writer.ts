@@ -1,4 +1,5 @@
 import type { OscMessage } from "./packet";
+import { Slab } from "./slab";
 
 export const MAX_DATAGRAM_BYTES = 8192;
 
@@ -10,8 +11,6 @@ const FLOAT32_MAX = 3.4028234663852886e38;
 
 // Room to overshoot a datagram by several strings before `fits` is asked.
 const SCRATCH_BYTES = 8 * MAX_DATAGRAM_BYTES;
-// Messages are cut from a slab, as allocating a buffer costs more than encoding.
-const SLAB_BYTES = 8 * MAX_DATAGRAM_BYTES;
 
 const utf8 = new TextEncoder();
 
@@ -20,13 +19,19 @@ function padded(length: number): number {
   return (length + 4) & ~3;
 }
 
+/** NaN becomes 0, and anything beyond float32 becomes its nearest value. */
+export function finiteFloat(value: number): number {
+  return value <= FLOAT32_MAX && value >= -FLOAT32_MAX
+    ? value
+    : Math.sign(value) * FLOAT32_MAX || 0;
+}
+
 /** Writes OSC 1.0 messages, one after another: `begin`, arguments, `finish`. */
 export class OscWriter {
   private readonly tags = new Uint8Array(SCRATCH_BYTES / 4);
   private readonly values = new Uint8Array(SCRATCH_BYTES);
   private readonly view = new DataView(this.values.buffer);
-  private slab = new Uint8Array(SLAB_BYTES);
-  private slabUsed = 0;
+  private readonly slab = new Slab();
   private address = "";
   private tagCount = 0;
   private valueBytes = 0;
@@ -46,13 +51,13 @@ export class OscWriter {
     this.valueBytes += 4;
   }
 
-  /** NaN becomes 0, and anything beyond float32 becomes its nearest value. */
   float(value: number): void {
+    // Tested here too, since in Hermes a call costs as much as the rest.
     const isFinite = value <= FLOAT32_MAX && value >= -FLOAT32_MAX;
     this.tags[this.tagCount++] = TAG_FLOAT;
     this.view.setFloat32(
       this.valueBytes,
-      isFinite ? value : Math.sign(value) * FLOAT32_MAX || 0,
+      isFinite ? value : finiteFloat(value),
     );
     this.valueBytes += 4;
   }
@@ -90,7 +95,7 @@ export class OscWriter {
 
   finish(): OscMessage {
     const { address, tagCount } = this;
-    const bytes = this.allocate(this.byteLength());
+    const bytes = this.slab.allocate(this.byteLength());
     for (let i = 0; i < address.length; i++) bytes[i] = address.charCodeAt(i);
     const tagsAt = padded(address.length);
     bytes[tagsAt] = COMMA;
@@ -106,15 +111,5 @@ export class OscWriter {
     return (
       padded(this.address.length) + padded(1 + this.tagCount) + this.valueBytes
     );
-  }
-
-  /** Zeroed bytes, which are never handed out again. */
-  private allocate(length: number): Uint8Array {
-    if (this.slabUsed + length > SLAB_BYTES) {
-      this.slab = new Uint8Array(SLAB_BYTES);
-      this.slabUsed = 0;
-    }
-    this.slabUsed += length;
-    return this.slab.subarray(this.slabUsed - length, this.slabUsed);
   }
 }

@@ -12,7 +12,6 @@ import type { Smoothing } from "@/features/pipeline/smoothing";
 import { MessageLog, type MonitorSnapshot } from "./message-log";
 import { OscSink } from "./osc-sink";
 import type { SendState, SendStatus } from "./send-health";
-import { STANDARD_FORMAT } from "./standard/standard-format";
 
 export interface StreamConfig {
   readonly kinds: readonly DetectorKind[];
@@ -42,6 +41,8 @@ interface StreamOptions {
   createTransport(destination: Target): OscTransport;
   readonly createAnalyser: CreateAnalyser;
   readonly listener: StreamListener;
+  /** A clip has no camera to report on, so only its frames' messages go. */
+  readonly isReplay?: boolean;
 }
 
 const WORST_FIRST: readonly SendState[] = ["error", "sending"];
@@ -73,15 +74,10 @@ export class Stream {
     this.sinks = destinations.map(
       (target) =>
         before.find((sink) => isSameTarget(sink.destination, target)) ??
-        new OscSink(
-          target,
-          STANDARD_FORMAT,
-          this.options.createTransport(target),
-          this.log,
-        ),
+        new OscSink(target, this.options.createTransport(target), this.log),
     );
     for (const sink of before.filter((each) => !this.sinks.includes(each))) {
-      sink.keepOnly([]);
+      sink.end();
       sink.close();
     }
     for (const sink of this.sinks) sink.rateCapHz = rateCapHz;
@@ -96,7 +92,12 @@ export class Stream {
   }
 
   private report(ofPipeline: PipelineStatus): void {
-    const { listener } = this.options;
+    const { listener, isReplay } = this.options;
+    const camera = {
+      hasFootage: this.pipeline.hasFootage,
+      fps: ofPipeline.fps.main,
+    };
+    if (!isReplay) for (const sink of this.sinks) sink.reportCamera(camera);
     const destinations = this.sinks.map((sink) => ({
       ...sink.destination,
       ...sink.status(),

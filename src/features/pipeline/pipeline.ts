@@ -77,6 +77,10 @@ export class Pipeline {
     this.runners = Object.values(this.lanes).flatMap(({ runners }) => runners);
   }
 
+  get hasFootage(): boolean {
+    return this.viewpoint !== null;
+  }
+
   configure(config: PipelineConfig): void {
     this.config = config;
     for (const runner of this.runners) {

@@ -4,7 +4,7 @@ import { createTransport } from "../udp-transport.web";
 let mockSocket;
 jest.mock("../host-socket.web", () => ({ connectToHost: () => mockSocket }));
 
-let requests, isOpen, send;
+let requests, isOpen, send, transport;
 const emit = (type, data?) =>
   mockSocket.dispatchEvent(Object.assign(new Event(type), { data }));
 const answer = ({ id }, failure) =>
@@ -23,7 +23,7 @@ beforeEach(() => {
   mockSocket = Object.assign(new EventTarget(), {
     send: (bytes) => isOpen && requests.push(decodeRequest(bytes)),
   });
-  const transport = createTransport();
+  transport = createTransport();
   send = (byte = 0) =>
     transport.send("127.0.0.1", 9527, Uint8Array.of(byte)).then(
       () => "ok",
@@ -48,6 +48,21 @@ test("with no host they fail, and never leave later", async () => {
   expect([await first, await send()]).toEqual(Array(2).fill("relay-stopped"));
   await open();
   expect(requests).toEqual([]);
+});
+
+test("last words go to the host when they change, and to a new host", async () => {
+  await open();
+  for (const byte of [1, 1, 2])
+    transport.leaveLastWords("127.0.0.1", 9527, [Uint8Array.of(byte)]);
+  await open();
+  expect(requests.map(({ action, datagram }) => action + datagram)).toEqual([
+    "forget",
+    "keep1",
+    "forget",
+    "keep2",
+    "forget",
+    "keep2",
+  ]);
 });
 
 test("a failure carries the host's cause, or that the host went", async () => {

@@ -1,7 +1,7 @@
-import { decode } from "node-osc";
 import { SendError } from "@/core/network/send-error";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { DetectorSet } from "@/features/pipeline/detector-set";
+import { decodeMessages } from "@test-support/receiver";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { Stream } from "../stream";
 
@@ -20,6 +20,9 @@ class RecordingTransport {
   failing = false;
   attempts = 0;
   closed = 0;
+  stuckPort = 0;
+  deadPort = 0;
+  lastWords = {};
 
   close() {
     this.closed++;
@@ -29,13 +32,17 @@ class RecordingTransport {
     this.attempts++;
     if (this.failing)
       throw new SendError("no-network", "network is unreachable");
-    const { address, args } = decode(Buffer.from(bytes));
-    this.sent.push({
-      host,
-      port,
-      address,
-      args: args.map(({ value }) => value),
-    });
+    if (port === this.stuckPort) await new Promise(() => {});
+    if (port === this.deadPort) throw new SendError("host-unreachable", "");
+    for (const { address, args } of decodeMessages(bytes)) {
+      this.sent.push({ host, port, address, args });
+    }
+  }
+
+  leaveLastWords(host, port, datagrams) {
+    this.lastWords[port] = datagrams
+      .flatMap(decodeMessages)
+      .map(({ address, args }) => [address, ...args].join(" "));
   }
 }
 
