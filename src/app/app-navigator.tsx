@@ -5,6 +5,7 @@ import {
 } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import type { Routes } from "@/components/routes";
+import { CameraSection } from "@/features/camera/components/camera-section";
 import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { DestinationFormScreen } from "@/features/destinations/screens/destination-form-screen";
 import { DestinationsScreen } from "@/features/destinations/screens/destinations-screen";
@@ -52,7 +53,12 @@ export function AppNavigator(): ReactElement {
           component={DestinationFormScreen}
         />
         <Stack.Screen name="Settings">
-          {() => <SettingsScreen storageNotice={<StorageNotice />} />}
+          {() => (
+            <SettingsScreen
+              cameraSection={<CameraSection />}
+              storageNotice={<StorageNotice />}
+            />
+          )}
         </Stack.Screen>
         <Stack.Screen name="Monitor" component={MonitorScreen} />
         <Stack.Screen name="About" component={AboutScreen} />

@@ -1,11 +1,11 @@
 import { shallow } from "zustand/shallow";
-import type { CameraConfig } from "@/core/image/frame";
 import type { LaunchOptions } from "@/core/network/launch-options";
 import type { Target } from "@/core/network/target";
 import { createCameraPipeline } from "@/features/camera/data/camera-pipeline";
 import type {
   CameraPipeline,
   CameraPipelineListener,
+  CameraSetup,
 } from "@/features/camera/domain/camera-pipeline";
 import { useScene, useCamera } from "@/features/camera/store/camera-store";
 import {
@@ -62,7 +62,14 @@ function listenerFor(pacer: ScenePacer): CameraPipelineListener {
     onScene: (scene) => pacer.offer(scene),
     onStatus: (status) => useCamera.setState({ status }),
     onMonitor: showMessages,
+    onControls: (controls) => useCamera.setState({ controls }),
+    onHeat: (isHot) => useCamera.setState({ isHot }),
     onCamera(camera) {
+      const hasCamera =
+        camera.status === "running"
+          ? !camera.demo
+          : camera.status === "starting";
+      if (!hasCamera) useCamera.setState({ controls: null });
       const before = useCamera.getState().picture;
       const picture = camera.status === "running" ? camera.picture : before;
       if (camera.status !== "running" || !shallow(before, picture)) {
@@ -79,7 +86,7 @@ function listenerFor(pacer: ScenePacer): CameraPipelineListener {
 function configurerOf(pipeline: CameraPipeline): () => void {
   let destinations: readonly Target[] = [];
   const tellStream = onChange<StreamConfig>((c) => pipeline.configureStream(c));
-  const tellCamera = onChange<CameraConfig>((c) => pipeline.configureCamera(c));
+  const tellCamera = onChange<CameraSetup>((c) => pipeline.configureCamera(c));
 
   return () => {
     const latest = activeDestinations().map(({ host, port, format }) => ({
@@ -89,7 +96,7 @@ function configurerOf(pipeline: CameraPipeline): () => void {
     }));
     if (JSON.stringify(latest) !== JSON.stringify(destinations))
       destinations = latest;
-    const { smoothing, rateCapHz, camera, orientationLock } =
+    const { smoothing, rateCapHz, camera, orientationLock, cameraControls } =
       useSettings.getState();
     tellStream({
       kinds: enabledKinds(),
@@ -98,7 +105,7 @@ function configurerOf(pipeline: CameraPipeline): () => void {
       rateCapHz,
       monitored: useMonitor.getState().monitored,
     });
-    tellCamera({ camera, orientationLock });
+    tellCamera({ camera, orientationLock, controls: cameraControls[camera] });
   };
 }
 

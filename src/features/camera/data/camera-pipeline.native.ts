@@ -1,24 +1,10 @@
-import { createLane } from "@modules/tracking-kit/src";
 import type { Frame } from "@/core/image/frame";
 import { createTransport } from "@/core/network/udp-transport";
-import { createNativeCodeReader } from "@/features/detectors/backends/native-code-reader";
-import { createLaneEngines } from "@/features/detectors/backends/native-engines";
 import { Stream } from "@/features/output/stream";
-import type { CreateAnalyser } from "@/features/pipeline/analyser";
-import { DetectorSet } from "@/features/pipeline/detector-set";
-import { isOnMainLane } from "@/features/pipeline/lane-table";
 import type { CreateCameraPipeline } from "../domain/camera-pipeline";
+import { createAnalyser } from "./phone/native-analyser";
 import { PhoneCamera } from "./phone/phone-camera";
 import { paintedPreview } from "./phone/preview";
-
-/** Each call makes a new native queue, which leaves a hung one behind. */
-const createAnalyser: CreateAnalyser = (family, onHealth) => {
-  const lane = createLane();
-  lane.yieldsToMain = !isOnMainLane(family);
-  const codeReader = createNativeCodeReader(lane);
-  const { engines, overrides } = createLaneEngines(lane, codeReader);
-  return new DetectorSet(engines, onHealth, overrides);
-};
 
 export const createCameraPipeline: CreateCameraPipeline = (listener) => {
   const stream = new Stream({ createTransport, createAnalyser, listener });
@@ -42,6 +28,8 @@ export const createCameraPipeline: CreateCameraPipeline = (listener) => {
         onFrame: share,
         onBreak: () => pipeline.interrupt(),
         onState: (state) => listener.onCamera(state),
+        onControls: (report) => listener.onControls(report),
+        onHeat: (isHot) => listener.onHeat(isHot),
       });
     },
     configureStream: (config) => stream.configure(config),

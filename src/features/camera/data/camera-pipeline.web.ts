@@ -1,7 +1,8 @@
 import { transfer, wrap } from "comlink";
-import type { CameraConfig } from "@/core/image/frame";
 import type { StreamConfig } from "@/features/output/stream";
+import { needsReopening } from "../domain/camera-abilities";
 import type {
+  CameraSetup,
   CameraState,
   CreateCameraPipeline,
   CameraPipeline,
@@ -35,7 +36,7 @@ class BrowserCameraPipeline implements CameraPipeline {
     ),
   );
   private readonly stream = wrap<StreamWorker>(this.worker);
-  private config: CameraConfig | null = null;
+  private config: CameraSetup | null = null;
   private isDemo = false;
   private source: VideoSource | null = null;
   /** Counts openings, so that one which was overtaken can tell. */
@@ -46,11 +47,15 @@ class BrowserCameraPipeline implements CameraPipeline {
     this.worker.onmessage = ({ data }) => this.receive(data);
   }
 
-  configureCamera(config: CameraConfig): void {
-    const isOtherCamera = config.camera !== this.config?.camera;
+  configureCamera(config: CameraSetup): void {
+    const isOtherCamera =
+      config.camera !== this.config?.camera ||
+      needsReopening(config.controls, this.config.controls);
     this.config = config;
     // Stops the old camera first, so none of its frames passes as the new one's.
     if (isOtherCamera) this.restart();
+    else if (usePreviewFeed.getState().feed)
+      this.source?.adjust?.(config.controls);
     void this.stream.configureCamera(config);
   }
 
@@ -93,7 +98,11 @@ class BrowserCameraPipeline implements CameraPipeline {
     try {
       const source = await (this.isDemo
         ? openDemo()
-        : openCamera(config.camera));
+        : openCamera(config, {
+            onControls: (report) => this.listener.onControls(report),
+            onViewChange: () => void this.stream.pause(),
+            onReturn: () => this.restart(),
+          }));
       if (opening !== this.opening) return source.close();
       await this.play(source);
       if (opening === this.opening) this.fail({ status: "missing" });
@@ -168,6 +177,7 @@ class BrowserCameraPipeline implements CameraPipeline {
 
   private show({ width, height, camera, lockTurns }: Footage): void {
     if (!this.source) return;
+    if (this.config) this.source.adjust?.(this.config.controls);
     const mirrored = camera === "front";
     const { picture } = this.source;
     usePreviewFeed.setState({

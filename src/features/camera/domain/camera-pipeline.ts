@@ -1,5 +1,11 @@
 import type { CameraConfig } from "@/core/image/frame";
 import type { StreamConfig, StreamListener } from "@/features/output/stream";
+import type { CameraControls } from "@/features/settings/domain/camera-controls";
+import type { ControlsReport } from "./camera-adjuster";
+
+export interface CameraSetup extends CameraConfig {
+  readonly controls: CameraControls;
+}
 
 /** How frames lie on the screen: turned first, then mirrored left to right. */
 export interface Picture {
@@ -34,12 +40,15 @@ export type CameraState =
 
 export interface CameraPipelineListener extends StreamListener {
   onCamera(state: CameraState): void;
+  onControls(report: ControlsReport): void;
+  /** Phones only: whether it has begun to slow its processor. */
+  onHeat(isHot: boolean): void;
 }
 
 /** A platform's camera, pipeline and transport, wired together. */
 export interface CameraPipeline {
   /** The first call opens the camera, asking for permission if need be. */
-  configureCamera(config: CameraConfig): void;
+  configureCamera(config: CameraSetup): void;
   configureStream(config: StreamConfig): void;
   /** Opens the system's settings on a phone, and asks again in a browser. */
   requestCameraAccess(): void;

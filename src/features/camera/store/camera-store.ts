@@ -1,6 +1,7 @@
 import { create } from "zustand";
 import type { StreamStatus } from "@/features/output/stream";
 import type { Scene } from "@/features/pipeline/sink";
+import type { ControlsReport } from "../domain/camera-adjuster";
 import type {
   CameraState,
   Picture,
@@ -14,6 +15,8 @@ interface CameraStore {
   readonly picture: Picture | null;
   /** Whether a real camera has run since the app was opened. */
   readonly hasHadCamera: boolean;
+  /** Of the open camera. It stays while another one starts. */
+  readonly controls: ControlsReport | null;
   readonly status: StreamStatus;
   /** The phone has begun to slow its processor. Never true in a browser. */
   readonly isHot: boolean;
@@ -24,6 +27,7 @@ export const useCamera = create<CameraStore>(() => ({
   camera: { status: "starting" },
   picture: null,
   hasHadCamera: false,
+  controls: null,
   isHot: false,
   status: {
     send: "idle",

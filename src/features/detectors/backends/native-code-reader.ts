@@ -1,9 +1,6 @@
 import { Platform } from "react-native";
 import { createCodeScanner } from "@modules/tracking-kit/src";
-import type {
-  CodeScanner,
-  RawCode,
-} from "@modules/tracking-kit/src/specs/code-scanner.nitro";
+import type { RawCode } from "@modules/tracking-kit/src/specs/code-scanner.nitro";
 import type { Lane } from "@modules/tracking-kit/src/specs/lane.nitro";
 import type { Point } from "@/core/geometry/shapes";
 import {
@@ -18,16 +15,19 @@ import {
   type CodeReading,
   type CodeRequest,
 } from "./code-reader";
+import type { EngineCache } from "./engine-cache";
 import { pixelsOf, toCropSpec } from "./native-frame";
 
-export function createNativeCodeReader(lane: Lane): CodeReader {
+export function createNativeCodeReader(
+  lane: Lane,
+  cache: EngineCache,
+): CodeReader {
   const dialect = Platform.OS === "ios" ? VISION_DIALECT : ZXING_DIALECT;
-  let scanner: CodeScanner | undefined;
+  const scanner = cache.own(createCodeScanner());
   return {
     async read(frame, request) {
       const formats = request.formats.flatMap((name) => dialect.names[name]);
       if (formats.length === 0) return [];
-      scanner ??= createCodeScanner();
       const codes = await scanner.scan(
         lane,
         pixelsOf(frame),

@@ -1,9 +1,14 @@
 import * as z from "zod/mini";
-import type { CameraConfig } from "@/core/image/frame";
+import type { CameraConfig, CameraFacing } from "@/core/image/frame";
 import type { Fields } from "@/core/storage/stored-document";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { type Smoothing, SMOOTHINGS } from "@/features/pipeline/smoothing";
+import {
+  type CameraControls,
+  cameraControlsSchema,
+  DEFAULT_CONTROLS,
+} from "./camera-controls";
 
 export const SETTINGS_KEY = "motion-tracking-camera/settings";
 export const SETTINGS_VERSION = 1;
@@ -14,6 +19,7 @@ export interface Settings extends CameraConfig {
   readonly activeDestinationId: string | null;
   /** The destinations that get the stream beside the active one. */
   readonly alongsideIds: readonly string[];
+  readonly cameraControls: Readonly<Record<CameraFacing, CameraControls>>;
   readonly hideVideo: boolean;
   /** Percent. */
   readonly overlayOpacity: number;
@@ -32,6 +38,10 @@ const schema = z.object({
   orientationLock: z.catch(
     z.enum(["off", "portrait", "landscapeLeft", "landscapeRight"]),
     "off",
+  ),
+  cameraControls: z.catch(
+    z.object({ back: cameraControlsSchema, front: cameraControlsSchema }),
+    { back: DEFAULT_CONTROLS, front: DEFAULT_CONTROLS },
   ),
   hideVideo: z.catch(z.boolean(), false),
   overlayOpacity: z.catch(z.int().check(z.gte(0), z.lte(100)), 100),

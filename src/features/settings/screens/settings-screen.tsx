@@ -22,10 +22,12 @@ const SMOOTHING_CHOICES = [
 interface SettingsScreenProps {
   /** Covers the destinations too, of which this feature knows nothing. */
   readonly storageNotice: ReactElement;
+  readonly cameraSection: ReactElement;
 }
 
 export function SettingsScreen({
   storageNotice,
+  cameraSection,
 }: SettingsScreenProps): ReactElement {
   const navigation = useNavigation();
   const settings = useSettings();
@@ -57,6 +59,8 @@ export function SettingsScreen({
             onChange={(keepAwake) => changeSettings({ keepAwake })}
           />
         </Card>
+
+        {cameraSection}
 
         <SectionTitle>Stream</SectionTitle>
         <Card rows>

@@ -4,6 +4,7 @@ import {
   type StorageProblem,
   StoredDocument,
 } from "@/core/storage/stored-document";
+import type { CameraControls } from "../domain/camera-controls";
 import {
   DEFAULT_SETTINGS,
   readSettings,
@@ -41,4 +42,11 @@ export function saveSettingsAgain(): Promise<void> {
 export function changeSettings(change: Partial<Settings>): void {
   useSettings.setState(change);
   void stored.edit((fields) => ({ ...fields, ...change }));
+}
+
+/** Of the side whose camera is open. */
+export function changeCameraControls(change: Partial<CameraControls>): void {
+  const { camera, cameraControls } = useSettings.getState();
+  const changed = { ...cameraControls[camera], ...change };
+  changeSettings({ cameraControls: { ...cameraControls, [camera]: changed } });
 }

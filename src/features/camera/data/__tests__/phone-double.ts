@@ -3,6 +3,7 @@
 // those, and nothing about a device. Codes are read by the real zxing.
 import { readFileSync } from "node:fs";
 import { loadCodeReader } from "@/features/detectors/backends/zxing/wasm-code-reader";
+import { LensDouble } from "./lens-double";
 import { expose, POSE_NAMES, turnClockwise } from "./phone-optics";
 
 const POOL_SIZE = 13;
@@ -28,6 +29,9 @@ export class PhoneDouble {
   answer = "granted";
   timesAsked = 0;
   cameras = ["back", "front"];
+  /** Besides each side's main one. */
+  backLenses = ["ultra-wide-angle", "triple"];
+  private lenses = new Map<string, LensDouble>();
   mostFps = 60;
   heat = 0;
   isBlocked = false;
@@ -51,6 +55,14 @@ export class PhoneDouble {
     return (
       this.lockedPose ?? (this.hasSystemLock || this.pose === 2 ? 0 : this.pose)
     );
+  }
+
+  lens(position: string, type = "wide-angle") {
+    const id = `${position} ${type}`;
+    if (!this.lenses.has(id)) {
+      this.lenses.set(id, new LensDouble(this.os, id, position, type));
+    }
+    return this.lenses.get(id);
   }
 
   hold(pose: number) {
@@ -93,6 +105,7 @@ export class PhoneDouble {
   visionCamera = {
     createFrameOutput: (options) =>
       (this.output = { ...options, outputOrientation: "up" }),
+    createNormalizedMeteringPoint: (x, y) => ({ x, y }),
     createPreviewOutput: () => ({ isPreview: true }),
     createOrientationManager: (source) => ({
       startOrientationUpdates: (listener) => {
@@ -110,6 +123,7 @@ export class PhoneDouble {
         connection.onSessionConfigSelected({
           selectedFPS: Math.min(fps, this.mostFps),
         });
+        return [connection.input.open(connection.initialZoom)];
       },
       start: async () => (this.isRunning = true),
       stop: async () => (this.isRunning = false),
@@ -133,7 +147,10 @@ export class PhoneDouble {
         this.slots[slot].isTaken = false;
       },
     }),
-    CodeScanner: () => ({ scan: (_lane, ...args) => this.scan(...args) }),
+    CodeScanner: () => ({
+      scan: (_lane, ...args) => this.scan(...args),
+      dispose() {},
+    }),
     UdpSocket: () => ({
       lookUp: async (host) => host,
       connect: async () => "ok",

@@ -90,12 +90,26 @@ describe.each(["ios", "android"])("on %s", (os) => {
     const { phone, film } = await startRig(os, {}, { pose: 1 });
     await film();
     phone.hold(3);
+    await jest.advanceTimersByTimeAsync(500);
     let late = 2;
     const { codes } = await film(10, () =>
       phone.shoot("back", late-- > 0 ? POSE_NAMES[os][1] : undefined),
     );
     expect(codes.length).toBeGreaterThan(5);
     for (const args of codes) expectCode(args, 3);
+  });
+
+  test("a phone mounted at 45 degrees keeps its orientation and its frames", async () => {
+    const { phone, film } = await startRig(os);
+    await film();
+    let count = 0;
+    const { info } = await film(60, () => {
+      phone.on.device(POSE_NAMES[os][Math.floor(count++ / 10) % 2]);
+      phone.shoot();
+    });
+    expect(info.map((args) => args[2])).toEqual(
+      Array(60).fill(WIRE_ORIENTATIONS[0]),
+    );
   });
 
   test("only the preview is mirrored, and nothing is stabilised, also after a flip", async () => {

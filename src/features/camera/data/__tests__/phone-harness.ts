@@ -1,5 +1,6 @@
 import { decode } from "node-osc";
 import { AppState, Platform } from "react-native";
+import { DEFAULT_CONTROLS } from "@/features/settings/domain/camera-controls";
 import { createCameraPipeline } from "../camera-pipeline.native";
 import { PhoneDouble } from "./phone-double";
 
@@ -16,7 +17,12 @@ jest.mock("react-native-vision-camera", () => ({
   },
   NativePreviewView: "NativePreviewView",
   getDefaultCameraDevice: async (position) =>
-    mockPhone.cameras.includes(position) ? { position } : undefined,
+    mockPhone.cameras.includes(position) ? mockPhone.lens(position) : undefined,
+  getAllCameraDevices: () => [
+    mockPhone.lens("back"),
+    mockPhone.lens("front"),
+    ...mockPhone.backLenses.map((type) => mockPhone.lens("back", type)),
+  ],
 }));
 jest.mock("react-native-vision-camera-worklets", () => ({
   provider: {
@@ -73,16 +79,29 @@ export async function startRig(
     return { remove() {} } as never;
   });
 
-  const seen = { camera: null, scene: null, status: null };
+  const seen = {
+    camera: null,
+    scene: null,
+    status: null,
+    controls: null,
+    isHot: false,
+  };
   const rig = createCameraPipeline({
     onCamera: (camera) => (seen.camera = camera),
     onScene: (scene) => (seen.scene = scene),
     onStatus: (status) => (seen.status = status),
     onMonitor() {},
+    onControls: (controls) => (seen.controls = controls),
+    onHeat: (isHot) => (seen.isHot = isHot),
   });
   started.push({ rig, phone });
   const configure = (change) =>
-    rig.configureCamera({ camera: "back", orientationLock: "off", ...change });
+    rig.configureCamera({
+      camera: "back",
+      orientationLock: "off",
+      ...change,
+      controls: { ...DEFAULT_CONTROLS, ...change.controls },
+    });
   rig.configureStream({
     kinds: ["barcode"],
     destinations: [{ host: "192.168.1.20", port: 9000, format: "standard" }],

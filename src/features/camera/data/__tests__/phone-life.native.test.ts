@@ -127,14 +127,20 @@ describe.each(["ios", "android"])("on %s", (os) => {
   ])(
     "a hot phone that can do %i fps slows only if that helps, until it is reopened",
     async (mostFps, rates) => {
-      const { phone, configure, film } = await startRig(os, {}, { mostFps });
+      const { phone, seen, configure, film } = await startRig(
+        os,
+        {},
+        { mostFps },
+      );
       const run = async () => {
         for (let i = 0; i < 6; i++) await film(4).then(() => wait(2000));
       };
       phone.heat = 2;
       await run();
+      expect(seen.isHot).toBe(true);
       phone.heat = 0;
       await run();
+      expect(seen.isHot).toBe(false);
       configure({ camera: "front" });
       await wait(0);
       expect(phone.configurations.map(({ fps }) => fps)).toEqual(rates);
@@ -145,7 +151,7 @@ describe.each(["ios", "android"])("on %s", (os) => {
     const { phone, film } = await startRig(os);
     await film();
     const { codes } = await film(1, () =>
-      Array.from({ length: 12 }, () => phone.shoot()),
+      Array.from({ length: 20 }, () => phone.shoot()),
     );
     expect(codes).toHaveLength(2);
   });

@@ -1,34 +1,30 @@
-import type { CameraFacing } from "@/core/image/frame";
-import type { CameraState } from "../../domain/camera-pipeline";
+import type { CameraSetup, CameraState } from "../../domain/camera-pipeline";
 import type { DemoOrder } from "./demo.worker";
 import type { FrameFeed } from "./frame-reader";
 import { framesOf } from "./track-frames";
+import { openWebcam, type Webcam, type WebcamListener } from "./webcam";
 
 export interface VideoSource {
   /** What the preview shows: a camera's track, or the demo's canvas. */
   readonly picture: MediaStreamTrack | HTMLCanvasElement;
   readonly feed: FrameFeed;
+  readonly adjust?: Webcam["adjust"];
   close(): void;
 }
 
-export async function openCamera(facing: CameraFacing): Promise<VideoSource> {
-  const video = {
-    facingMode: facing === "front" ? "user" : "environment",
-    width: 1280,
-    height: 720,
-    frameRate: 60,
-    // One of the camera's own modes: scaling blurs codes, and cropping loses them.
-    resizeMode: "none",
-  };
-  const stream = await navigator.mediaDevices.getUserMedia({ video });
-  const [track] = stream.getVideoTracks();
+export async function openCamera(
+  setup: CameraSetup,
+  listener: WebcamListener,
+): Promise<VideoSource> {
+  const { track, adjust, close } = await openWebcam(setup, listener);
   const { feed, stop } = framesOf(track);
   return {
     picture: track,
     feed,
+    adjust,
     close() {
       stop();
-      track.stop();
+      close();
     },
   };
 }

@@ -1,4 +1,5 @@
 import {
+  type CameraController,
   type CameraDevice,
   type CameraFrameOutput,
   type CameraOutputConfiguration,
@@ -32,8 +33,11 @@ export class CaptureSession {
     private readonly onTrouble: (trouble: CameraTrouble) => void,
   ) {}
 
-  /** Focus and exposure stay continuous, as both systems start them. */
-  async open(device: CameraDevice, fps: number): Promise<void> {
+  async open(
+    device: CameraDevice,
+    fps: number,
+    zoom: number,
+  ): Promise<CameraController> {
     const session = (this.session ??= await this.create());
     const outputs: CameraOutputConfiguration[] = [
       { output: this.frames, mirrorMode: "off" },
@@ -41,10 +45,11 @@ export class CaptureSession {
     if (platformFacts().hasPreviewLayer) {
       outputs.push({ output: previewLayer(), mirrorMode: "auto" });
     }
-    await session.configure([
+    const [controller] = await session.configure([
       {
         input: device,
         outputs,
+        initialZoom: zoom,
         // In order of priority. Stabilisation delays and shifts the picture.
         constraints: [
           { resolutionBias: this.frames },
@@ -58,6 +63,7 @@ export class CaptureSession {
       },
     ]);
     await session.start();
+    return controller;
   }
 
   async stop(): Promise<void> {

@@ -11,11 +11,15 @@ const LOCK_INTERFACE: Readonly<Record<OrientationLock, () => void>> = {
   landscapeRight: () => Locker.lockToLandscapeLeft(),
 };
 
+// The sensor flips at exactly 45°, so a phone mounted near that angle flickers.
+const STEADY_MS = 500;
+
 /** Follows how the phone is held and how its interface lies, and locks both. */
 export class OrientationWatcher {
   screen: Orientation = "portrait";
   /** Unknown until the phone has stood up, and wherever it has no sensor. */
   private held: Orientation | null = null;
+  private steadying: ReturnType<typeof setTimeout> | undefined;
   private lock: OrientationLock = "off";
   private readonly sensor = VisionCamera.createOrientationManager("device");
   private readonly display = VisionCamera.createOrientationManager("interface");
@@ -42,10 +46,9 @@ export class OrientationWatcher {
       this.onChange();
     });
     try {
-      this.sensor.startOrientationUpdates((orientation) => {
-        this.held = orientations[orientation];
-        this.onChange();
-      });
+      this.sensor.startOrientationUpdates((orientation) =>
+        this.sense(orientations[orientation]),
+      );
     } catch {
       // No accelerometer: frames follow the interface.
     }
@@ -54,5 +57,19 @@ export class OrientationWatcher {
   stop(): void {
     this.display.stopOrientationUpdates();
     this.sensor.stopOrientationUpdates();
+    clearTimeout(this.steadying);
+    this.held = null;
+  }
+
+  /** The first reading counts at once, and a change once it has lasted. */
+  private sense(orientation: Orientation): void {
+    clearTimeout(this.steadying);
+    if (orientation === this.held) return;
+    const accept = (): void => {
+      this.held = orientation;
+      this.onChange();
+    };
+    if (this.held) this.steadying = setTimeout(accept, STEADY_MS);
+    else accept();
   }
 }

@@ -1,16 +1,24 @@
 import { AppState, type AppStateStatus } from "react-native";
-import { getDefaultCameraDevice } from "react-native-vision-camera";
 import { createThermometer } from "@modules/tracking-kit/src";
-import type { Frame, Viewpoint, CameraConfig } from "@/core/image/frame";
-import type { CameraState, CameraTrouble } from "../../domain/camera-pipeline";
+import type { Frame, Viewpoint } from "@/core/image/frame";
+import { needsReopening } from "../../domain/camera-abilities";
+import {
+  CameraAdjuster,
+  type ControlsReport,
+} from "../../domain/camera-adjuster";
+import type {
+  CameraSetup,
+  CameraState,
+  CameraTrouble,
+} from "../../domain/camera-pipeline";
 import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
 import { CameraPermission } from "./camera-permission";
 import { CaptureSession } from "./capture-session";
 import { FrameTap, type PooledFrame } from "./frame-tap";
 import { OrientationWatcher } from "./orientation-watcher";
+import { findLens, type HeldValues, PhoneControls } from "./phone-controls";
 import { pictureOf } from "./picture-of";
 
-const FULL_FPS = 60;
 const HOT_FPS = 30;
 // iOS's "serious" and Android's "moderate": where each begins to slow the processor.
 const HOT_LEVEL = 2;
@@ -24,6 +32,8 @@ export interface CameraListener {
   /** Later frames do not continue the earlier ones. */
   onBreak(): void;
   onState(state: CameraState): void;
+  onControls(report: ControlsReport): void;
+  onHeat(isHot: boolean): void;
 }
 
 /**
@@ -56,24 +66,33 @@ export class PhoneCamera {
   private framesToSkip = 0;
   private frameCount = 0;
   private isSlowed = false;
+  private readonly held: HeldValues = new Map();
+  /** Made at an opening's first frame: Android takes no controls before it. */
+  private adjuster: CameraAdjuster | null = null;
+  private createAdjuster: (() => CameraAdjuster) | null = null;
 
   constructor(
-    private config: CameraConfig,
+    private config: CameraSetup,
     private readonly listener: CameraListener,
   ) {
     this.orientation.setLock(config.orientationLock);
     this.enterOrLeave();
   }
 
-  configure(config: CameraConfig): void {
+  configure(config: CameraSetup): void {
     const before = this.config;
     this.config = config;
     if (config.orientationLock !== before.orientationLock) {
       this.orientation.setLock(config.orientationLock);
     }
-    if (config.camera !== before.camera && this.isInFront) {
+    const isOther =
+      config.camera !== before.camera ||
+      needsReopening(config.controls, before.controls);
+    if (isOther && this.isInFront) {
       if (this.state.status !== "denied") this.report({ status: "starting" });
       this.change(false);
+    } else if (config.controls !== before.controls) {
+      this.adjuster?.apply(config.controls);
     }
   }
 
@@ -86,6 +105,7 @@ export class PhoneCamera {
     this.changeCount++;
     this.phase = "closed";
     clearInterval(this.heatCheck);
+    this.stopAdjusting();
     this.watchdog.stop();
     this.appState.remove();
     this.orientation.stop();
@@ -112,6 +132,7 @@ export class PhoneCamera {
     const isCurrent = (): boolean => count === this.changeCount;
     this.phase = "changing";
     this.watchdog.stop();
+    this.stopAdjusting();
     this.breakOff();
     this.changes = this.changes.then(async () => {
       let failure: CameraState | null = null;
@@ -132,16 +153,32 @@ export class PhoneCamera {
   /** Resolves with what keeps the camera from opening, if anything does. */
   private async open(isCurrent: () => boolean): Promise<CameraState | null> {
     if (!(await this.permission.obtain())) return { status: "denied" };
-    const device = await getDefaultCameraDevice(this.config.camera);
-    if (!device) {
+    const { camera, controls } = this.config;
+    const lens = await findLens(camera, controls.device);
+    if (!lens) {
       await this.session.stop();
       return { status: "missing" };
     }
-    this.isSlowed = (await this.thermometer.readLevel()) >= HOT_LEVEL;
-    if (isCurrent()) {
-      await this.session.open(device, this.isSlowed ? HOT_FPS : FULL_FPS);
-    }
+    this.isSlowed = await this.isHot();
+    if (!isCurrent()) return null;
+    const { zoom } = controls;
+    const fps = this.isSlowed ? HOT_FPS : controls.fps;
+    const controller = await this.session.open(lens.device, fps, zoom);
+    this.createAdjuster = () =>
+      new CameraAdjuster(
+        new PhoneControls(lens, controller, this.held),
+        { zoom },
+        {
+          onViewChange: () => this.breakOff(),
+          onControls: (report) => this.listener.onControls(report),
+        },
+      );
     return null;
+  }
+
+  private stopAdjusting(): void {
+    this.adjuster?.stop();
+    this.adjuster = null;
   }
 
   private accept(pooled: PooledFrame): void {
@@ -151,6 +188,10 @@ export class PhoneCamera {
     if (!isCurrent || this.framesToSkip-- > 0) return release();
 
     this.watchdog.noteFrame();
+    if (!this.adjuster) {
+      this.adjuster = this.createAdjuster?.() ?? null;
+      this.adjuster?.apply(this.config.controls);
+    }
     const { width, height } = luma;
     const viewpoint = {
       width,
@@ -179,6 +220,8 @@ export class PhoneCamera {
 
   private noteTrouble(trouble: CameraTrouble): void {
     if (!this.isInFront) return;
+    // The system may have reset the camera by the time it is back.
+    this.stopAdjusting();
     this.breakOff();
     this.report({ status: "unavailable", ...trouble });
   }
@@ -195,10 +238,15 @@ export class PhoneCamera {
    * back only when the camera is opened again anyway.
    */
   private async slowIfHot(): Promise<void> {
-    if (this.phase !== "open" || this.isSlowed) return;
-    if ((this.session.fps ?? FULL_FPS) <= HOT_FPS) return;
-    const level = await this.thermometer.readLevel();
-    if (level >= HOT_LEVEL && this.phase === "open") this.change(false);
+    if (!(await this.isHot()) || this.phase !== "open" || this.isSlowed) return;
+    const fps = this.session.fps ?? this.config.controls.fps;
+    if (fps > HOT_FPS) this.change(false);
+  }
+
+  private async isHot(): Promise<boolean> {
+    const isHot = (await this.thermometer.readLevel()) >= HOT_LEVEL;
+    this.listener.onHeat(isHot);
+    return isHot;
   }
 
   private reportPicture(): void {

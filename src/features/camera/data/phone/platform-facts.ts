@@ -19,6 +19,8 @@ export interface PlatformFacts {
   /** Clockwise quarter turns that set a frame upright. Others are dropped. */
   readonly turnsToUpright: Readonly<Partial<Record<CameraOrientation, number>>>;
   readonly timestampUnitMs: number;
+  /** iOS counts stops, and goes to 8. Android counts steps of a few stops in all. */
+  readonly mostExposureBias: number;
   /** Whether the camera draws the preview, or we paint it from frames. */
   readonly hasPreviewLayer: boolean;
 }
@@ -34,6 +36,7 @@ const IOS: PlatformFacts = {
   cameraTurnsFrames: true,
   turnsToUpright: { up: 0 },
   timestampUnitMs: 1000,
+  mostExposureBias: 3,
   hasPreviewLayer: true,
 };
 
@@ -48,6 +51,7 @@ const ANDROID: PlatformFacts = {
   cameraTurnsFrames: false,
   turnsToUpright: { up: 0, left: 1, down: 2, right: 3 },
   timestampUnitMs: 1e-6,
+  mostExposureBias: Infinity,
   hasPreviewLayer: false,
 };
 

@@ -38,7 +38,7 @@ function setUp() {
     (name) => ({ VisionRequests: vision })[name],
   );
   const onHealth = jest.fn();
-  const { engines, overrides } = createLaneEngines(LANE, {});
+  const { engines, overrides } = createLaneEngines(LANE);
   const detectors = new DetectorSet(engines, onHealth, overrides);
 
   const tracks = new TrackAssociation();

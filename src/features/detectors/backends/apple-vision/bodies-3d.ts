@@ -1,6 +1,5 @@
 import type { Size } from "@/core/geometry/shapes";
 import type { Body3D, Joint3D } from "../../payloads";
-import { CAMERA_AXIS_SIGNS } from "./conventions";
 import { toPixel } from "./coordinates";
 import type { Body3dObservation } from "./vision-engine";
 
@@ -13,6 +12,8 @@ const JOINT_STRIDE = 5;
  */
 export function toBody3d(observation: Body3dObservation, frame: Size): Body3D {
   const { hipsToCamera: matrix, joints: values } = observation;
+  // Whichever way Vision's z points, the hips are in front of the camera.
+  const zSign = matrix[14] < 0 ? -1 : 1;
   const joints: Joint3D[] = [];
   for (let at = 0; at < values.length; at += JOINT_STRIDE) {
     const fromCamera = (axis: number): number =>
@@ -22,9 +23,9 @@ export function toBody3d(observation: Body3dObservation, frame: Size): Body3D {
       matrix[12 + axis];
     const [px, py] = toPixel(values[at + 3], values[at + 4], frame);
     joints.push({
-      x: CAMERA_AXIS_SIGNS.x * fromCamera(0),
-      y: CAMERA_AXIS_SIGNS.y * fromCamera(1),
-      z: CAMERA_AXIS_SIGNS.z * fromCamera(2),
+      x: fromCamera(0),
+      y: fromCamera(1),
+      z: zSign * fromCamera(2),
       px,
       py,
     });

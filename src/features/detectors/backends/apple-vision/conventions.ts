@@ -15,6 +15,3 @@ export const FACE_PITCH_SIGN = -1;
  * wire's angle is the tilt itself.
  */
 export const HORIZON_SIGN = -1;
-
-/** Taken as x right, y up and z toward the viewer, while the wire's z is away. */
-export const CAMERA_AXIS_SIGNS = { x: 1, y: 1, z: -1 } as const;

@@ -4,6 +4,15 @@ import sample from "./settings-v1.json";
 
 const { version, ...STORED } = sample;
 const SAMPLE = { ...DEFAULT_SETTINGS, ...STORED };
+const CONTROLS = {
+  device: null,
+  zoom: 1,
+  exposureLevel: 0,
+  isLocked: false,
+  hasFastShutter: false,
+  fps: 60,
+};
+const cameraControls = { back: CONTROLS, front: CONTROLS };
 
 test("the defaults are fit for a show", () => {
   expect(DEFAULT_SETTINGS).toEqual({
@@ -11,6 +20,7 @@ test("the defaults are fit for a show", () => {
     alongsideIds: [],
     camera: "back",
     orientationLock: "off",
+    cameraControls,
     hideVideo: false,
     overlayOpacity: 100,
     showLabels: false,
@@ -41,6 +51,14 @@ test.each([
   });
 });
 
+test("a bad camera control falls back alone", () => {
+  const back = { zoom: -1, fps: 30, device: "usb" };
+  expect(readSettings({ cameraControls: { back } }).cameraControls).toEqual({
+    back: { ...CONTROLS, fps: 30 },
+    front: CONTROLS,
+  });
+});
+
 test("unknown and repeated detectors are dropped, and none on stays none", () => {
   const kindsOf = (enabledKinds) => readSettings({ enabledKinds }).enabledKinds;
   expect(kindsOf(["text", 3, "aura", "hand", "text"])).toEqual([
@@ -51,7 +69,7 @@ test("unknown and repeated detectors are dropped, and none on stays none", () =>
 });
 
 test("any JSON gives settings that read back the same", () => {
-  const field = fc.constantFrom(...Object.keys(sample));
+  const field = fc.constantFrom(...Object.keys(SAMPLE));
   fc.assert(
     fc.property(fc.dictionary(field, fc.jsonValue()), (fields) => {
       const settings = readSettings(fields);

@@ -108,6 +108,12 @@ describe("3D body", () => {
     );
   });
 
+  test("the body is in front of the camera whichever way Vision's z points", () => {
+    const hipsToCamera = [1, 0, 0, 0, 0, 1, 0, 0, 0, 0, -1, 0, 0.5, -1, 3, 1];
+    const { joints } = toBody3d({ ...bodyWith([]), hipsToCamera }, PORTRAIT);
+    expect(joints.map(({ z }) => z)).toEqual(near([3, 2.4]));
+  });
+
   test("someone facing the picture's right reaches to the right", () => {
     const turned = [
       [0, 0, -1, 0],
