@@ -2,31 +2,39 @@ import type { ReactElement } from "react";
 import { StyleSheet, useColorScheme, View } from "react-native";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { AppNavigator } from "@/app/app-navigator";
+import { CrashGuard } from "@/app/crash-guard";
 import { useSession } from "@/app/use-session";
-import { ErrorBoundary } from "@/components/error-boundary";
-import { CAMERA, DARK, LIGHT } from "@/theme/palettes";
+import { useSettings } from "@/features/settings/store/settings-store";
+import { BLACKOUT, CAMERA, DARK, LIGHT } from "@/theme/palettes";
 import { Theme } from "@/theme/theme";
 
-/** The inner boundary lets the stream go on when a screen fails. */
+/** The inner guard lets the stream go on when a screen fails. */
 function Session(): ReactElement | null {
   const isRunning = useSession();
   if (!isRunning) return null;
   return (
-    <ErrorBoundary>
+    <CrashGuard
+      title="The screen could not be drawn"
+      text="Tracking and sending go on, and the app keeps trying. If this lasts, reopen the app."
+    >
       <AppNavigator />
-    </ErrorBoundary>
+    </CrashGuard>
   );
 }
 
 export function App(): ReactElement {
-  const palette = useColorScheme() === "dark" ? DARK : LIGHT;
+  const usual = useColorScheme() === "dark" ? DARK : LIGHT;
+  const hideVideo = useSettings((state) => state.hideVideo);
   return (
     <View style={styles.root}>
       <SafeAreaProvider>
-        <Theme palette={palette}>
-          <ErrorBoundary>
+        <Theme palette={hideVideo ? BLACKOUT : usual}>
+          <CrashGuard
+            title="Tracking could not start"
+            text="Nothing is being sent. The app keeps trying. If this lasts, reopen the app."
+          >
             <Session />
-          </ErrorBoundary>
+          </CrashGuard>
         </Theme>
       </SafeAreaProvider>
     </View>

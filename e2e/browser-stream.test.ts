@@ -38,14 +38,14 @@ describeWith([chromium], "the stream in a browser", () => {
     const ended = new Promise((resolve) => hung.once("close", resolve));
     await block(hung, 50_000);
     await ended;
-    await app.page.getByText(/Barcode failed/).waitFor();
+    await app.page.getByText("Barcode stopped working").waitFor();
     await nextCode();
     expect(await findWorker(app.page, "analyser", "barcode")).not.toBe(hung);
   });
 
   test("stops and clears when the camera is unplugged, and resumes when it is back", async () => {
     await app.page.evaluate(() => setCameraPlugged(false));
-    await app.page.getByRole("button", { name: "Try the demo" }).waitFor();
+    await app.page.getByText("No camera found").waitFor();
     await app.page
       .getByTestId("overlay-barcode")
       .waitFor({ state: "detached" });

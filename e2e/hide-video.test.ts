@@ -130,24 +130,41 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
     );
   });
 
-  test("a tap or a key brings the controls back, and does nothing else", async () => {
+  test("a run of quick taps or keys brings the controls back, and does nothing else", async () => {
     await open({ hideVideo: false });
     const { page } = app;
     await app.tap("Hide video");
-    const { x, y, width, height } = await control("Hide video").boundingBox();
+    const before = await page.evaluate(() => JSON.stringify(localStorage));
+    // The test moves the page's timers on, so a busy machine stretches no gap.
+    await page.clock.install();
+    await page.clock.pauseAt(Date.now() + 60_000);
+    await page.keyboard.press("Enter");
 
-    for (const wake of [
-      () => page.keyboard.press("Space"),
-      () => page.keyboard.press("Enter"),
-      () => page.mouse.click(x + width / 2, y + height / 2),
-    ]) {
-      await untilFaded();
-      await wake();
-      await waitUntil("the controls", async () => (await look()).other.length);
-      expect(await control("Hide video").getAttribute("aria-pressed")).toBe(
-        "true",
-      );
+    async function tapper(name) {
+      const { x, y, width, height } = await control(name).boundingBox();
+      return () => page.mouse.click(x + width / 2, y + height / 2);
     }
+    for (const [press, gapMs] of [
+      [() => page.keyboard.press("Enter"), 30],
+      [() => page.keyboard.press("Space"), 150],
+      [await tapper("Hide video"), 60],
+      [await tapper("Barcode"), 250],
+      [await tapper("Camera flip"), 500],
+    ]) {
+      await page.clock.runFor(5000);
+      await control("Show controls").waitFor();
+      for (let count = 0; count < 4; count++) {
+        await press();
+        await page.clock.runFor(gapMs);
+        await control("Show controls").waitFor({ state: "detached" });
+        expect(await page.evaluate(() => JSON.stringify(localStorage))).toBe(
+          before,
+        );
+      }
+    }
+    await page.clock.runFor(1000);
+    await app.tap("Hide video");
+    await page.getByTestId("preview").waitFor();
   });
 
   test("at 0 % opacity it is wholly black, until a send error shows as a small red dot with its text", async () => {

@@ -1,52 +1,60 @@
 import { Component, type ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
-import { DARK } from "@/theme/palettes";
-import { Theme } from "@/theme/theme";
-import { SPACE } from "@/theme/tokens";
-import { Button } from "./button";
-import { Type } from "./type";
+
+export interface Crash {
+  /** The error's own words. */
+  readonly detail: string;
+  readonly retry: () => void;
+}
 
 interface Props {
+  /** Hears of each crash, and hears null once the children are back. */
+  readonly onChange: (crash: Crash | null) => void;
   readonly children: ReactNode;
 }
 
 interface State {
-  readonly failure: string | null;
+  readonly hasCrashed: boolean;
 }
 
-export class ErrorBoundary extends Component<Props, State> {
-  override state: State = { failure: null };
+/** The wait doubles with each crash, and starts over after a calm spell. */
+const FIRST_RETRY_MS = 1000;
+const LONGEST_RETRY_MS = 30_000;
+const CALM_MS = 2 * LONGEST_RETRY_MS;
 
-  static getDerivedStateFromError(error: unknown): State {
-    return { failure: String(error) };
+/** Removes children that throw, and tries them again: nobody may be there to. */
+export class ErrorBoundary extends Component<Props, State> {
+  override state: State = { hasCrashed: false };
+  private timer: ReturnType<typeof setTimeout> | undefined;
+  private crashedAtMs = -Infinity;
+  private waitMs = FIRST_RETRY_MS;
+
+  static getDerivedStateFromError(): State {
+    return { hasCrashed: true };
+  }
+
+  override componentDidCatch(error: unknown): void {
+    const nowMs = performance.now();
+    this.waitMs =
+      nowMs - this.crashedAtMs > CALM_MS
+        ? FIRST_RETRY_MS
+        : Math.min(2 * this.waitMs, LONGEST_RETRY_MS);
+    this.crashedAtMs = nowMs;
+    clearTimeout(this.timer);
+    this.timer = setTimeout(this.retry, this.waitMs);
+    this.props.onChange({ detail: String(error), retry: this.retry });
+  }
+
+  override componentDidUpdate(_: Props, before: State): void {
+    if (before.hasCrashed && !this.state.hasCrashed) this.props.onChange(null);
+  }
+
+  override componentWillUnmount(): void {
+    clearTimeout(this.timer);
   }
 
   override render(): ReactNode {
-    if (this.state.failure === null) return this.props.children;
-    return (
-      <Theme palette={DARK}>
-        <View role="alert" style={styles.screen}>
-          <Type variant="headline">Something went wrong</Type>
-          <Type variant="mono" tone="mutedText" numberOfLines={6} selectable>
-            {this.state.failure}
-          </Type>
-          <Button
-            label="Try again"
-            onPress={() => this.setState({ failure: null })}
-          />
-        </View>
-      </Theme>
-    );
+    return this.state.hasCrashed ? null : this.props.children;
   }
-}
 
-const styles = StyleSheet.create({
-  screen: {
-    flex: 1,
-    alignItems: "center",
-    justifyContent: "center",
-    gap: SPACE.l,
-    padding: SPACE.xl,
-    backgroundColor: DARK.ground,
-  },
-});
+  private readonly retry = (): void => this.setState({ hasCrashed: false });
+}

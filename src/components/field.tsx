@@ -39,6 +39,7 @@ export function Field({
         aria-label={label}
         accessibilityHint={error ?? hint}
         error={error !== undefined}
+        keyboardAppearance={palette.dark ? "dark" : "light"}
         autoComplete="off"
         autoCorrect={false}
         outlineStyle={styles.outline}

@@ -1,6 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement, ReactNode } from "react";
-import { KeyboardAvoidingView, ScrollView, View } from "react-native";
+import { KeyboardAvoidingView, Platform, ScrollView, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { themedStyles } from "@/theme/theme";
 import { SIZE, SPACE } from "@/theme/tokens";
@@ -86,7 +86,14 @@ export function SectionTitle({ children }: PageProps): ReactElement {
 }
 
 const useStyles = themedStyles((palette) => ({
-  screen: { flex: 1, backgroundColor: palette.ground },
+  screen: {
+    flex: 1,
+    backgroundColor: palette.ground,
+    // For a browser's scroll bars.
+    ...Platform.select({
+      web: { colorScheme: palette.dark ? "dark" : "light" },
+    }),
+  },
   bar: {
     backgroundColor: palette.card,
     borderBottomWidth: 1,

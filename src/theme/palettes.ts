@@ -2,6 +2,8 @@ export interface Palette {
   readonly dark: boolean;
   readonly ground: string;
   readonly card: string;
+  /** The ground of bars over the picture. Muted text keeps 4.5:1 over white. */
+  readonly scrim: string;
   readonly border: string;
   /** The edge of a field or switch: 3:1 against the card. */
   readonly outline: string;
@@ -24,6 +26,7 @@ export const LIGHT: Palette = {
   dark: false,
   ground: "#ECFEFF",
   card: "#FFFFFF",
+  scrim: "rgba(255,255,255,0.94)",
   border: "#A5F3FC",
   outline: "#6A919E",
   text: "#164E63",
@@ -42,6 +45,7 @@ export const DARK: Palette = {
   dark: true,
   ground: "#0A2029",
   card: "#10303C",
+  scrim: "rgba(10,32,41,0.86)",
   border: "rgba(255,255,255,0.2)",
   outline: "#7397A3",
   text: "#ECFEFF",
@@ -56,15 +60,21 @@ export const DARK: Palette = {
   errorText: "#ECFEFF",
 };
 
+/** Every screen while video is hidden: grounds give off next to no light. */
+export const BLACKOUT: Palette = {
+  ...DARK,
+  ground: "#000000",
+  card: "#070F12",
+  scrim: "rgba(0,0,0,0.86)",
+  tint: "#0A2029",
+};
+
 /** Dims a screen behind a dialog. */
 export const BACKDROP = "rgba(4,14,18,0.6)";
 
 /** What lies over the camera's picture. */
 export const CAMERA = {
   black: "#000000",
-  /** Dense enough that muted text keeps 4.5:1 over a white wall. */
-  scrim: "rgba(10,32,41,0.86)",
-  blackScrim: "rgba(0,0,0,0.86)",
   control: "rgba(255,255,255,0.08)",
   halo: "rgba(0,0,0,0.45)",
 } as const;

@@ -7,7 +7,7 @@ import {
 } from "react";
 import { StyleSheet } from "react-native";
 import { ThemeProvider } from "react-native-paper";
-import { DARK, LIGHT, type Palette } from "./palettes";
+import { BLACKOUT, DARK, LIGHT, type Palette } from "./palettes";
 import { paperTheme } from "./paper-theme";
 
 const PaletteContext = createContext(LIGHT);
@@ -35,9 +35,13 @@ export function usePalette(): Palette {
 export function themedStyles<Styles extends StyleSheet.NamedStyles<Styles>>(
   build: (palette: Palette) => Styles,
 ): () => Styles {
-  const light = StyleSheet.create(build(LIGHT));
-  const dark = StyleSheet.create(build(DARK));
+  const sheets = new Map(
+    [LIGHT, DARK, BLACKOUT].map((each) => [
+      each,
+      StyleSheet.create(build(each)),
+    ]),
+  );
   return function useStyles() {
-    return usePalette().dark ? dark : light;
+    return sheets.get(usePalette()) as Styles;
   };
 }

@@ -4,7 +4,10 @@ import { act, fireEvent, render, screen } from "@testing-library/react-native";
 import { DESTINATIONS_KEY } from "@/features/destinations/domain/stored-destinations";
 import { useDestinations } from "@/features/destinations/store/destinations-store";
 import { SETTINGS_KEY } from "@/features/settings/domain/settings";
-import { useSettings } from "@/features/settings/store/settings-store";
+import {
+  saveSettingsAgain,
+  useSettings,
+} from "@/features/settings/store/settings-store";
 import { App } from "../../../App";
 
 const mockWorld = { rig: null, search: null, launch: null, hasDemo: false };
@@ -67,9 +70,19 @@ export const STUDIO = {
   lastUsedAt: null,
 };
 
+const VIDEO = { ...STUDIO, id: "video", label: "Video", port: 9001 };
+
+export const TWO_RECEIVERS = {
+  settings: { activeDestinationId: STUDIO.id, alongsideIds: [VIDEO.id] },
+  destinations: [STUDIO, VIDEO],
+};
+
 beforeEach(async () => {
   jest.useFakeTimers();
   jest.clearAllMocks();
+  // Edits that the last test could not save would reach this one's storage.
+  await AsyncStorage.clear();
+  await saveSettingsAgain();
   await AsyncStorage.clear();
   Object.assign(world, { rig: null, search: null });
 });
@@ -116,6 +129,17 @@ export function reportStatus(status) {
     health: {},
     ...status,
   });
+}
+
+/** Takes the cause of failure, or null, of each receiver in use. */
+export function reportSends(...causes) {
+  const destinations = streamConfig().destinations.map((target, at) =>
+    causes[at]
+      ? { ...target, send: "error", cause: causes[at] }
+      : { ...target, send: "sending" },
+  );
+  const send = causes.some(Boolean) ? "error" : "sending";
+  return reportStatus({ send, destinations });
 }
 
 export async function advertise(...receivers) {

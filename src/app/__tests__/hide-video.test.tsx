@@ -1,5 +1,12 @@
+import AsyncStorage from "@react-native-async-storage/async-storage";
 import { act, fireEvent, screen } from "@testing-library/react-native";
-import { AccessibilityInfo } from "react-native";
+import {
+  AccessibilityInfo,
+  KeyboardAvoidingView,
+  StyleSheet,
+} from "react-native";
+import { SETTINGS_KEY } from "@/features/settings/domain/settings";
+import { LIGHT } from "@/theme/palettes";
 import {
   button,
   launch,
@@ -40,6 +47,7 @@ const hasCaption = () =>
   screen.UNSAFE_queryAllByProps({ children: "QR https://example.org" }).length >
   0;
 const isFaded = () => screen.queryByLabelText("Show controls") !== null;
+const mark = () => screen.queryByTestId("failure-mark");
 const nativeScreen = () =>
   screen.UNSAFE_root.findAll((node) => "statusBarHidden" in node.props).at(-1)
     .props;
@@ -92,6 +100,84 @@ test("controls and system bars fade after four idle seconds, and a tap only brin
   expect(nativeScreen().statusBarHidden).toBe(false);
   expect(button("Hide video")).toBeSelected();
   await wait(4000);
+  expect(isFaded()).toBe(true);
+});
+
+test("controls that have just appeared take no tap until the taps have paused", async () => {
+  const guard = () => screen.queryByTestId("tap-guard");
+  await launch({ settings: HIDDEN });
+  await wait(5000);
+  for (let count = 0; count < 5; count++) {
+    fireEvent.press(guard());
+    await wait(500);
+    expect(isFaded()).toBe(false);
+  }
+  fireEvent(guard(), "pressIn");
+  await wait(2000);
+  fireEvent(guard(), "pressOut");
+  await wait(700);
+  expect(guard()).toBeNull();
+
+  await tap("Settings");
+  await tap("Back");
+  expect(guard()).not.toBeNull();
+  await tap("Hide video");
+  expect(guard()).toBeNull();
+  await tap("Hide video");
+  expect(guard()).not.toBeNull();
+});
+
+test.each([
+  ["cut short", '{"version":1,"hideVideo":tr', /are damaged/],
+  ["of the wrong type", '{"version":1,"hideVideo":"true"}', /are damaged/],
+  ["from a newer version", '{"version":2,"video":"off"}', /newer version/],
+])("settings %s start black, also after a save", async (_, text, notice) => {
+  await AsyncStorage.setItem(SETTINGS_KEY, text);
+  await launch();
+  expect(screen.getByRole("alert")).toHaveTextContent(notice);
+  expect(screen.getByRole("alert")).toHaveTextContent(/Video stays hidden/);
+  await tap("Barcode");
+  await launch();
+  expect(CameraPreview).not.toHaveBeenCalled();
+  await tap("Hide video");
+  expect(CameraPreview).toHaveBeenCalled();
+});
+
+test("settings that cannot be read start black, and leave a mark", async () => {
+  AsyncStorage.getItem.mockRejectedValueOnce(new Error("locked"));
+  await launch({ settings: SHOWN });
+  await wait(5000);
+  expect(mark()).toHaveTextContent("Settings could not be read");
+  expect(CameraPreview).not.toHaveBeenCalled();
+});
+
+test("other screens are black while video is hidden", async () => {
+  const ground = () =>
+    StyleSheet.flatten(
+      screen.UNSAFE_getByType(KeyboardAvoidingView).props.style,
+    ).backgroundColor;
+  await launch({ settings: HIDDEN });
+  await tap("Settings");
+  expect(ground()).toBe("#000000");
+  await tap("Back");
+  await tap("Hide video");
+  await tap("Settings");
+  expect(ground()).toBe(LIGHT.ground);
+});
+
+test.each([
+  ["Camera access is off", "onCamera", { status: "denied" }],
+  ["No camera found", "onCamera", { status: "missing" }],
+  ["The camera is unavailable", "onCamera", { status: "unavailable" }],
+  ["Waiting for the camera…", "onCamera", { status: "starting" }],
+  ["Barcode stopped working", "onStatus", { health: { barcode: "failed" } }],
+])("“%s” shows as the small mark, and alone", async (text, event, value) => {
+  await launch({ settings: HIDDEN });
+  await wait(5000);
+  expect(mark()).toBeNull();
+  await (event === "onStatus" ? reportStatus(value) : report(event, value));
+  await wait(2000);
+  expect(mark()).toHaveTextContent(text);
   expect(isFaded()).toBe(true);
 });
 

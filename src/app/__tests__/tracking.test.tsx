@@ -1,15 +1,19 @@
-import { screen, within } from "@testing-library/react-native";
+import { fireEvent, screen, within } from "@testing-library/react-native";
+import { ScrollView } from "react-native";
 import { SETTINGS_KEY } from "@/features/settings/domain/settings";
+import { DARK } from "@/theme/palettes";
 import {
   button,
   launch,
   PICTURE,
   report,
+  reportSends,
   reportStatus,
   stored,
   streamConfig,
   STUDIO,
   tap,
+  TWO_RECEIVERS,
   wait,
   world,
 } from "./app-harness";
@@ -50,7 +54,7 @@ test("a chip says that its detector is loading or has failed", async () => {
   await launch({ settings: { enabledKinds: ["hand", "text"] } });
   const fault = "Text failed: out of memory";
   await reportStatus({ health: { hand: "loading", text: "failed" }, fault });
-  expect(screen.getByRole("alert")).toHaveTextContent(fault);
+  expect(screen.getByRole("alert")).toHaveTextContent(/Text stopped working/);
   expect(button("Hand")).toBeBusy();
   expect(within(button("Text")).getByText("failed")).toBeOnTheScreen();
   await reportStatus({ health: {} });
@@ -73,6 +77,69 @@ test("the top bar names the destination, the state and each lane's rate", async 
   expect(screen.getByText("Not sending: check network")).toBeOnTheScreen();
   await reportStatus({ send: "sending" });
   expect(screen.queryByText("Not sending: check network")).toBeNull();
+});
+
+test("the top bar counts the other receivers, and names those that fail", async () => {
+  await launch(TWO_RECEIVERS);
+  await reportSends(null, null);
+  expect(screen.getByTestId("destination-label")).toHaveTextContent("Studio");
+  expect(screen.getByText("+1")).toBeOnTheScreen();
+  expect(button("Destinations")).toHaveAccessibilityValue({
+    text: "Studio, and 1 more, Sending",
+  });
+
+  await reportSends(null, "host-unreachable");
+  expect(screen.getByText("Not sending to Video")).toBeOnTheScreen();
+  expect(screen.getByTestId("status-dot")).toHaveStyle({
+    backgroundColor: DARK.error,
+  });
+  await reportSends("no-network", "no-network");
+  expect(screen.getByTestId("send-status")).toHaveTextContent("Not sending");
+});
+
+test("pointers count the chips that are on and out of view, on each side", async () => {
+  const enabledKinds = ["body2d", "text", "horizon", "rectangles"];
+  await launch({ settings: { enabledKinds } });
+  const measure = (view, width) =>
+    fireEvent(view, "layout", {
+      nativeEvent: { layout: { width, height: 44 } },
+    });
+  measure(screen.getByTestId("detector-row"), 320);
+  for (const chip of screen.getAllByTestId(/^chip-/)) measure(chip, 100);
+  function pointersAt(x) {
+    fireEvent.scroll(screen.getByLabelText("Detectors"), {
+      nativeEvent: { contentOffset: { x, y: 0 } },
+    });
+    return screen
+      .queryAllByTestId(/^more-chips/)
+      .map(({ props }) => props.accessibilityLabel);
+  }
+  expect(pointersAt(0)).toEqual(["3 on, to the right"]);
+  expect(pointersAt(440)).toEqual(["1 on, to the left", "2 on, to the right"]);
+  expect(pointersAt(990)).toEqual(["2 on, to the left"]);
+
+  await tap("2 on, to the left");
+  expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({
+    x: 442,
+    animated: true,
+  });
+});
+
+test("with every chip off, it says so", async () => {
+  await launch();
+  expect(screen.queryByText("No detector is on")).toBeNull();
+  await tap("2D Body");
+  expect(screen.getByText("No detector is on")).toBeOnTheScreen();
+});
+
+test("the orientation picker hides no failure, and closes when left", async () => {
+  await launch(CONNECTED);
+  await tap("Orientation lock");
+  await reportStatus({ send: "error" });
+  expect(screen.getByText("Not sending: check network")).toBeOnTheScreen();
+  await tap("Settings");
+  await tap("Back");
+  expect(screen.queryByRole("radio")).toBeNull();
 });
 
 test("the camera hears of a flip and a lock, and of nothing else", async () => {

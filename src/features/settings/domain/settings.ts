@@ -43,7 +43,6 @@ const schema = z.object({
     z.object({ back: cameraControlsSchema, front: cameraControlsSchema }),
     { back: DEFAULT_CONTROLS, front: DEFAULT_CONTROLS },
   ),
-  hideVideo: z.catch(z.boolean(), false),
   overlayOpacity: z.catch(z.int().check(z.gte(0), z.lte(100)), 100),
   showLabels: z.catch(z.boolean(), false),
   // On, since a phone that locks itself stops the show.
@@ -55,7 +54,20 @@ const schema = z.object({
 
 export function readSettings(fields: Fields): Settings {
   const settings = schema.parse(fields);
-  return { ...settings, enabledKinds: inChipOrder(settings.enabledKinds) };
+  return {
+    ...settings,
+    hideVideo: !mayShowVideo(fields),
+    enabledKinds: inChipOrder(settings.enabledKinds),
+  };
+}
+
+/**
+ * An audience may be watching, so video shows only if that is known to be
+ * wanted: the user chose it, or has surely never chosen otherwise.
+ */
+function mayShowVideo(fields: Fields): boolean {
+  if ("hideVideo" in fields) return fields.hideVideo === false;
+  return !("unreadable" in fields || Number(fields.version) > SETTINGS_VERSION);
 }
 
 export const DEFAULT_SETTINGS = readSettings({});

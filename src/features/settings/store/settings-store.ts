@@ -19,6 +19,8 @@ interface SettingsState extends Settings {
 
 export const useSettings = create<SettingsState>(() => ({
   ...DEFAULT_SETTINGS,
+  // Until the settings are read, nobody knows whether video may be shown.
+  hideVideo: true,
   problem: null,
 }));
 
@@ -31,7 +33,12 @@ const stored = new StoredDocument({
 
 export async function loadSettings(): Promise<void> {
   const fields = await stored.load();
-  if (fields) useSettings.setState(readSettings(fields));
+  if (!fields) return;
+  useSettings.setState(readSettings(fields));
+  // Of all damaged fields, only this one changes the screen enough to explain.
+  if ("hideVideo" in fields && typeof fields.hideVideo !== "boolean") {
+    useSettings.setState(({ problem }) => ({ problem: problem ?? "damaged" }));
+  }
 }
 
 export function saveSettingsAgain(): Promise<void> {

@@ -1,33 +1,34 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
-import { StyleSheet, View } from "react-native";
+import { View } from "react-native";
 import { Button } from "@/components/button";
 import { Icon } from "@/components/icon";
+import { Notice } from "@/components/notice";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import {
-  useSendFailure,
-  useCamera,
-} from "@/features/camera/store/camera-store";
-import { stopDemo, useIsDemo } from "@/features/camera/store/demo-store";
+  stopDemo,
+  useEnabledKinds,
+  useIsDemo,
+} from "@/features/camera/store/demo-store";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
+import { themedStyles } from "@/theme/theme";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import { useScrim } from "../hooks/use-scrim";
-import { SEND_ERROR } from "./status-dot";
+import { useSendFailure } from "../hooks/use-send-failure";
 
 export function NoReceiverBanner(): ReactElement | null {
   const navigation = useNavigation();
-  const scrim = useScrim();
+  const styles = useStyles();
   if (useActiveDestinations().length > 0) return null;
   return (
     <Touchable
       aria-label="No receiver chosen"
       accessibilityHint="Opens Destinations"
       onPress={() => navigation.navigate("Destinations")}
-      style={[styles.banner, scrim, styles.inviting]}
+      style={[styles.banner, styles.inviting]}
     >
-      <Icon name="signal" colour={DARK.primary} />
+      <Icon name="signal" size={20} colour={DARK.primary} />
       <Type variant="strong" style={styles.message}>
         No receiver chosen
       </Type>
@@ -38,44 +39,28 @@ export function NoReceiverBanner(): ReactElement | null {
   );
 }
 
-interface AlertProps {
-  readonly text: string;
+export function SendErrorBanner(): ReactElement | null {
+  const failure = useSendFailure();
+  return failure && <Notice {...failure} />;
 }
 
-function Alert({ text }: AlertProps): ReactElement {
-  const scrim = useScrim();
+export function NoDetectorBanner(): ReactElement | null {
+  if (useEnabledKinds().length > 0) return null;
   return (
-    <View
-      accessible
-      role="alert"
-      aria-live="assertive"
-      style={[styles.banner, scrim, styles.failed]}
-    >
-      <Icon name="alert" colour={DARK.error} />
-      <Type variant="strong" numberOfLines={3} style={styles.message}>
-        {text}
-      </Type>
-    </View>
+    <Notice
+      severity="info"
+      title="No detector is on"
+      text="Nothing is being sent. Turn one on below."
+    />
   );
 }
 
-export function SendErrorBanner(): ReactElement | null {
-  return useSendFailure() ? <Alert text={SEND_ERROR} /> : null;
-}
-
-/** Says why a chip is marked as failed. */
-export function FaultBanner(): ReactElement | null {
-  const fault = useCamera((state) => state.status.fault);
-  return fault ? <Alert text={fault} /> : null;
-}
-
 export function DemoBanner(): ReactElement | null {
-  const scrim = useScrim();
-  const isDemo = useIsDemo();
-  if (!isDemo) return null;
+  const styles = useStyles();
+  if (!useIsDemo()) return null;
   return (
-    <View testID="demo-banner" style={[styles.banner, scrim, styles.demo]}>
-      <Type variant="strong" style={styles.message}>
+    <View testID="demo-banner" style={[styles.banner, styles.demo]}>
+      <Type variant="note" style={styles.demoText}>
         Demo scene, not a camera
       </Type>
       <Button look="plain" label="End demo" onPress={stopDemo} />
@@ -83,19 +68,18 @@ export function DemoBanner(): ReactElement | null {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((palette) => ({
   banner: {
     flexDirection: "row",
     alignItems: "center",
-    gap: SPACE.m,
-    minHeight: 48,
     paddingHorizontal: SPACE.m,
     borderRadius: RADIUS.control,
     borderWidth: SIZE.border,
-    borderColor: DARK.border,
+    borderColor: palette.border,
+    backgroundColor: palette.card,
   },
-  inviting: { borderColor: DARK.primary },
-  failed: { paddingVertical: SPACE.s, borderColor: DARK.error },
-  demo: { marginTop: "auto", paddingRight: 0 },
+  inviting: { minHeight: 48, gap: SPACE.s + 2, borderColor: palette.primary },
   message: { flex: 1 },
-});
+  demo: { alignSelf: "center", margin: SPACE.s, paddingRight: 0 },
+  demoText: { flexShrink: 1 },
+}));

@@ -2,24 +2,29 @@ import { type ReactElement, type ReactNode, useEffect, useState } from "react";
 import { Animated, Pressable, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Type } from "@/components/type";
-import { useSendFailure } from "@/features/camera/store/camera-store";
 import { HAS_NATIVE_DRIVER, SPACE } from "@/theme/tokens";
 import type { Blackout } from "../hooks/use-blackout";
-import { SEND_ERROR, StatusDot } from "./status-dot";
+import { StatusDot } from "./status-dot";
 
 const FADE_OUT_MS = 400;
 const FADE_IN_MS = 120;
 
-/** The one thing that may break the black. */
-function SendErrorMark(): ReactElement | null {
-  const { top, left } = useSafeAreaInsets();
-  const hasFailed = useSendFailure();
-  if (!hasFailed) return null;
+interface FailureMarkProps {
+  readonly text: string;
+}
+
+function FailureMark({ text }: FailureMarkProps): ReactElement {
+  const { top, right, left } = useSafeAreaInsets();
   return (
-    <View role="alert" style={[styles.error, { top, left }]}>
+    <View
+      testID="failure-mark"
+      accessible
+      role="alert"
+      style={[styles.mark, { top, right, left }]}
+    >
       <StatusDot send="error" />
-      <Type variant="caption" tone="mutedText">
-        {SEND_ERROR}
+      <Type variant="caption" tone="mutedText" numberOfLines={1}>
+        {text}
       </Type>
     </View>
   );
@@ -27,15 +32,18 @@ function SendErrorMark(): ReactElement | null {
 
 interface BlackoutFadeProps {
   readonly blackout: Blackout;
+  /** A failure in a few words: the one thing that may break the black. */
+  readonly mark?: string;
   readonly children: ReactNode;
 }
 
-/** Fades its children out, and then takes the tap that brings them back. */
+/** Fades its children out, and then takes the taps that bring them back. */
 export function BlackoutFade({
-  blackout: { faded, wake },
+  blackout: { faded, guarded, wake, hold, noteUse },
+  mark,
   children,
 }: BlackoutFadeProps): ReactElement {
-  const [opacity] = useState(() => new Animated.Value(1));
+  const [opacity] = useState(() => new Animated.Value(faded ? 0 : 1));
   useEffect(() => {
     const fade = Animated.timing(opacity, {
       toValue: faded ? 0 : 1,
@@ -48,7 +56,7 @@ export function BlackoutFade({
 
   /** Sees each touch on its way to a control, and claims none. */
   function noteTouch(): boolean {
-    wake();
+    noteUse();
     return false;
   }
 
@@ -61,23 +69,26 @@ export function BlackoutFade({
       >
         {children}
       </Animated.View>
-      {faded && (
-        <>
-          <Pressable
-            role="button"
-            aria-label="Show controls"
-            onPress={wake}
-            style={StyleSheet.absoluteFill}
-          />
-          <SendErrorMark />
-        </>
+      {guarded && (
+        <Pressable
+          testID="tap-guard"
+          role={faded ? "button" : undefined}
+          aria-label={faded ? "Show controls" : undefined}
+          accessible={faded}
+          tabIndex={faded ? 0 : -1}
+          onPressIn={hold}
+          onPressOut={wake}
+          onPress={wake}
+          style={StyleSheet.absoluteFill}
+        />
       )}
+      {faded && mark !== undefined && <FailureMark text={mark} />}
     </>
   );
 }
 
 const styles = StyleSheet.create({
-  error: {
+  mark: {
     position: "absolute",
     flexDirection: "row",
     alignItems: "center",

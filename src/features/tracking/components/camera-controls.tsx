@@ -36,7 +36,7 @@ function Control({ name, icon, caption, ...rest }: ControlProps): ReactElement {
       {...rest}
       aria-label={name}
       detail={caption ? { id: captionId, text: caption } : undefined}
-      style={styles.control}
+      style={[styles.control, caption !== undefined && styles.whole]}
     >
       <View style={[styles.circle, rest.on && styles.lit]}>
         <Icon name={icon} colour={rest.on ? DARK.onPrimary : DARK.text} />
@@ -108,6 +108,8 @@ const styles = StyleSheet.create({
   },
   column: { flex: 1, justifyContent: "space-evenly", maxHeight: SIZE.panel },
   control: { width: 88, flexShrink: 1, alignItems: "center", gap: SPACE.xs },
+  // A caption that tells a state ends in the word that matters.
+  whole: { flexShrink: 0, width: "auto", minWidth: 88 },
   circle: {
     width: SIZE.touch,
     height: SIZE.touch,

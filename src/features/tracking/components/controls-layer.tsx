@@ -1,18 +1,15 @@
+import { useIsFocused } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
-import { Pressable, ScrollView, StyleSheet, View } from "react-native";
+import { Pressable, ScrollView, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { Notice, type NoticeProps } from "@/components/notice";
+import type { Bounds } from "@/core/geometry/shapes";
 import { StorageNotice } from "@/features/destinations/components/storage-notice";
+import { themedStyles } from "@/theme/theme";
 import { SIZE, SPACE } from "@/theme/tokens";
 import type { Blackout } from "../hooks/use-blackout";
-import { useScrim } from "../hooks/use-scrim";
-import {
-  DemoBanner,
-  FaultBanner,
-  NoReceiverBanner,
-  SendErrorBanner,
-} from "./banners";
+import { DemoBanner, NoDetectorBanner, NoReceiverBanner } from "./banners";
 import { CameraControls } from "./camera-controls";
-import { CameraPanel } from "./camera-panel";
 import { ChipRow } from "./chip-row";
 import { OrientationPicker } from "./orientation-picker";
 import { TopBar } from "./top-bar";
@@ -20,19 +17,26 @@ import { TopBar } from "./top-bar";
 interface ControlsLayerProps {
   readonly isLandscape: boolean;
   readonly blackout: Blackout;
+  readonly failures: readonly NoticeProps[];
+  /** Hears which part of the screen no bar or banner covers. */
+  readonly onClearArea: (area: Bounds) => void;
 }
 
 /** Bars, banners and buttons. In landscape the buttons move to a side rail. */
 export function ControlsLayer({
   isLandscape,
   blackout,
+  failures,
+  onClearArea,
 }: ControlsLayerProps): ReactElement {
   const { top, right, bottom, left } = useSafeAreaInsets();
-  const scrim = useScrim();
+  const styles = useStyles();
+  const isInView = useIsFocused();
   const [isPicking, setPicking] = useState(false);
-  if (isPicking && blackout.faded) setPicking(false);
+  if (isPicking && (blackout.faded || !isInView)) setPicking(false);
 
-  const sides = { paddingLeft: left, paddingRight: isLandscape ? 0 : right };
+  const rightInset = isLandscape ? 0 : right;
+  const sides = { paddingLeft: left, paddingRight: rightInset };
   const buttons = (
     <CameraControls
       upright={isLandscape}
@@ -43,45 +47,56 @@ export function ControlsLayer({
   return (
     <View style={styles.layer}>
       <View style={styles.fill}>
-        <View style={[scrim, sides, { paddingTop: top }]}>
+        <View style={[styles.bar, sides, { paddingTop: top }]}>
           <TopBar />
         </View>
-        <View style={[styles.fill, sides]}>
-          <ScrollView
-            alwaysBounceVertical={false}
-            contentContainerStyle={styles.middle}
-          >
-            {isPicking && (
-              <Pressable
-                accessible={false}
-                tabIndex={-1}
-                onPress={() => setPicking(false)}
-                style={StyleSheet.absoluteFill}
-              />
-            )}
-            <View
-              style={[
-                styles.messages,
-                isPicking && (isLandscape ? styles.byRail : styles.byDock),
-              ]}
-            >
-              {isPicking ? (
-                <OrientationPicker onDone={() => setPicking(false)} />
-              ) : (
-                <>
-                  {!blackout.faded && <SendErrorBanner />}
-                  <NoReceiverBanner />
-                  <FaultBanner />
-                  <StorageNotice />
-                  <CameraPanel />
-                  <DemoBanner />
-                </>
-              )}
-            </View>
-          </ScrollView>
+        <ScrollView
+          alwaysBounceVertical={false}
+          style={styles.messages}
+          contentContainerStyle={sides}
+        >
+          <View style={styles.column}>
+            {!blackout.faded &&
+              failures.map((failure) => (
+                <Notice key={failure.title} {...failure} />
+              ))}
+            <StorageNotice />
+            <NoReceiverBanner />
+            <NoDetectorBanner />
+          </View>
+        </ScrollView>
+        <View
+          testID="clear-area"
+          onLayout={({ nativeEvent: { layout } }) => {
+            const { x, y, width: w, height: h } = layout;
+            // In a browser, a screen that lies under another measures nothing.
+            if (w > 0) onClearArea({ x, y, w, h });
+          }}
+          style={[styles.fill, { marginLeft: left, marginRight: rightInset }]}
+        >
+          {isPicking && (
+            <Pressable
+              accessible={false}
+              tabIndex={-1}
+              onPress={() => setPicking(false)}
+              style={styles.fill}
+            />
+          )}
         </View>
-        <View style={[scrim, sides, { paddingBottom: bottom }]}>
-          <ChipRow onScroll={blackout.wake} />
+        <View style={sides}>
+          {isPicking ? (
+            <View style={[styles.column, styles.picker]}>
+              <OrientationPicker
+                inOneRow={isLandscape}
+                onDone={() => setPicking(false)}
+              />
+            </View>
+          ) : (
+            <DemoBanner />
+          )}
+        </View>
+        <View style={[styles.bar, sides, { paddingBottom: bottom }]}>
+          <ChipRow onScroll={blackout.noteUse} />
           {!isLandscape && buttons}
         </View>
       </View>
@@ -89,7 +104,7 @@ export function ControlsLayer({
         <View
           style={[
             styles.rail,
-            scrim,
+            styles.bar,
             { paddingTop: top, paddingRight: right, paddingBottom: bottom },
           ]}
         >
@@ -100,18 +115,19 @@ export function ControlsLayer({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((palette) => ({
   layer: { flex: 1, flexDirection: "row" },
   fill: { flex: 1 },
-  middle: { flexGrow: 1, alignItems: "center", padding: SPACE.s },
-  messages: {
-    flexGrow: 1,
+  bar: { backgroundColor: palette.scrim },
+  messages: { flexGrow: 0 },
+  column: {
+    alignSelf: "center",
     width: "100%",
     maxWidth: SIZE.banner,
     gap: SPACE.s,
-    pointerEvents: "box-none",
+    paddingTop: SPACE.s,
+    paddingHorizontal: SPACE.s,
   },
-  byDock: { justifyContent: "flex-end" },
-  byRail: { alignSelf: "flex-end", justifyContent: "center", maxWidth: 340 },
+  picker: { paddingBottom: SPACE.s },
   rail: { justifyContent: "center" },
-});
+}));

@@ -1,7 +1,7 @@
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import {
   ActivityIndicator,
-  type LayoutChangeEvent,
+  type LayoutRectangle,
   StyleSheet,
   View,
 } from "react-native";
@@ -55,10 +55,10 @@ function Mark({ colour, isOn, health }: MarkProps): ReactElement {
 
 interface DetectorChipProps {
   readonly kind: DetectorKind;
-  readonly onLayout: (event: LayoutChangeEvent) => void;
+  readonly onLayout: (kind: DetectorKind, layout: LayoutRectangle) => void;
 }
 
-export function DetectorChip({
+export const DetectorChip = memo(function DetectorChip({
   kind,
   onLayout,
 }: DetectorChipProps): ReactElement {
@@ -78,7 +78,7 @@ export function DetectorChip({
       detail={note ? { id: `chip-note-${kind}`, text: note } : undefined}
       on={isOn}
       onPress={() => switchDetector(kind, !isOn)}
-      onLayout={onLayout}
+      onLayout={({ nativeEvent }) => onLayout(kind, nativeEvent.layout)}
       style={[
         styles.chip,
         isOn && { borderColor: colour, backgroundColor: `${colour}29` },
@@ -102,7 +102,7 @@ export function DetectorChip({
       </View>
     </Touchable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   chip: {

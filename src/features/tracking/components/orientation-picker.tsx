@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { View } from "react-native";
+import { StyleSheet } from "react-native";
 import { Card } from "@/components/card";
 import { type Choice, Choices } from "@/components/choices";
 import { Type } from "@/components/type";
@@ -8,6 +8,7 @@ import {
   changeSettings,
   useSettings,
 } from "@/features/settings/store/settings-store";
+import { SPACE } from "@/theme/tokens";
 
 const LOCKS: readonly Choice<OrientationLock>[] = [
   { value: "off", label: "Off" },
@@ -17,6 +18,7 @@ const LOCKS: readonly Choice<OrientationLock>[] = [
 ];
 
 interface OrientationPickerProps {
+  readonly inOneRow: boolean;
   readonly onDone: () => void;
 }
 
@@ -25,22 +27,18 @@ interface OrientationPickerProps {
  * would turn the screen, and change the frame size under a running patch.
  */
 export function OrientationPicker({
+  inOneRow,
   onDone,
 }: OrientationPickerProps): ReactElement {
   const lock = useSettings((state) => state.orientationLock);
   return (
-    <Card>
-      <View>
-        <Type role="heading" variant="strong">
-          Orientation lock
-        </Type>
-        <Type variant="note" tone="mutedText">
-          Fixes the width and height that receivers get.
-        </Type>
-      </View>
+    <Card style={styles.card}>
+      <Type variant="note" tone="mutedText">
+        Lock the frame’s width and height to:
+      </Type>
       <Choices
         name="Lock to"
-        columns={2}
+        columns={inOneRow ? LOCKS.length : 2}
         choices={LOCKS}
         value={lock}
         onChoose={(orientationLock) => {
@@ -51,3 +49,5 @@ export function OrientationPicker({
     </Card>
   );
 }
+
+const styles = StyleSheet.create({ card: { gap: SPACE.s, padding: SPACE.s } });

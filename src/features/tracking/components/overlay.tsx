@@ -2,7 +2,7 @@ import { Fragment, type ReactElement, useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import Svg, { Path, Text } from "react-native-svg";
-import type { Size } from "@/core/geometry/shapes";
+import type { Bounds, Size } from "@/core/geometry/shapes";
 import type { Picture } from "@/features/camera/domain/camera-pipeline";
 import { useScene } from "@/features/camera/store/camera-store";
 import { useEnabledKinds } from "@/features/camera/store/demo-store";
@@ -32,12 +32,14 @@ const PEN = {
 interface OverlayProps {
   readonly picture: Picture;
   readonly screen: Size;
+  readonly clearArea: Bounds | null;
 }
 
 /** The only component that renders with every frame. */
 export function Overlay({
   picture,
   screen,
+  clearArea,
 }: OverlayProps): ReactElement | null {
   const scene = useScene((state) => state.scene);
   const enabledKinds = useEnabledKinds();
@@ -55,7 +57,7 @@ export function Overlay({
     fit,
     hideVideo,
     showLabels,
-    textArea: {
+    textArea: clearArea ?? {
       x: insets.left + SPACE.xs,
       y: insets.top + SIZE.topBar,
       w: screen.width - insets.left - insets.right - 2 * SPACE.xs,
@@ -71,7 +73,7 @@ export function Overlay({
     >
       <Svg width={screen.width} height={screen.height}>
         {layers.map((layer) => drawLayer(layer, !hideVideo))}
-        {tags.length > 0 && <Path d={platesOf(tags)} fill={CAMERA.scrim} />}
+        {tags.length > 0 && <Path d={platesOf(tags)} fill={DARK.scrim} />}
         {tags.map(drawTag)}
       </Svg>
     </View>

@@ -1,7 +1,7 @@
 import { useIsFocused } from "@react-navigation/native";
 import { memo, type ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import type { Size } from "@/core/geometry/shapes";
+import type { Bounds, Size } from "@/core/geometry/shapes";
 import { CameraPreview } from "@/features/camera/components/camera-preview";
 import { useCamera } from "@/features/camera/store/camera-store";
 import { useSettings } from "@/features/settings/store/settings-store";
@@ -10,10 +10,15 @@ import { Overlay } from "./overlay";
 
 interface StageProps {
   readonly screen: Size;
+  /** What the controls leave uncovered, while they show. */
+  readonly clearArea: Bounds | null;
 }
 
 /** The picture and the overlay, placed by one and the same fit. */
-export const Stage = memo(function Stage({ screen }: StageProps): ReactElement {
+export const Stage = memo(function Stage({
+  screen,
+  clearArea,
+}: StageProps): ReactElement {
   const hideVideo = useSettings((state) => state.hideVideo);
   const isTransparent = useSettings((state) => state.overlayOpacity === 0);
   const status = useCamera((state) => state.camera.status);
@@ -36,7 +41,9 @@ export const Stage = memo(function Stage({ screen }: StageProps): ReactElement {
           <CameraPreview />
         </View>
       )}
-      {hasOverlay && picture && <Overlay picture={picture} screen={screen} />}
+      {hasOverlay && picture && (
+        <Overlay picture={picture} screen={screen} clearArea={clearArea} />
+      )}
     </>
   );
 });

@@ -7,12 +7,17 @@ import { Type } from "@/components/type";
 import { useCamera } from "@/features/camera/store/camera-store";
 import { useEnabledKinds } from "@/features/camera/store/demo-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
-import { titleOf } from "@/features/destinations/domain/destination";
+import {
+  type Destination,
+  titleOf,
+} from "@/features/destinations/domain/destination";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
 import type { SendState } from "@/features/output/send-health";
+import type { StreamStatus } from "@/features/output/stream";
 import { DARK } from "@/theme/palettes";
 import { SIZE, SPACE } from "@/theme/tokens";
+import { failedReceivers } from "../domain/send-advice";
 import { StatusDot } from "./status-dot";
 
 const SEND_WORDS: Record<SendState, string> = {
@@ -20,6 +25,18 @@ const SEND_WORDS: Record<SendState, string> = {
   idle: "Idle",
   error: "Not sending",
 };
+
+/** Names the receivers that fail, unless all do. */
+function stateWords(
+  status: StreamStatus,
+  destinations: readonly Destination[],
+): string {
+  const failed = failedReceivers(status.destinations, destinations);
+  const words = SEND_WORDS[status.send];
+  return failed.length > 0 && failed.length < destinations.length
+    ? `${words} to ${failed.map(({ name }) => name).join(", ")}`
+    : words;
+}
 
 interface LaneRateProps {
   readonly lane: "main" | "body3d";
@@ -42,12 +59,20 @@ function LaneRate({ lane, name }: LaneRateProps): ReactElement {
 
 export function TopBar(): ReactElement {
   const navigation = useNavigation();
-  const destination = useActiveDestinations().at(0) ?? null;
+  const destinations = useActiveDestinations();
+  const destination = destinations.at(0) ?? null;
   const isOffline = useIsOffline(destination);
   const send = useCamera((state) => state.status.send);
   const has3d = useEnabledKinds().includes("body3d");
   const title = destination ? titleOf(destination) : "Destinations";
-  const summary = [destination && title, isOffline && "offline"];
+  const state = useCamera(({ status }) => stateWords(status, destinations));
+  const others = destinations.length - 1;
+  const summary = [
+    destination && title,
+    isOffline && "offline",
+    others > 0 && `and ${others} more`,
+    state,
+  ];
 
   return (
     <View style={styles.bar}>
@@ -56,7 +81,7 @@ export function TopBar(): ReactElement {
         aria-label="Destinations"
         detail={{
           id: "destination-summary",
-          text: [...summary, SEND_WORDS[send]].filter(Boolean).join(", "),
+          text: summary.filter(Boolean).join(", "),
         }}
         onPress={() => navigation.navigate("Destinations")}
         style={styles.destination}
@@ -72,11 +97,22 @@ export function TopBar(): ReactElement {
             >
               {title}
             </Type>
+            {others > 0 && (
+              <Type testID="other-destinations" variant="button" tone="primary">
+                {`+${others}`}
+              </Type>
+            )}
             <Icon name="forward" size={14} colour={DARK.mutedText} />
           </View>
           <View style={styles.line}>
-            <Type testID="send-status" variant="caption" tone="mutedText">
-              {SEND_WORDS[send]}
+            <Type
+              testID="send-status"
+              variant="caption"
+              tone="mutedText"
+              numberOfLines={2}
+              style={styles.state}
+            >
+              {state}
             </Type>
             {isOffline && <OfflineMark />}
           </View>
@@ -105,6 +141,7 @@ const styles = StyleSheet.create({
   summary: { flex: 1 },
   line: { flexDirection: "row", alignItems: "center", gap: SPACE.xs + 2 },
   title: { flexShrink: 1, fontSize: 15, lineHeight: 20 },
+  state: { flexShrink: 1 },
   // Holds two digits, so that nothing shifts as the rate changes.
   rate: { minWidth: 48, alignItems: "flex-end", gap: 1 },
 });

@@ -1,32 +1,79 @@
-import { useCallback, useEffect, useRef, useState } from "react";
+import {
+  createContext,
+  useCallback,
+  useContext,
+  useEffect,
+  useRef,
+  useState,
+} from "react";
 import { useScreenReader } from "./use-screen-reader";
 
 const IDLE_MS = 4000;
+/** Longer than any system lets the two halves of a double tap lie apart. */
+const GUARD_MS = 600;
+
+/** Set where a screen appears with nobody having asked for it. */
+export const StartsFaded = createContext(false);
 
 export interface Blackout {
   /** Whether everything but the overlay has left the screen. */
   readonly faded: boolean;
-  /** Reports activity: brings the controls back, and starts the wait anew. */
+  /** Whether presses are kept from the controls, seen or unseen. */
+  readonly guarded: boolean;
+  /** Brings the controls back, guarded until the presses have paused. */
   readonly wake: () => void;
+  /** Keeps the guard up under a finger. `wake` must follow. */
+  readonly hold: () => void;
+  /** Starts the wait anew, if the controls are in use. */
+  readonly noteUse: () => void;
 }
 
-/** Fades the controls once the user has left them alone, while `allowed`. */
+/**
+ * Fades the controls once the user has left them alone, while `allowed`.
+ * Whenever they appear they are guarded at first, since the tap that brought
+ * them may be the first of several.
+ */
 export function useBlackout(allowed: boolean): Blackout {
   const hasScreenReader = useScreenReader();
   const isArmed = allowed && !hasScreenReader;
-  const [isIdle, setIdle] = useState(false);
+  const staysFaded = useRef(useContext(StartsFaded));
+  const [phase, setPhase] = useState<"guarded" | "awake" | "faded">(
+    useContext(StartsFaded) ? "faded" : "guarded",
+  );
   const timer = useRef<ReturnType<typeof setTimeout>>(undefined);
+
+  const hold = useCallback(() => clearTimeout(timer.current), []);
+
+  const fadeAfter = useCallback((waitMs: number) => {
+    clearTimeout(timer.current);
+    timer.current = setTimeout(() => setPhase("faded"), waitMs);
+  }, []);
 
   const wake = useCallback(() => {
     clearTimeout(timer.current);
-    setIdle(false);
-    if (isArmed) timer.current = setTimeout(() => setIdle(true), IDLE_MS);
-  }, [isArmed]);
+    setPhase("guarded");
+    if (!isArmed) return;
+    timer.current = setTimeout(() => {
+      setPhase("awake");
+      fadeAfter(IDLE_MS - GUARD_MS);
+    }, GUARD_MS);
+  }, [isArmed, fadeAfter]);
+
+  const noteUse = useCallback(() => {
+    if (isArmed && phase === "awake") fadeAfter(IDLE_MS);
+  }, [isArmed, phase, fadeAfter]);
 
   useEffect(() => {
-    wake();
-    return () => clearTimeout(timer.current);
-  }, [wake]);
+    if (!isArmed || !staysFaded.current) wake();
+    staysFaded.current = false;
+    return hold;
+  }, [isArmed, wake, hold]);
 
-  return { faded: isArmed && isIdle, wake };
+  return {
+    faded: isArmed && phase === "faded",
+    guarded: isArmed && phase !== "awake",
+    wake,
+    hold,
+    noteUse,
+  };
 }

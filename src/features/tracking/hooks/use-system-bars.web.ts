@@ -7,26 +7,31 @@ const PRESSING_KEYS = ["Enter", " "];
  * A page cannot hide the browser's bars. What it has in their place is the
  * mouse pointer, which goes, and the keyboard, which must count as activity.
  */
-export function useSystemBars({ faded, wake }: Blackout): void {
+export function useSystemBars({
+  faded,
+  guarded,
+  wake,
+  noteUse,
+}: Blackout): void {
   useEffect(() => {
+    const noteActivity = faded ? wake : noteUse;
     const onKeyDown = (event: KeyboardEvent): void => {
+      if (!guarded || !PRESSING_KEYS.includes(event.key)) return noteActivity();
       // The focus is likely still on Hide video: a key must not press it.
-      if (faded && PRESSING_KEYS.includes(event.key)) {
-        event.preventDefault();
-        event.stopPropagation();
-      }
+      event.preventDefault();
+      event.stopPropagation();
       wake();
     };
     // A window that regains the focus hands it back with no related target.
     const onFocusIn = (event: FocusEvent): void => {
-      if (event.relatedTarget !== null) wake();
+      if (event.relatedTarget !== null) noteActivity();
     };
     const listening = new AbortController();
     const options = { capture: true, signal: listening.signal };
     window.addEventListener("keydown", onKeyDown, options);
     window.addEventListener("focusin", onFocusIn, options);
     return () => listening.abort();
-  }, [faded, wake]);
+  }, [faded, guarded, wake, noteUse]);
 
   useEffect(() => {
     if (!faded) return undefined;

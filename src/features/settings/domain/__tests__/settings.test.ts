@@ -39,7 +39,6 @@ test.each([
   ["activeDestinationId", 7],
   ["camera", "side"],
   ["orientationLock", null],
-  ["hideVideo", "yes"],
   ["overlayOpacity", 101],
   ["overlayOpacity", 50.5],
   ["rateCapHz", 0],
@@ -57,6 +56,17 @@ test("a bad camera control falls back alone", () => {
     back: { ...CONTROLS, fps: 30 },
     front: CONTROLS,
   });
+});
+
+test.each([
+  [{}, false],
+  [{ hideVideo: false, unreadable: "{", version: 2 }, false],
+  [{ hideVideo: "no" }, true],
+  [{ hideVideo: null }, true],
+  [{ unreadable: "{" }, true],
+  [{ version: 2 }, true],
+])("video shows only if known to be wanted: %j", (fields, hideVideo) => {
+  expect(readSettings(fields).hideVideo).toBe(hideVideo);
 });
 
 test("unknown and repeated detectors are dropped, and none on stays none", () => {
