@@ -133,12 +133,11 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   test("a run of quick taps or keys brings the controls back, and does nothing else", async () => {
     await open({ hideVideo: false });
     const { page } = app;
-    await app.tap("Hide video");
-    const before = await page.evaluate(() => JSON.stringify(localStorage));
     // The test moves the page's timers on, so a busy machine stretches no gap.
     await page.clock.install();
     await page.clock.pauseAt(Date.now() + 60_000);
-    await page.keyboard.press("Enter");
+    await app.tap("Hide video");
+    const before = await page.evaluate(() => JSON.stringify(localStorage));
 
     async function tapper(name) {
       const { x, y, width, height } = await control(name).boundingBox();

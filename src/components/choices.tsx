@@ -14,7 +14,8 @@ interface ChoicesProps<T> {
   readonly name: string;
   readonly choices: readonly Choice<T>[];
   readonly value: T;
-  readonly columns?: number;
+  /** With "fit", each is as wide as its label needs. */
+  readonly columns?: number | "fit";
   readonly onChoose: (value: T) => void;
 }
 
@@ -28,7 +29,8 @@ export function Choices<T>({
 }: ChoicesProps<T>): ReactElement {
   const styles = useStyles();
   // Just too wide for one more to fit on the line; each then grows to fill it.
-  const flexBasis = `${100 / (columns + 1)}%` as const;
+  const flexBasis =
+    columns === "fit" ? "auto" : (`${100 / (columns + 1)}%` as const);
   return (
     <View role="radiogroup" aria-label={name} style={styles.group}>
       {choices.map((choice) => {

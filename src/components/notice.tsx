@@ -46,6 +46,7 @@ export function Notice({
   const palette = usePalette();
   const [isOpen, setOpen] = useState(false);
   const isError = severity === "error";
+  const besideDismiss = onDismiss && styles.besideDismiss;
 
   return (
     <View testID={testID} style={[styles.notice, styles[severity], style]}>
@@ -63,31 +64,35 @@ export function Notice({
           aria-live={isError ? "assertive" : "polite"}
           style={styles.message}
         >
-          <Type variant="strong">{title}</Type>
+          <Type variant="strong" style={besideDismiss}>
+            {title}
+          </Type>
           <Type variant="note" tone="mutedText">
             {text}
           </Type>
         </View>
-        <View style={styles.actions}>
-          {actions.map(({ label, onPress }) => (
-            <Touchable key={label} onPress={onPress} style={styles.action}>
-              <Type variant="button" tone="primary">
-                {label}
-              </Type>
-            </Touchable>
-          ))}
-          {detail ? (
-            <Touchable
-              aria-expanded={isOpen}
-              onPress={() => setOpen(!isOpen)}
-              style={styles.action}
-            >
-              <Type variant="button" tone="mutedText">
-                {isOpen ? "Hide details" : "Details"}
-              </Type>
-            </Touchable>
-          ) : null}
-        </View>
+        {(actions.length > 0 || !!detail) && (
+          <View style={[styles.actions, besideDismiss]}>
+            {actions.map(({ label, onPress }) => (
+              <Touchable key={label} onPress={onPress} style={styles.action}>
+                <Type variant="button" tone="primary">
+                  {label}
+                </Type>
+              </Touchable>
+            ))}
+            {detail ? (
+              <Touchable
+                aria-expanded={isOpen}
+                onPress={() => setOpen(!isOpen)}
+                style={styles.action}
+              >
+                <Type variant="button" tone="mutedText">
+                  {isOpen ? "Hide details" : "Details"}
+                </Type>
+              </Touchable>
+            ) : null}
+          </View>
+        )}
         {isOpen && detail ? (
           <Type
             selectable
@@ -138,18 +143,21 @@ const useStyles = themedStyles((palette) => ({
     flexBasis: 260,
     paddingHorizontal: SPACE.s + 2,
   },
-  actions: { flexDirection: "row", flexWrap: "wrap", flexShrink: 1 },
-  // The target reaches into the padding, so that a row of them adds little.
-  action: {
-    justifyContent: "center",
+  // The targets reach into the padding, so that a row of them adds little.
+  actions: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    flexShrink: 1,
     marginTop: -SPACE.xs,
     marginBottom: -SPACE.s,
-    paddingHorizontal: SPACE.s + 2,
   },
+  action: { justifyContent: "center", paddingHorizontal: SPACE.s + 2 },
   detail: { width: "100%", paddingHorizontal: SPACE.s + 2, paddingTop: 2 },
   dismiss: {
     alignItems: "center",
     justifyContent: "center",
-    marginLeft: -SPACE.s,
+    position: "absolute",
+    right: 0,
   },
+  besideDismiss: { marginRight: SIZE.touch },
 }));

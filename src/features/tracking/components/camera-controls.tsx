@@ -19,6 +19,9 @@ const LOCK_CAPTIONS: Record<OrientationLock, string> = {
   landscapeRight: "Landscape R",
 };
 
+/** Any larger, and four captions do not fit across a phone of 320 points. */
+const CAPTION_SCALE = 1.1;
+
 interface ControlProps {
   readonly name: string;
   readonly icon: IconName;
@@ -36,12 +39,18 @@ function Control({ name, icon, caption, ...rest }: ControlProps): ReactElement {
       {...rest}
       aria-label={name}
       detail={caption ? { id: captionId, text: caption } : undefined}
-      style={[styles.control, caption !== undefined && styles.whole]}
+      style={styles.control}
     >
       <View style={[styles.circle, rest.on && styles.lit]}>
         <Icon name={icon} colour={rest.on ? DARK.onPrimary : DARK.text} />
       </View>
-      <Type id={captionId} variant="caption" tone="mutedText" numberOfLines={1}>
+      <Type
+        id={captionId}
+        variant="caption"
+        tone="mutedText"
+        numberOfLines={1}
+        maxFontSizeMultiplier={CAPTION_SCALE}
+      >
         {caption ?? name}
       </Type>
     </Touchable>
@@ -108,8 +117,6 @@ const styles = StyleSheet.create({
   },
   column: { flex: 1, justifyContent: "space-evenly", maxHeight: SIZE.panel },
   control: { width: 88, flexShrink: 1, alignItems: "center", gap: SPACE.xs },
-  // A caption that tells a state ends in the word that matters.
-  whole: { flexShrink: 0, width: "auto", minWidth: 88 },
   circle: {
     width: SIZE.touch,
     height: SIZE.touch,

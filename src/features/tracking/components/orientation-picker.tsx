@@ -34,11 +34,11 @@ export function OrientationPicker({
   return (
     <Card style={styles.card}>
       <Type variant="note" tone="mutedText">
-        Lock the frame’s width and height to:
+        Lock the frame’s orientation to
       </Type>
       <Choices
         name="Lock to"
-        columns={inOneRow ? LOCKS.length : 2}
+        columns={inOneRow ? "fit" : 2}
         choices={LOCKS}
         value={lock}
         onChoose={(orientationLock) => {

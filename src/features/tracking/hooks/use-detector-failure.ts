@@ -16,6 +16,9 @@ export function useDetectorFailure(): NoticeProps | null {
       kinds.filter((kind) => status.health[kind] === "failed"),
     ),
   );
+  const lacksHost = useCamera(({ status }) =>
+    status.destinations.some(({ cause }) => cause === "relay-stopped"),
+  );
   if (failed.length === 0) return null;
 
   const isOne = failed.length === 1;
@@ -23,12 +26,15 @@ export function useDetectorFailure(): NoticeProps | null {
     ? DETECTORS[failed[0]].label
     : `${failed.length} detectors`;
   const others = failed.length < kinds.length ? ", and the others go on" : "";
+  const advice = lacksHost
+    ? "Loading needs the desktop host."
+    : "If this lasts, reopen the app.";
   const turnOff = (): void =>
     failed.forEach((kind) => switchDetector(kind, false));
   return {
     testID: "detector-failure",
     title: `${name} stopped working`,
-    text: `The app is restarting ${isOne ? "it" : "them"}${others}. If this lasts, reopen the app.`,
+    text: `The app is restarting ${isOne ? "it" : "them"}${others}. ${advice}`,
     detail,
     actions: [{ label: "Turn off", onPress: turnOff }],
   };
