@@ -12,5 +12,8 @@ const URLS = {
 };
 
 for (const [family, url] of Object.entries(URLS)) {
-  document.fonts.add(new FontFace(family, `url("${url}")`));
+  const face = new FontFace(family, `url("${url}")`);
+  document.fonts.add(face);
+  // At once: the first text in a font may be the news that the host has gone.
+  face.load().catch(console.warn);
 }
