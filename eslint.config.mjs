@@ -38,6 +38,7 @@ const LAYERS = [
     "camera",
     "tracking",
     "monitor",
+    "device-check",
     "markers",
   ].map((name) => `features/${name}`),
   "app",

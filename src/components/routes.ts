@@ -6,6 +6,7 @@ export type Routes = {
   DestinationForm: { readonly id: string } | undefined;
   Settings: undefined;
   Monitor: undefined;
+  DeviceCheck: undefined;
   About: undefined;
   Notices: undefined;
 };

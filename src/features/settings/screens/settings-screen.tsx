@@ -94,6 +94,10 @@ export function SettingsScreen({
 
         <SectionTitle>App</SectionTitle>
         <Card rows>
+          <LinkRow
+            name="Check this device"
+            onPress={() => navigation.navigate("DeviceCheck")}
+          />
           <LinkRow name="About" onPress={() => navigation.navigate("About")} />
           <LinkRow
             name="Open-source notices"
