@@ -61,6 +61,39 @@ test("signs are read, light or dark, small or large, at any angle", async () => 
   });
 });
 
+test("short signs keep their repeats, single letters and punctuation", async () => {
+  const texts = [
+    "55",
+    "999",
+    "111",
+    "Cue 7",
+    "Go!",
+    "I AM HERE",
+    "Am I on?",
+    "Row A",
+    "No. 4",
+    "9.2",
+  ];
+  const stills = [];
+  for (const [at, text] of texts.entries()) {
+    const font = ["sans-serif", "bold serif", "monospace"][at % 3];
+    const sign = {
+      text,
+      font,
+      sizePx: 40 + 10 * at,
+      turnDeg: 12 - 3 * at,
+      light: at % 2 === 1,
+    };
+    stills.push(
+      await film(await draw(signElements(sign).elements), seededRandom(text)),
+    );
+  }
+  const frames = await replayStills(stills, ["text"]);
+  expect(frames.map((frame) => textsIn(frame).map(({ text }) => text))).toEqual(
+    texts.map((text) => [text]),
+  );
+});
+
 describeWith([pictures], "on photographs", () => {
   test("the page's heading is read with its box, however the page lies", async () => {
     const placements: Placement[] = [

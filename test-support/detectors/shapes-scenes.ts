@@ -215,7 +215,55 @@ export async function signScene(
     turnDeg:
       random.next() < 0.5 ? random.between(-10, 10) : random.between(-90, 90),
     light: random.next() < 0.4,
-    font: `${pick(random, ["normal", "bold"])} ${pick(random, ["sans-serif", "serif", "monospace"])}`,
+    font: `${pick(random, ["normal", "bold"])} ${pick(random, FONT_FAMILIES)}`,
+  });
+  return {
+    still: await film(await draw(elements, pick(random, BACKDROPS)), random),
+    text,
+  };
+}
+
+/** # is any digit, and @ one that is repeated. */
+const SHORT_SIGNS = [
+  "Cue #",
+  "Go!",
+  "I AM HERE",
+  "Act #",
+  "A # B",
+  "Take a bow",
+  "Stop.",
+  "Ready?",
+  "####",
+  "##",
+  "###",
+  "#:##",
+  "No. #",
+  "Am I on?",
+  "Row A",
+  "Yes, go",
+  "#.#",
+  "Plan B",
+  "OK",
+  "Wait!",
+  "@",
+  "@@",
+];
+const FONT_FAMILIES = ["sans-serif", "serif", "monospace"];
+
+/** Numbers, one-letter words and punctuation, 30 to 200 px tall and held roughly level. */
+export async function shortSignScene(
+  random: Random,
+): Promise<{ still: Still; text: string }> {
+  const digit = (): string => String(Math.floor(10 * random.next()));
+  const text = pick(random, SHORT_SIGNS)
+    .replace(/#/g, digit)
+    .replace(/@+/, ({ length }) => digit().repeat(length + 1));
+  const { elements } = signElements({
+    text,
+    sizePx: Math.round(Math.min(30 * 6.7 ** random.next(), 850 / text.length)),
+    turnDeg: random.between(-15, 15),
+    light: random.next() < 0.4,
+    font: `${pick(random, ["normal", "bold"])} ${pick(random, FONT_FAMILIES)}`,
   });
   return {
     still: await film(await draw(elements, pick(random, BACKDROPS)), random),

@@ -1,4 +1,4 @@
-import type { Point, Size } from "./shapes";
+import { type Point, type Size, turn } from "./shapes";
 
 /**
  * A turned rectangle of the frame, which may reach beyond it. Its own x axis
@@ -30,4 +30,14 @@ export function pointInRegion(region: Region, u: number, v: number): Point {
     region.centreX + along * cos - across * sin,
     region.centreY + along * sin + across * cos,
   ];
+}
+
+export function isInRegion(region: Region, [x, y]: Point): boolean {
+  const [along, across] = turn(
+    [x - region.centreX, y - region.centreY],
+    -region.angleRad,
+  );
+  return (
+    Math.abs(along) <= region.width / 2 && Math.abs(across) <= region.height / 2
+  );
 }

@@ -7,6 +7,8 @@ import { type Letter, linkLetters, MAX_GAP, MAX_SHADE } from "./letter-links";
 export interface LetterRow {
   readonly region: Region;
   readonly letterCount: number;
+  /** Between its characters, in row heights. Known after a close look. */
+  readonly gaps?: readonly number[];
 }
 
 /** In letter heights: how far a letter's centre may lie off its row. */

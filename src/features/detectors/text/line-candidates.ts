@@ -1,10 +1,12 @@
-import type { Frame } from "@/core/image/frame";
+import { isInRegion } from "@/core/geometry/region";
+import type { Frame, Plane } from "@/core/image/frame";
 import { estimateNoise } from "@/core/image/noise";
 import type { ShapeFinder } from "../backends/shape-finder";
 import { overviewOf, zoomFor } from "../shapes/overview";
-import { findLetterBoxes } from "./letter-boxes";
+import { lookCloser } from "./close-look";
+import { findLetterBoxes, type LetterBox } from "./letter-boxes";
 import { findLetterRows, type LetterRow } from "./letter-rows";
-import { type Lighting, measureLighting } from "./lighting";
+import { measureLighting } from "./lighting";
 
 /** A row of marks that may be text. */
 export interface LineCandidate extends LetterRow {
@@ -30,6 +32,21 @@ const MIN_BARE_SHARE = 0.85;
 /** A long row is seldom an accident, and may be hemmed in by the lines around it. */
 const LONG_ROW = 9;
 const MIN_LONG_BARE_SHARE = 0.7;
+/** Each costs a tenth of a reading. */
+const MOST_CLOSE_LOOKS = 16;
+/** In a lower row, gaps and punctuation are under two pixels. */
+const MIN_CLOSE_PX = 16;
+/** A longer row is measured well enough from afar. */
+const MOST_CLOSE_LETTERS = 20;
+/** A row from afar may have run into the rim, or into dots above its letters. */
+const RIM_COUNT = 3;
+/** Of the largest letters of each shade, this many may start a row alone. */
+const MOST_LONE_LETTERS = 24;
+
+interface Scored extends LineCandidate {
+  readonly score: number;
+  readonly isBare: boolean;
+}
 
 /** The most promising first. */
 export async function findLineCandidates(
@@ -40,7 +57,7 @@ export async function findLineCandidates(
   const zoom = textZoom(frame);
   const overview = overviewOf(frame, zoom);
   const noise = estimateNoise(luma);
-  const scored: { candidate: LineCandidate; score: number }[] = [];
+  const rough: Scored[] = [];
   for (const light of [false, true]) {
     const blobs = await finder.blobs(frame, {
       region: overview.region,
@@ -59,31 +76,81 @@ export async function findLineCandidates(
       light,
       EVEN_LEVELS + 3 * noise,
     );
-    for (const row of findLetterRows(boxes)) {
-      const lighting = measureLighting(luma, row.region, light);
-      const minBare =
-        row.letterCount >= LONG_ROW ? MIN_LONG_BARE_SHARE : MIN_BARE_SHARE;
-      if (lighting.bareShare < minBare) continue;
-      scored.push({
-        candidate: { ...row, light },
-        score: scoreOf(row, lighting),
-      });
+    const lone = boxes
+      .filter(({ isClear }) => isClear)
+      .slice(0, MOST_LONE_LETTERS);
+    for (const row of [...findLetterRows(boxes), ...lone.map(rowOfOne)]) {
+      rough.push(scored(luma, { ...row, light }));
     }
   }
-  return scored
-    .sort((a, b) => b.score - a.score)
-    .map(({ candidate }) => candidate);
+  return measureShortRows(finder, frame, rough.sort(byScore));
+}
+
+/** Puts a close look in the place of each short row, and drops what lies in a settled one. */
+async function measureShortRows(
+  finder: ShapeFinder,
+  frame: Frame,
+  rough: readonly Scored[],
+): Promise<Scored[]> {
+  const found: Scored[] = [];
+  let looks = 0;
+  for (const candidate of rough) {
+    const { region, light, letterCount, isBare } = candidate;
+    if (
+      found.some(
+        (other) =>
+          other.light === light &&
+          (other.gaps || other.letterCount > MOST_CLOSE_LETTERS) &&
+          isInRegion(other.region, [region.centreX, region.centreY]),
+      )
+    )
+      continue;
+    const closer =
+      letterCount <= MOST_CLOSE_LETTERS &&
+      region.height >= MIN_CLOSE_PX &&
+      looks++ < MOST_CLOSE_LOOKS &&
+      (await lookCloser(finder, frame, region, light));
+    if (closer && closer.letterCount >= letterCount - RIM_COUNT)
+      found.push(scored(frame.luma, { ...closer, light }));
+    else if (isBare && letterCount > 1) found.push(candidate);
+  }
+  return found.filter(({ isBare }) => isBare).sort(byScore);
+}
+
+/** A letter that no row has taken may still be part of a level one. */
+function rowOfOne({ x, y, w, h }: LetterBox): LetterRow {
+  return {
+    region: {
+      centreX: x + w / 2,
+      centreY: y + h / 2,
+      width: w,
+      height: h,
+      angleRad: 0,
+    },
+    letterCount: 1,
+  };
 }
 
 /** Long, large, strong and on clean ground; the last tells text from texture best. */
-function scoreOf(
-  { letterCount, region }: LetterRow,
-  { contrasts, bareShare }: Lighting,
-): number {
+function scored(luma: Plane, candidate: LineCandidate): Scored {
+  const { region, light, letterCount } = candidate;
+  const { contrasts, bareShare } = measureLighting(luma, region, light);
   const contrast = Math.abs(contrasts[contrasts.length >> 1]);
-  return (
-    (letterCount - 1) * Math.sqrt(region.height) * contrast * bareShare ** 4
-  );
+  return {
+    ...candidate,
+    score:
+      (letterCount - 0.5) *
+      Math.sqrt(region.height) *
+      contrast *
+      bareShare ** 4,
+    isBare:
+      bareShare >=
+      (letterCount >= LONG_ROW ? MIN_LONG_BARE_SHARE : MIN_BARE_SHARE),
+  };
+}
+
+function byScore(a: Scored, b: Scored): number {
+  return b.score - a.score;
 }
 
 /** Shrinks only by whole factors, as any other costs more than it saves. */

@@ -9,6 +9,7 @@ import type {
 import type { TextLine } from "../payloads";
 import type { LineCandidate } from "./line-candidates";
 import { requestFor } from "./line-request";
+import { lettersIn, respace, soundWords } from "./spelling";
 
 /** Tesseract gives clean print over 0.9, and gravel or leaves seldom over 0.5. */
 const MIN_CONF = 0.7;
@@ -20,10 +21,12 @@ const SURE_CONF = 0.92;
 const SURE_LENGTH = 20;
 /** Shorter rows are turned over only when steep, as most are not text at all. */
 const MIN_LETTERS_TO_TURN = 5;
-/** A brief word this doubtful, at the end of a line, is a screw or a border. */
-const STRAY_CONFIDENCE = 50;
 /** Touching letters make one blob and some make two, but not many more than that. */
 const MIN_CHARACTERS_PER_BLOB = 0.6;
+/** Tesseract is fickle with a few letters, so it is shown them narrower and wider. */
+const STRETCHES = [0.85, 1, 0.7, 1.2];
+/** What the surest of one, two, three and four like readings must reach. */
+const AGREED_CONF = [Infinity, MIN_SHORT_CONF, 0.75, MIN_CONF];
 
 export async function readLine(
   reader: TextReader,
@@ -41,6 +44,7 @@ export async function readLine(
   const turned = await readOneWay(reader, frame, {
     ...candidate,
     region: { ...region, angleRad: region.angleRad + Math.PI },
+    gaps: candidate.gaps?.slice().reverse(),
   });
   return turned && turned.box.conf > (upright?.box.conf ?? 0)
     ? turned
@@ -52,8 +56,51 @@ async function readOneWay(
   frame: Frame,
   candidate: LineCandidate,
 ): Promise<TextLine | undefined> {
-  const request = requestFor(frame.luma, candidate.region, candidate.light);
-  const words = withoutStrayEnds(await reader.read(frame, request));
+  const { gaps, letterCount } = candidate;
+  const lines: TextLine[] = [];
+  for (const stretch of gaps ? STRETCHES : [1]) {
+    const line = await readOnce(reader, frame, candidate, stretch);
+    if (!line && lines.length === 0) break;
+    if (!line) continue;
+    lines.push(line);
+    const alike = lines
+      .filter(({ text }) => text === line.text)
+      .sort(surestFirst);
+    const { conf } = alike[0].box;
+    const isComplete = line.text.replace(/ /g, "").length === letterCount;
+    if (
+      (isComplete && conf >= SURE_CONF) ||
+      conf >= AGREED_CONF[alike.length - 1]
+    )
+      return alike[0];
+  }
+  // The best of several tries flatters any two marks.
+  const minShortConf = gaps ? Infinity : MIN_SHORT_CONF;
+  return lines
+    .sort(surestFirst)
+    .find(
+      ({ text, box }) =>
+        box.conf >=
+        (lettersIn(text).length <= SHORT_LENGTH ? minShortConf : MIN_CONF),
+    );
+}
+
+function surestFirst(a: TextLine, b: TextLine): number {
+  return b.box.conf - a.box.conf;
+}
+
+/** What could be text, however doubtful. */
+async function readOnce(
+  reader: TextReader,
+  frame: Frame,
+  { region, light, letterCount, gaps }: LineCandidate,
+  stretch: number,
+): Promise<TextLine | undefined> {
+  const request = requestFor(frame.luma, region, light, stretch);
+  const words = soundWords(
+    await reader.read(frame, request),
+    gaps !== undefined,
+  );
   const text = words.map((word) => word.text).join(" ");
   const length = text.replace(/ /g, "").length;
   const conf =
@@ -63,31 +110,18 @@ async function readOneWay(
   const letters = lettersIn(text);
   const isText =
     letters.length >= 2 &&
-    // Railings read as "III", and rivets as "ooo".
-    !/^(.)\1*$/.test(
-      letters.toLowerCase().replace(/[l1]/g, "i").replace(/0/g, "o"),
-    ) &&
-    length >= MIN_CHARACTERS_PER_BLOB * candidate.letterCount &&
-    conf >= (letters.length <= SHORT_LENGTH ? MIN_SHORT_CONF : MIN_CONF);
+    !isPattern(letters) &&
+    length >= MIN_CHARACTERS_PER_BLOB * letterCount;
   if (!isText) return undefined;
   return {
-    text,
-    box: { ...boxAround(words, request, candidate.region, frame), conf },
+    text: gaps ? respace(text, gaps) : text,
+    box: { ...boxAround(words, request, region, frame), conf },
   };
 }
 
-function lettersIn(text: string): string {
-  return text.replace(/[^A-Za-z0-9]/g, "");
-}
-
-function withoutStrayEnds(
-  words: readonly WordReading[],
-): readonly WordReading[] {
-  const isSound = words.map(({ text, confidence }) => {
-    const { length } = lettersIn(text);
-    return length > 2 || (length > 0 && confidence >= STRAY_CONFIDENCE);
-  });
-  return words.slice(isSound.indexOf(true), isSound.lastIndexOf(true) + 1);
+/** Railings read as "III", rivets as "ooo" and windows as "EE". Only numbers repeat like that. */
+function isPattern(letters: string): boolean {
+  return /^(?!\d+$)([il1]+|[o0]+|(.)\2*)$/i.test(letters);
 }
 
 /** As long as the words and as tall as the row, upright and within the frame. */

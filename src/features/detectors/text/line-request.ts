@@ -22,6 +22,7 @@ export function requestFor(
   luma: Plane,
   row: Region,
   light: boolean,
+  stretch = 1,
 ): LineRequest {
   const lighting = measureLighting(luma, row, light);
   const { grounds, contrasts } = lighting;
@@ -37,7 +38,7 @@ export function requestFor(
   return {
     region: { centreX, centreY, width, height, angleRad: row.angleRad },
     size: {
-      width: Math.ceil((CROP_HEIGHT * width) / height),
+      width: Math.ceil((stretch * CROP_HEIGHT * width) / height),
       height: CROP_HEIGHT,
     },
     outside: Math.round(light ? Math.min(...grounds) : Math.max(...grounds)),

@@ -1,5 +1,4 @@
-import type { Region } from "@/core/geometry/region";
-import { type Point, turn } from "@/core/geometry/shapes";
+import { isInRegion } from "@/core/geometry/region";
 import type { Frame } from "@/core/image/frame";
 import type { TextReader } from "../backends/text-reader";
 import type { CreateDetector } from "../detector";
@@ -54,14 +53,4 @@ export async function readLines(
     }
   }
   return lines.sort((a, b) => a.box.y + a.box.h / 2 - (b.box.y + b.box.h / 2));
-}
-
-function isInRegion(region: Region, [x, y]: Point): boolean {
-  const [along, across] = turn(
-    [x - region.centreX, y - region.centreY],
-    -region.angleRad,
-  );
-  return (
-    Math.abs(along) <= region.width / 2 && Math.abs(across) <= region.height / 2
-  );
 }

@@ -76,6 +76,7 @@ test.each([
   ["one letter", "A:96", 2],
   ["punctuation", "--:95", 2],
   ["railings", "IlI1:95", 4],
+  ["windows", "EE:95", 2],
   ["far fewer characters than there are blobs", "the:95", 12],
 ])("sends no line for %s", async (_, words, letterCount) => {
   expect(
