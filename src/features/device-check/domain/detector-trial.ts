@@ -71,7 +71,8 @@ export class DetectorTrial {
     const answer = await Promise.race([call, silence]).finally(() =>
       clearTimeout(timer),
     );
-    if (this.fault) throw new Error(this.fault);
+    // The report names the detector already.
+    if (this.fault) throw new Error(this.fault.replace(/^.*? failed: /, ""));
     return answer;
   }
 }

@@ -4,6 +4,7 @@ import { Pressable, ScrollView, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Notice, type NoticeProps } from "@/components/notice";
 import type { Bounds } from "@/core/geometry/shapes";
+import { MissingCameraNotice } from "@/features/camera/components/missing-camera-notice";
 import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { themedStyles } from "@/theme/theme";
 import { SIZE, SPACE } from "@/theme/tokens";
@@ -61,6 +62,7 @@ export function ControlsLayer({
                 <Notice key={failure.title} {...failure} />
               ))}
             <StorageNotice />
+            <MissingCameraNotice />
             <NoReceiverBanner />
             <NoDetectorBanner />
           </View>

@@ -19,6 +19,7 @@ export class OrientationWatcher {
   screen: Orientation = "portrait";
   /** Unknown until the phone has stood up, and wherever it has no sensor. */
   private held: Orientation | null = null;
+  private hasSensed = false;
   private steadying: ReturnType<typeof setTimeout> | undefined;
   private lock: OrientationLock = "off";
   private readonly sensor = VisionCamera.createOrientationManager("device");
@@ -39,6 +40,7 @@ export class OrientationWatcher {
 
   start(): void {
     const { orientations } = platformFacts();
+    this.hasSensed = false;
     // A lock asked for while the app had no window would have been lost.
     if (this.lock !== "off") LOCK_INTERFACE[this.lock]();
     this.display.startOrientationUpdates((orientation) => {
@@ -58,18 +60,18 @@ export class OrientationWatcher {
     this.display.stopOrientationUpdates();
     this.sensor.stopOrientationUpdates();
     clearTimeout(this.steadying);
-    this.held = null;
   }
 
   /** The first reading counts at once, and a change once it has lasted. */
   private sense(orientation: Orientation): void {
     clearTimeout(this.steadying);
-    if (orientation === this.held) return;
     const accept = (): void => {
       this.held = orientation;
       this.onChange();
     };
-    if (this.held) this.steadying = setTimeout(accept, STEADY_MS);
-    else accept();
+    if (!this.hasSensed) accept();
+    else if (orientation !== this.held)
+      this.steadying = setTimeout(accept, STEADY_MS);
+    this.hasSensed = true;
   }
 }

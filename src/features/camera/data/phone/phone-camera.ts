@@ -167,13 +167,24 @@ export class PhoneCamera {
     this.createAdjuster = () =>
       new CameraAdjuster(
         new PhoneControls(lens, controller, this.held),
-        { zoom },
+        { zoom: controller.zoom },
         {
           onViewChange: () => this.breakOff(),
           onControls: (report) => this.listener.onControls(report),
         },
       );
     return null;
+  }
+
+  private startAdjusting(): void {
+    try {
+      this.adjuster = this.createAdjuster?.() ?? null;
+      this.adjuster?.apply(this.config.controls);
+    } catch (error) {
+      // A camera that cannot tell its abilities still tracks.
+      this.createAdjuster = null;
+      console.warn(error);
+    }
   }
 
   private stopAdjusting(): void {
@@ -188,10 +199,7 @@ export class PhoneCamera {
     if (!isCurrent || this.framesToSkip-- > 0) return release();
 
     this.watchdog.noteFrame();
-    if (!this.adjuster) {
-      this.adjuster = this.createAdjuster?.() ?? null;
-      this.adjuster?.apply(this.config.controls);
-    }
+    if (!this.adjuster) this.startAdjusting();
     const { width, height } = luma;
     const viewpoint = {
       width,

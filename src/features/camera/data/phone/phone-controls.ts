@@ -72,7 +72,12 @@ interface Held {
 export type HeldValues = Map<string, Held>;
 
 const keyOf = (controls: CameraControls): string =>
-  [controls.exposureLevel, controls.isLocked, controls.hasFastShutter].join();
+  [
+    controls.fps,
+    controls.exposureLevel,
+    controls.isLocked,
+    controls.hasFastShutter,
+  ].join();
 
 /** VisionCamera's controller. Only iOS has manual focus and exposure. */
 export class PhoneControls implements AdjustableCamera {

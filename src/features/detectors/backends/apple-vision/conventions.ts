@@ -1,5 +1,5 @@
 // Vision's documentation leaves these signs open, and none has been confirmed
-// on a device. The checklist in docs/phones.md tells how to check each one.
+// on a device. docs/phones.md tells how to check each one.
 
 /** Taken as counter-clockwise in the image, like the wire's. */
 export const FACE_ROLL_SIGN = 1;
