@@ -5,9 +5,8 @@ import { trimModel } from "../trim-tflite.mjs";
 
 const { resolve } = createRequire(import.meta.url);
 
-/** Points, presence and metres, but not the mask: a quarter of the time. */
-const POSE_OUTPUTS = ["Identity", "Identity_1", "Identity_4"];
-const HEAT_MAP = "Identity_3";
+/** Points, presence, metres and heat map, but not the segmentation mask. */
+const POSE_OUTPUTS = ["Identity", "Identity_1", "Identity_4", "Identity_3"];
 
 /** The first needs relaxed SIMD, which Node 20 lacks. */
 const RUNTIMES = {
@@ -40,10 +39,7 @@ async function collectModels() {
     models[name] = outputs ? trimModel(bytes, outputs) : bytes;
   };
   await take(readPacked, "pose", "pose_detection");
-  await take(readLoose, "pose", "pose_landmark_lite", [
-    ...POSE_OUTPUTS,
-    HEAT_MAP,
-  ]);
+  await take(readLoose, "pose", "pose_landmark_lite", POSE_OUTPUTS);
   await take(readLoose, "pose", "pose_landmark_full", POSE_OUTPUTS);
   await take(readPacked, "hands", "palm_detection_lite");
   await take(readLoose, "hands", "hand_landmark_lite");

@@ -16,12 +16,23 @@ export type ModelName =
   | "object_detection_ssd_mobilenetv2_oidv4_fp16";
 
 /**
+ * Turns grey whatever lies within `radiusPx` of a segment to hide, unless a
+ * segment to keep is as near. A segment is x1, y1, x2, y2 in input pixels.
+ */
+export interface Mask {
+  readonly hide: readonly number[];
+  readonly keep: readonly number[];
+  readonly radiusPx: number;
+}
+
+/**
  * `size` is that of the model's input. The region may be stretched: its shape
  * need not be the input's.
  */
 export interface ModelRequest extends Crop {
   /** What RGB levels 0 and 255 become. Beyond the frame is black. */
   readonly inputRange: readonly [number, number];
+  readonly mask?: Mask;
   /** Names of the output tensors to return, in this order. */
   readonly outputs: readonly string[];
 }

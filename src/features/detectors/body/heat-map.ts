@@ -7,21 +7,29 @@ const CHANNELS = 39;
 const REACH_CELLS = 3;
 const MIN_PEAK = 0.5;
 
+export interface Peak {
+  /** From 0 to 1 across the crop. */
+  readonly u: number;
+  readonly v: number;
+  /** From 0 to 1. Unlike the model's other scores, it is low for a guess. */
+  readonly heat: number;
+}
+
 /**
  * Moves a point to the centre of the heat around it, which is a sixth closer to
- * the truth than the point that the model gives. `u` and `v` run from 0 to 1.
+ * the truth than the point that the model gives.
  */
-export function sharpen(
-  heat: Float32Array,
+export function peakNear(
+  map: Float32Array,
   channel: number,
   u: number,
   v: number,
-): readonly [u: number, v: number] {
+): Peak {
   const column = Math.floor(u * CELLS_ACROSS);
   const row = Math.floor(v * CELLS_ACROSS);
   const isOnMap =
     Math.min(column, row) >= 0 && Math.max(column, row) < CELLS_ACROSS;
-  if (!isOnMap) return [u, v];
+  if (!isOnMap) return { u, v, heat: 0 };
 
   const left = Math.max(0, column - REACH_CELLS);
   const right = Math.min(CELLS_ACROSS - 1, column + REACH_CELLS);
@@ -29,17 +37,17 @@ export function sharpen(
   let total = 0;
   let sumX = 0;
   let sumY = 0;
-  let peak = 0;
+  let heat = 0;
   for (let y = Math.max(0, row - REACH_CELLS); y <= bottom; y++) {
     for (let x = left; x <= right; x++) {
-      const weight = sigmoid(heat[(y * CELLS_ACROSS + x) * CHANNELS + channel]);
+      const weight = sigmoid(map[(y * CELLS_ACROSS + x) * CHANNELS + channel]);
       total += weight;
       sumX += weight * x;
       sumY += weight * y;
-      if (weight > peak) peak = weight;
+      if (weight > heat) heat = weight;
     }
   }
-  return peak < MIN_PEAK
-    ? [u, v]
-    : [sumX / total / CELLS_ACROSS, sumY / total / CELLS_ACROSS];
+  return heat < MIN_PEAK
+    ? { u, v, heat }
+    : { u: sumX / total / CELLS_ACROSS, v: sumY / total / CELLS_ACROSS, heat };
 }

@@ -14,7 +14,7 @@ import {
   type Vector,
 } from "@/core/geometry/vectors";
 import type { Body3D } from "../payloads";
-import type { Body } from "./bodies";
+import type { Body } from "./pose-model";
 import { BODY, COCO_POINTS } from "./body-points";
 import { locateHips } from "./camera-model";
 

@@ -12,6 +12,7 @@ import type { Model } from "../backends/model";
 import type { DetectorContext } from "../detector";
 import { unitGrid } from "../inference/anchors";
 import {
+  findInViews,
   loadBoxDetector,
   type BoxDetector,
   type BoxNetwork,
@@ -77,13 +78,21 @@ export async function trackFaces({
   return trackRois<FaceMesh>({
     most: MOST_FACES,
     searchEveryMs: SEARCH_EVERY_MS,
-    find,
-    confirm: (frame, face) => lookCloser(find, frame, face),
+    closeViewCrops: CLOSE_VIEW_CROPS,
+    find: (frame, views) => findInViews(find, frame, views),
+    refine: (frame, face) => lookCloser(find, frame, face),
     cropFor: cropFromBox,
     read: (frame, crop) => readFace(model, frame, crop),
     explains: isCentredOn,
-    anchorPoints: ({ bounds }) => [centreOf(bounds)],
-    sameGap: SAME_FACE_GAP,
+    async verify(frame, face, newcomer) {
+      // A newcomer has just had its closer look.
+      if (newcomer) return true;
+      const seen = await find(frame, widen(face.bestCrop, CLOSE_VIEW_CROPS));
+      return seen.some((other) => isCentredOn(face, other));
+    },
+    isSame: (a, b) =>
+      distance(centreOf(a.bounds), centreOf(b.bounds)) <
+      SAME_FACE_GAP * Math.max(a.bestCrop.width, b.bestCrop.width),
   });
 }
 

@@ -5,7 +5,11 @@ import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import type { Model } from "../backends/model";
 import { unitGrid } from "../inference/anchors";
-import { loadBoxDetector, type BoxNetwork } from "../inference/box-detector";
+import {
+  findInViews,
+  loadBoxDetector,
+  type BoxNetwork,
+} from "../inference/box-detector";
 import { pointAt, requestFor, type Network } from "../inference/network";
 import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
@@ -58,6 +62,13 @@ const FROM_POINTS = { scale: 1.8, rise: 0.1 };
 /** A fist or a blurred hand passes for the other one for a few frames. */
 const SIDE_GAIN = 0.1;
 
+/** The hand then fills a third of the view, where the detector is at its best. */
+const CLOSE_VIEW_CROPS = 2;
+/** Wider, since a hand is lost when it moves fast. */
+const LOST_VIEW_CROPS = 3;
+/** A forehead reaches 0.89. Under this, the palm detector must agree. */
+const SURE_CONF = 0.94;
+
 const MOST_HANDS = 2;
 /** A second hand is raised to do something, so it must be found quickly. */
 const SEARCH_EVERY_MS = 200;
@@ -72,12 +83,17 @@ export async function trackHands(
   return trackRois<HandPose>({
     most: MOST_HANDS,
     searchEveryMs: SEARCH_EVERY_MS,
-    find,
+    closeViewCrops: LOST_VIEW_CROPS,
+    find: (frame, views) => findInViews(find, frame, views),
     cropFor: cropFromPalm,
-    read: (frame, crop, last) => readHand(model, frame, crop, last),
+    read: (frame, crop, { last }) => readHand(model, frame, crop, last),
     explains: hasPalm,
-    anchorPoints: ({ points }) => points,
-    sameGap: SAME_HAND_GAP,
+    async verify(frame, hand) {
+      if (hand.conf >= SURE_CONF) return true;
+      const palms = await find(frame, widen(hand.bestCrop, CLOSE_VIEW_CROPS));
+      return palms.some((palm) => hasPalm(hand, palm));
+    },
+    isSame,
   });
 }
 
@@ -127,4 +143,13 @@ function hasPalm(
     distance(points[WRIST], keypoints[WRIST]) +
     distance(points[MIDDLE_KNUCKLE], keypoints[PALM_MIDDLE_KNUCKLE]);
   return gap < bounds.w / 2;
+}
+
+function isSame(a: HandPose, b: HandPose): boolean {
+  const gaps = a.points.reduce(
+    (sum, point, index) => sum + distance(point, b.points[index]),
+    0,
+  );
+  const side = Math.max(a.bestCrop.width, b.bestCrop.width);
+  return gaps / POINT_COUNT < SAME_HAND_GAP * side;
 }

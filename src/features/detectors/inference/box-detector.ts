@@ -66,3 +66,13 @@ export async function loadBoxDetector(
     return weightedNms(detections, SAME_OBJECT_IOU);
   };
 }
+
+/** What a detector finds in several views, the most confident first. */
+export async function findInViews(
+  find: BoxDetector,
+  frame: Frame,
+  views: readonly Region[],
+): Promise<Detection[]> {
+  const found = await Promise.all(views.map((view) => find(frame, view)));
+  return found.flat().sort((a, b) => b.conf - a.conf);
+}

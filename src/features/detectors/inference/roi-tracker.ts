@@ -1,10 +1,11 @@
+import { iou } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
-import { distance, type Bounds, type Point } from "@/core/geometry/shapes";
+import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
-import type { BoxDetector } from "./box-detector";
 import type { Detection } from "./nms";
-import { oncePerFrame, type Analysis } from "./once-per-frame";
-import { isReadable, misfit, searchViews } from "./regions";
+import { type Analysis, oncePerFrame } from "./once-per-frame";
+import { isReadable, misfit, widen } from "./regions";
+import { SearchSchedule } from "./search-schedule";
 
 /** A body, hand or face as its landmark model saw it. */
 export interface Subject {
@@ -14,35 +15,51 @@ export interface Subject {
   readonly bestCrop: Region;
 }
 
+/** `key` is the same for as long as one subject is tracked. */
+export type Keyed<S> = S & { readonly key: number };
+
+/** What is known before a crop is read. */
+export interface Prior<S> {
+  /** The subject in the last frame. A newcomer has none. */
+  readonly last?: S;
+  /** Its latest reading, which may be from another crop of this frame. */
+  readonly latest?: S;
+  readonly others: readonly S[];
+}
+
 /** What tracking needs to know of one kind of subject. */
 export interface LandmarkModel<S extends Subject> {
   readonly most: number;
   /** The pause between searches for newcomers while someone is tracked. */
   readonly searchEveryMs: number;
-  readonly find: BoxDetector;
-  /** A closer look, for a landmark model that cannot tell a false find. */
-  readonly confirm?: (
-    frame: Frame,
-    detection: Detection,
-  ) => Promise<Detection | undefined>;
+  /** The view, in crops, in which a lost subject is looked for. */
+  readonly closeViewCrops: number;
+  /** Lists the likeliest first. */
+  find(frame: Frame, views: readonly Region[]): Promise<Detection[]>;
+  /** A look from close by, which places a newcomer better or refutes it. */
+  refine?(frame: Frame, detection: Detection): Promise<Detection | undefined>;
   cropFor(detection: Detection): Region;
   /** Runs the landmark model; undefined when the crop holds no subject. */
-  read(frame: Frame, crop: Region, last?: S): Promise<S | undefined>;
+  read(frame: Frame, crop: Region, prior: Prior<S>): Promise<S | undefined>;
+  /**
+   * A landmark model finds its subject in nearly any crop, so a newcomer must
+   * pass this, and a tracked subject must now and then.
+   */
+  verify(frame: Frame, subject: S, newcomer?: Detection): Promise<boolean>;
   /** Whether the box detector has merely seen this subject again. */
   explains(subject: S, detection: Detection): boolean;
-  /** Points that cannot coincide for two subjects. */
-  anchorPoints(subject: S): readonly Point[];
-  /** With those points closer than this part of a crop, two are one. */
-  readonly sameGap: number;
+  isSame(a: S, b: S): boolean;
 }
 
-/** `key` is the same for as long as one subject is tracked. */
-export type Keyed<S> = S & { readonly key: number };
-
-interface Track<S> {
-  readonly key: number;
+interface Reading<S> {
   readonly subject: S;
   readonly crop: Region;
+}
+
+interface Track<S> extends Reading<S> {
+  readonly key: number;
+  readonly verifiedMs: number;
+  readonly checkedMs: number;
 }
 
 /**
@@ -54,11 +71,16 @@ const GOOD_FIT = 0.02;
 const POOR_FIT = 0.12;
 /** A box detector's crop is rough; two more from the landmarks are nearly settled. */
 const NEWCOMER_READS = 3;
-/** Spares a subject that comes and goes from a search of all views each time. */
-const SWEEP_PAUSE_MS = 1000;
-/** Every third frame at 30 fps, so an empty stage leaves the lane to others. */
-const EMPTY_PAUSE_MS = 90;
-const EXPECT_RETURN_MS = 1000;
+/** A verified subject is checked again after this long. */
+const TRUST_MS = 1000;
+/** One that fails may only be blurred or half hidden, so it gets more tries. */
+const RETRY_MS = 200;
+const UNVERIFIED_MS = 2000;
+/** A refuted find that has not moved is passed over for this long. */
+const REFUTED_MS = 500;
+const UNMOVED_IOU = 0.7;
+/** Refuted finds per view searched, so that clutter cannot stall a frame. */
+const MOST_REFUTED = 3;
 
 /** Crops each frame where its subjects were in the last. The oldest go first. */
 export function trackRois<S extends Subject>(
@@ -69,68 +91,116 @@ export function trackRois<S extends Subject>(
 }
 
 class RoiTracker<S extends Subject> {
-  private lastKey = 0;
+  private readonly schedule: SearchSchedule;
   private tracks: Track<S>[] = [];
-  private searchedMs = -Infinity;
-  private sweptMs = -Infinity;
-  private lostMs = -Infinity;
-  private nextView = 0;
+  private refuted: { bounds: Bounds; atMs: number }[] = [];
+  private lastKey = 0;
 
-  constructor(private readonly model: LandmarkModel<S>) {}
+  constructor(private readonly model: LandmarkModel<S>) {
+    this.schedule = new SearchSchedule(model.searchEveryMs);
+  }
 
   async advance(frame: Frame): Promise<readonly Keyed<S>[]> {
-    const tracks: Track<S>[] = [];
-    for (const track of this.tracks) {
-      this.admit(tracks, await this.keepUp(frame, track));
+    const before = this.tracks;
+    const views =
+      before.length < this.model.most
+        ? this.schedule.due(frame, before.length)
+        : [];
+    // Asked for together, so that an engine can use a core for each.
+    const [found, kept] = await Promise.all([
+      this.find(frame, views),
+      Promise.all(before.map((track) => this.keepUp(frame, track, before))),
+    ]);
+    this.tracks = [];
+    // Two crops can end on one subject, who belongs to the one that moved less.
+    const moves = kept.flatMap((track, at) =>
+      track
+        ? [{ track, by: misfit(before[at].crop, track.subject.bestCrop) }]
+        : [],
+    );
+    for (const { track } of moves.sort((a, b) => a.by - b.by))
+      this.admit(track);
+    this.tracks.sort((a, b) => a.key - b.key);
+    const lost = before.findLast(
+      (old) => !this.tracks.some(({ key }) => key === old.key),
+    );
+    if (lost) {
+      const view = widen(lost.subject.bestCrop, this.model.closeViewCrops);
+      this.schedule.expectReturn(view, frame.timestampMs);
+      found.push(...(await this.find(frame, [view])));
+      views.push(view);
     }
-    for (const view of this.viewsToSearch(frame, tracks.length)) {
-      await this.search(frame, view, tracks);
-    }
-    this.tracks = tracks;
-    return tracks.map(({ subject, key }) => ({ ...subject, key }));
+    const keptCount = this.tracks.length;
+    await this.takeUpAll(frame, found, MOST_REFUTED * views.length);
+    if (this.tracks.length > keptCount) this.schedule.settle();
+    return this.tracks.map(({ subject, key }) => ({ ...subject, key }));
   }
 
-  /** All views at the start and after a loss; otherwise one at a time. */
-  private viewsToSearch(frame: Frame, tracked: number): Region[] {
-    const { timestampMs } = frame;
-    const hasLost = tracked < this.tracks.length;
-    // Someone who has just gone is likely to be back in a moment.
-    const emptyPauseMs =
-      timestampMs - this.lostMs < EXPECT_RETURN_MS ? 0 : EMPTY_PAUSE_MS;
-    const pauseMs = tracked > 0 ? this.model.searchEveryMs : emptyPauseMs;
-    if (!hasLost && timestampMs - this.searchedMs < pauseMs) return [];
-
-    const views = searchViews(frame);
-    const isFirst = this.searchedMs === -Infinity;
-    this.searchedMs = timestampMs;
-    if (hasLost) {
-      this.nextView = 0;
-      this.lostMs = timestampMs;
-    }
-    if (isFirst || (hasLost && timestampMs - this.sweptMs >= SWEEP_PAUSE_MS)) {
-      this.sweptMs = timestampMs;
-      return views;
-    }
-    return [views[this.nextView++ % views.length]];
-  }
-
-  private async search(
+  private async find(
     frame: Frame,
-    view: Region,
-    tracks: Track<S>[],
-  ): Promise<void> {
-    const { model } = this;
-    if (tracks.length >= model.most) return;
-    const isNew = (detection: Detection): boolean =>
-      !tracks.some(({ subject }) => model.explains(subject, detection));
+    views: readonly Region[],
+  ): Promise<Detection[]> {
+    return views.length > 0 ? this.model.find(frame, views) : [];
+  }
 
-    for (const found of await model.find(frame, view)) {
-      if (tracks.length >= model.most || !isNew(found)) continue;
-      const detection = model.confirm
-        ? await model.confirm(frame, found)
-        : found;
-      if (detection && isNew(detection)) {
-        this.admit(tracks, await this.takeUp(frame, detection));
+  /** Reads where the subject was, and once more if it has moved far. */
+  private async keepUp(
+    frame: Frame,
+    track: Track<S>,
+    all: readonly Track<S>[],
+  ): Promise<Track<S> | undefined> {
+    const last = track.subject;
+    const others = all.filter((one) => one !== track).map((one) => one.subject);
+    const fits = misfit(track.crop, last.bestCrop) <= GOOD_FIT;
+    const prior = { last, latest: last, others };
+    let now = await this.read(frame, fits ? track.crop : last.bestCrop, prior);
+    if (now && misfit(now.crop, now.subject.bestCrop) > POOR_FIT) {
+      now = await this.read(frame, now.subject.bestCrop, prior);
+    }
+    return now && this.recheck(frame, { ...track, ...now });
+  }
+
+  private async recheck(
+    frame: Frame,
+    track: Track<S>,
+  ): Promise<Track<S> | undefined> {
+    const nowMs = frame.timestampMs;
+    const { verifiedMs, checkedMs, subject } = track;
+    if (nowMs < Math.max(verifiedMs + TRUST_MS, checkedMs + RETRY_MS)) {
+      return track;
+    }
+    if (await this.model.verify(frame, subject)) {
+      return { ...track, verifiedMs: nowMs };
+    }
+    return nowMs - verifiedMs < UNVERIFIED_MS
+      ? { ...track, checkedMs: nowMs }
+      : undefined;
+  }
+
+  private async takeUpAll(
+    frame: Frame,
+    found: readonly Detection[],
+    mostRefuted: number,
+  ): Promise<void> {
+    const nowMs = frame.timestampMs;
+    const refuted = this.refuted.filter(
+      ({ atMs }) => nowMs - atMs < REFUTED_MS,
+    );
+    this.refuted = [...refuted];
+    for (const detection of found) {
+      if (this.tracks.length >= this.model.most) return;
+      if (this.refuted.length - refuted.length >= mostRefuted) return;
+      const { bounds } = detection;
+      if (!this.isNew(detection)) continue;
+      if (refuted.some((old) => iou(old.bounds, bounds) >= UNMOVED_IOU))
+        continue;
+      const reading = await this.takeUp(frame, detection);
+      const times = { verifiedMs: nowMs, checkedMs: nowMs };
+      if (
+        !reading ||
+        !this.admit({ ...reading, ...times, key: ++this.lastKey })
+      ) {
+        this.refuted.push({ bounds, atMs: nowMs });
       }
     }
   }
@@ -138,69 +208,50 @@ class RoiTracker<S extends Subject> {
   /** Reads a newcomer, so well that a single picture gets its full answer. */
   private async takeUp(
     frame: Frame,
-    detection: Detection,
-  ): Promise<Track<S> | undefined> {
+    found: Detection,
+  ): Promise<Reading<S> | undefined> {
     const { model } = this;
-    const key = ++this.lastKey;
+    const detection = model.refine ? await model.refine(frame, found) : found;
+    if (!detection || !this.isNew(detection)) return undefined;
+    const others = this.tracks.map(({ subject }) => subject);
     let crop = model.cropFor(detection);
+    let latest: S | undefined;
     for (let reads = 1; ; reads++) {
-      const track = await this.read(frame, key, crop);
-      // In a group, the model may slide over to a neighbour.
-      if (!track || !model.explains(track.subject, detection)) return undefined;
-      crop = track.subject.bestCrop;
-      const fits = misfit(track.crop, crop) <= GOOD_FIT;
-      if (fits || reads === NEWCOMER_READS) return track;
+      const reading = await this.read(frame, crop, { latest, others });
+      if (!reading) return undefined;
+      latest = reading.subject;
+      crop = latest.bestCrop;
+      if (misfit(reading.crop, crop) <= GOOD_FIT || reads === NEWCOMER_READS) {
+        // In a group, the model may slide over to a neighbour.
+        const isFound = model.explains(latest, detection);
+        return isFound && (await model.verify(frame, latest, detection))
+          ? reading
+          : undefined;
+      }
     }
-  }
-
-  /** Reads where the subject was, and once more if it has moved far. */
-  private async keepUp(
-    frame: Frame,
-    last: Track<S>,
-  ): Promise<Track<S> | undefined> {
-    const { key } = last;
-    const { bestCrop } = last.subject;
-    const fits = misfit(last.crop, bestCrop) <= GOOD_FIT;
-    const track = await this.read(
-      frame,
-      key,
-      fits ? last.crop : bestCrop,
-      last.subject,
-    );
-    return track && misfit(track.crop, track.subject.bestCrop) > POOR_FIT
-      ? this.read(frame, key, track.subject.bestCrop, last.subject)
-      : track;
   }
 
   private async read(
     frame: Frame,
-    key: number,
     crop: Region,
-    last?: S,
-  ): Promise<Track<S> | undefined> {
+    prior: Prior<S>,
+  ): Promise<Reading<S> | undefined> {
     if (!isReadable(crop, frame)) return undefined;
-    const subject = await this.model.read(frame, crop, last);
-    return subject && { key, subject, crop };
+    const subject = await this.model.read(frame, crop, prior);
+    return subject && { subject, crop };
   }
 
-  /** Two crops can end on one subject; the older track keeps it. */
-  private admit(tracks: Track<S>[], track: Track<S> | undefined): void {
-    if (
-      track &&
-      !tracks.some(({ subject }) => this.isSame(subject, track.subject))
-    ) {
-      tracks.push(track);
-    }
+  private isNew(detection: Detection): boolean {
+    const { model, tracks } = this;
+    return !tracks.some(({ subject }) => model.explains(subject, detection));
   }
 
-  private isSame(a: S, b: S): boolean {
-    const { anchorPoints, sameGap } = this.model;
-    const others = anchorPoints(b);
-    const gaps = anchorPoints(a).reduce(
-      (sum, point, index) => sum + distance(point, others[index]),
-      0,
+  private admit(track: Track<S>): boolean {
+    const { model, tracks } = this;
+    const isTaken = tracks.some((old) =>
+      model.isSame(old.subject, track.subject),
     );
-    const side = Math.max(a.bestCrop.width, b.bestCrop.width);
-    return gaps / others.length < sameGap * side;
+    if (!isTaken) tracks.push(track);
+    return !isTaken;
   }
 }

@@ -11,7 +11,7 @@ import {
   type ObjectDetection,
   type ObjectDetector,
 } from "./object-detector";
-import { boxInFrame, watchScene } from "./scene";
+import { partInFrame, watchScene } from "./scene";
 
 type Species = Animal["species"];
 
@@ -44,7 +44,12 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
       );
       const animals = candidates.flatMap(({ bounds, conf }, index) =>
         species[index]
-          ? [{ box: boxInFrame(bounds, conf, frame), species: species[index] }]
+          ? [
+              {
+                box: { ...partInFrame(bounds, frame), conf },
+                species: species[index],
+              },
+            ]
           : [],
       );
       // No open model gives an animal's joints.

@@ -1,3 +1,4 @@
+import { iou } from "@/core/geometry/boxes";
 import type { Bounds } from "@/core/geometry/shapes";
 import { Associator, type Identity } from "@/core/tracking/associator";
 
@@ -7,31 +8,46 @@ const FRESH_MS = 1000;
 const MEMORY_MS = 500;
 /** In sizes of a box. One that is farther off may be another thing. */
 const MAX_COST = 0.5;
+/** A candidate that overlaps its earlier box less than this has moved. */
+const UNMOVED_IOU = 0.6;
+
+interface Entry<V> {
+  readonly value: V;
+  readonly bounds: Bounds;
+  readonly atMs: number;
+}
 
 /**
  * Remembers what a close look at each candidate showed, since one costs a run
- * of a model. Newcomers are classified at once, and one old one a frame anew.
+ * of a model. Newcomers are classified at once, and so is one that was nothing
+ * and has moved since. Of the rest, one old one a frame is classified anew.
  */
 export class ClassificationCache<V> {
   private readonly associator = new Associator(MEMORY_MS, MAX_COST);
-  private readonly entries = new WeakMap<
-    Identity,
-    { value: V; atMs: number }
-  >();
+  private readonly entries = new WeakMap<Identity, Entry<V>>();
 
   async of<C extends { readonly bounds: Bounds }>(
     candidates: readonly C[],
     timestampMs: number,
-    classify: (candidate: C) => Promise<V>,
+    classify: (candidate: C, last?: V) => Promise<V>,
   ): Promise<V[]> {
     const identities = this.associator.update(candidates, timestampMs);
     const values: V[] = [];
     let mayRenew = true;
     for (const [index, identity] of identities.entries()) {
+      const candidate = candidates[index];
+      const { bounds } = candidate;
       let entry = this.entries.get(identity);
-      if (!entry || (mayRenew && timestampMs - entry.atMs >= FRESH_MS)) {
-        if (entry) mayRenew = false;
-        entry = { value: await classify(candidates[index]), atMs: timestampMs };
+      const isOld =
+        mayRenew && timestampMs - (entry?.atMs ?? timestampMs) >= FRESH_MS;
+      if (isOld) mayRenew = false;
+      if (
+        !entry ||
+        isOld ||
+        (!entry.value && iou(entry.bounds, bounds) < UNMOVED_IOU)
+      ) {
+        const value = await classify(candidate, entry?.value);
+        entry = { value, bounds, atMs: timestampMs };
         this.entries.set(identity, entry);
       }
       values.push(entry.value);

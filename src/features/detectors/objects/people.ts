@@ -8,8 +8,7 @@ import {
 } from "@/core/geometry/shapes";
 import { cropAround, TORSO } from "../body/torsos";
 import type { Detection } from "../inference/nms";
-import type { Box } from "../payloads";
-import { boxInFrame } from "./scene";
+import { partInFrame } from "./scene";
 
 /** People reach 0.37 and more; helmets and shadows stay under 0.32. */
 const MIN_NEW_CONF = 0.35;
@@ -21,6 +20,9 @@ const MIN_FIT = 0.2;
 /** A box this far inside another, and this much less sure, is a body part. */
 const PART_CONTAINMENT = 0.8;
 const PART_CONF_RATIO = 0.75;
+/** The detector often gives a second, fainter box a little to one side. */
+const ECHO_CONTAINMENT = 0.25;
+const ECHO_CONF_RATIO = 0.85;
 
 /** Where a standing person is within the landmark model's crop. */
 const STANDING = { left: 0.41, right: 0.59, top: 0.1, bottom: 0.88 };
@@ -30,34 +32,35 @@ const STEP = 0.03;
 /**
  * One box per person out of two detectors' answers. `boxes` are tight and reach
  * far, but miss or merge people who stand close together; `torsos` tell those
- * apart. Both list the most confident first.
+ * apart, and keep their keypoints. Both list the most confident first.
  */
 export function mergePeople(
   boxes: readonly Detection[],
   torsos: readonly Detection[],
   known: readonly Bounds[],
   frame: Size,
-): Box[] {
+): Detection[] {
   const necksIn = ({ bounds }: Detection): Detection[] =>
     torsos.filter(({ keypoints }) => contains(bounds, keypoints[TORSO.neck]));
   const spare = boxes.filter(
-    (box) => isSure(box, known) && necksIn(box).length <= 1,
+    (box) =>
+      isSure(box, known) && !isEcho(box, boxes) && necksIn(box).length <= 1,
   );
 
-  const people = torsos.map((torso): Box => {
-    const guess = boxInFrame(standingBounds(torso, frame), torso.conf, frame);
+  const people = torsos.map((torso): Detection => {
+    const guess = partInFrame(standingBounds(torso, frame), frame);
     const own = spare.findIndex(
       (box) => necksIn(box)[0] === torso && iou(box.bounds, guess) >= MIN_FIT,
     );
-    if (own < 0) return guess;
-    return boxInFrame(spare.splice(own, 1)[0].bounds, torso.conf, frame);
+    const bounds = own < 0 ? guess : spare.splice(own, 1)[0].bounds;
+    return { ...torso, bounds: partInFrame(bounds, frame) };
   });
   for (const box of spare) {
     if (!people.some((person) => isSamePerson(box, person))) {
-      people.push(boxInFrame(box.bounds, box.conf, frame));
+      people.push({ ...box, bounds: partInFrame(box.bounds, frame) });
     }
   }
-  return people.filter(({ w, h }) => w > 0 && h > 0);
+  return people.filter(({ bounds }) => bounds.w > 0 && bounds.h > 0);
 }
 
 function isSure(
@@ -68,11 +71,22 @@ function isSure(
   return conf >= (isKnown ? MIN_KNOWN_CONF : MIN_NEW_CONF);
 }
 
-function isSamePerson({ bounds, conf }: Detection, person: Box): boolean {
+function isEcho(
+  { bounds, conf }: Detection,
+  boxes: readonly Detection[],
+): boolean {
+  return boxes.some(
+    (other) =>
+      conf < other.conf * ECHO_CONF_RATIO &&
+      containment(bounds, other.bounds) >= ECHO_CONTAINMENT,
+  );
+}
+
+function isSamePerson({ bounds, conf }: Detection, person: Detection): boolean {
   const isPart =
-    containment(bounds, person) >= PART_CONTAINMENT &&
+    containment(bounds, person.bounds) >= PART_CONTAINMENT &&
     conf < person.conf * PART_CONF_RATIO;
-  return isPart || containment(person, bounds) >= PART_CONTAINMENT;
+  return isPart || containment(person.bounds, bounds) >= PART_CONTAINMENT;
 }
 
 function standingBounds({ keypoints }: Detection, frame: Size): Bounds {

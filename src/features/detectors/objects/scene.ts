@@ -2,7 +2,6 @@ import { wholeFrame } from "@/core/geometry/region";
 import { clamp, type Bounds, type Size } from "@/core/geometry/shapes";
 import type { DetectorContext } from "../detector";
 import { oncePerFrame, type Analysis } from "../inference/once-per-frame";
-import type { Box } from "../payloads";
 import { loadObjectDetector, type ObjectDetection } from "./object-detector";
 
 /**
@@ -16,11 +15,10 @@ export async function watchScene({
   return oncePerFrame((frame) => find(frame, wholeFrame(frame)));
 }
 
-/** The part of `bounds` that is in the frame. */
-export function boxInFrame(bounds: Bounds, conf: number, frame: Size): Box {
+export function partInFrame(bounds: Bounds, frame: Size): Bounds {
   const x = clamp(bounds.x, 0, frame.width);
   const y = clamp(bounds.y, 0, frame.height);
   const right = clamp(bounds.x + bounds.w, 0, frame.width);
   const bottom = clamp(bounds.y + bounds.h, 0, frame.height);
-  return { x, y, w: right - x, h: bottom - y, conf };
+  return { x, y, w: right - x, h: bottom - y };
 }

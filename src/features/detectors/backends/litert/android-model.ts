@@ -43,11 +43,13 @@ export async function loadModel(
 }
 
 function toJob(request: ModelRequest): ModelJob {
+  const { mask } = request;
   const [low, high] = request.inputRange;
   return {
     crop: toCropSpec(request),
     low,
     high,
+    mask: mask && { ...mask, hide: [...mask.hide], keep: [...mask.keep] },
     outputs: [...request.outputs],
   };
 }

@@ -3,6 +3,7 @@ import type { Crop } from "@/core/image/crop";
 import type { Frame } from "@/core/image/frame";
 import { resamplePlane } from "@/core/image/resample";
 import type { ModelRequest } from "../model";
+import { paintMask } from "./litert-mask";
 
 // BT.601 at video range.
 const BLACK = 16;
@@ -49,6 +50,10 @@ export class InputWriter {
     }
     this.setRange(request.inputRange);
     this.convert(rgb);
+    if (request.mask) {
+      const [low, high] = request.inputRange;
+      paintMask(rgb, this.size, request.mask, (low + high) / 2);
+    }
   }
 
   private chromaCrop({ region }: Crop): Crop {

@@ -2,7 +2,7 @@ import fc from "fast-check";
 import { turn } from "@/core/geometry/shapes";
 import { BODY, BODY_POINT_COUNT } from "../body-points";
 import { focalLengthPx } from "../camera-model";
-import { sharpen } from "../heat-map";
+import { peakNear } from "../heat-map";
 import { placeBody } from "../place-body";
 
 const FRAME = { width: 1280, height: 720 };
@@ -75,6 +75,10 @@ test("stays finite when every point falls on one pixel", () => {
 });
 
 test("a point moves to the heat beside it, and only to its own", () => {
+  const sharpen = (...args) => {
+    const { u, v } = peakNear(...args);
+    return [u, v];
+  };
   const heat = new Float32Array(64 * 64 * 39).fill(-30);
   heat[(34 * 64 + 30) * 39 + 5] = 5;
   expect(sharpen(heat, 5, 0.5, 0.5)).toEqual([

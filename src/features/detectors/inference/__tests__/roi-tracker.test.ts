@@ -12,8 +12,9 @@ function createWorld(changes = {}) {
   const analyse = trackRois({
     most: 4,
     searchEveryMs: 500,
-    async find() {
-      world.finds++;
+    closeViewCrops: 3,
+    async find(_, views) {
+      world.finds += views.length;
       return Object.values(world.subjects).map((x) => ({
         conf: 1,
         bounds: boundsAt(x + 20),
@@ -33,8 +34,8 @@ function createWorld(changes = {}) {
       return { name, conf: 1, bounds: boundsAt(x), bestCrop };
     },
     explains: (a, b) => distance(centreOf(a.bounds), centreOf(b.bounds)) < 50,
-    anchorPoints: ({ bounds }) => [centreOf(bounds)],
-    sameGap: 0.1,
+    verify: async () => true,
+    isSame: (a, b) => a.name === b.name,
     ...changes,
   });
 
@@ -105,7 +106,7 @@ test("nothing is looked for beyond the most", async () => {
 });
 
 test.each([
-  ["is not confirmed", { confirm: async () => undefined }],
+  ["is not confirmed", { refine: async () => undefined }],
   ["has a crop of no size", { cropFor: () => square([300, 360], 0) }],
   ["has a runaway crop", { cropFor: () => square([300, 360], NaN) }],
 ])("a find that %s is never read", async (_, changes) => {
@@ -119,4 +120,21 @@ test("a second detector asking about the same frame runs no model", async () => 
   await world.see({ a: 300 });
   expect(await world.again()).toHaveLength(1);
   expect(world.crops).toHaveLength(2);
+});
+
+test("a newcomer that fails its check is left out, and not read again at once", async () => {
+  const world = createWorld({ verify: async () => false });
+  expect(await world.see({ a: 300 })).toBe("");
+  await world.see({ a: 300 });
+  expect(world.crops).toEqual([]);
+});
+
+test("a subject that keeps failing its checks gives way to another", async () => {
+  const verify = async (_, { name }, newcomer) => name === "b" || !!newcomer;
+  const world = createWorld({ most: 1, verify });
+  await world.see({ a: 300 });
+  let seen = "";
+  for (let step = 0; step < 25; step++)
+    seen += await world.see({ b: 900, a: 300 });
+  expect(seen).toMatch(/^a{15,20}b+$/);
 });

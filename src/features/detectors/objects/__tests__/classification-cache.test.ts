@@ -4,11 +4,13 @@ import { ClassificationCache } from "../classification-cache";
 function createCache() {
   const cache = new ClassificationCache();
   return (timestampMs, ...lefts) =>
-    cache.of(
-      lefts.map((x) => ({ bounds: { x, y: 0, w: 100, h: 100 } })),
-      timestampMs,
-      async () => timestampMs,
-    );
+    cache
+      .of(
+        lefts.map((x) => ({ bounds: { x, y: 0, w: 100, h: 100 } })),
+        timestampMs,
+        async () => ({ timestampMs }),
+      )
+      .then((classes) => classes.map((each) => each.timestampMs));
 }
 
 test("a class stays with its candidate, and a newcomer is classified at once", async () => {
@@ -31,4 +33,16 @@ test("a candidate is remembered through a flicker, but not an absence", async ()
   expect(await see(200, 100)).toEqual([0]);
   await see(500);
   expect(await see(800, 100)).toEqual([800]);
+});
+
+test("a refuted candidate gets another look only once it has moved", async () => {
+  const cache = new ClassificationCache();
+  const classify = jest.fn(async () => false);
+  const see = (timestampMs, x) =>
+    cache.of([{ bounds: { x, y: 0, w: 100, h: 100 } }], timestampMs, classify);
+  await see(0, 100);
+  await see(100, 110);
+  expect(classify).toHaveBeenCalledTimes(1);
+  await see(200, 130);
+  expect(classify).toHaveBeenCalledTimes(2);
 });

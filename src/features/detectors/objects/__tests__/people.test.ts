@@ -14,7 +14,10 @@ const torso = (x) =>
     [350, 100, 200].map((y) => [x, y]),
   );
 const merge = (boxes, torsos, known = []) =>
-  mergePeople(boxes, torsos, known, FRAME);
+  mergePeople(boxes, torsos, known, FRAME).map(({ bounds, conf }) => ({
+    ...bounds,
+    conf,
+  }));
 
 test("someone whom both detectors see counts once, with the tighter box", () => {
   const head = box(270, 60, 0.4, 100, 110);
@@ -47,4 +50,8 @@ test("boxes end at the frame's edge", () => {
   expect(merge([box(-40, 140, 0.5, 300), box(1300, 50, 0.5)], [])).toEqual([
     { x: 0, y: 300, w: 100, h: 420, conf: 0.5 },
   ]);
+});
+
+test("a fainter box half over a sure one is the same person", () => {
+  expect(merge([box(220, 160, 0.55), box(300, 160, 0.4)], [])).toHaveLength(1);
 });
