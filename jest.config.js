@@ -1,7 +1,12 @@
+// Jest leaves an inherited "production", in which React cannot be tested.
+process.env.NODE_ENV = "test";
+
 const moduleNameMapper = {
   "^@/(.*)$": "<rootDir>/src/$1",
   "^@modules/(.*)$": "<rootDir>/modules/$1",
   "^@test-support/(.*)$": "<rootDir>/test-support/$1",
+  // It is offered to `import` only, and Jest turns that into `require`.
+  "^osc-min$": "<rootDir>/node_modules/osc-min/dist/index.js",
 };
 
 const plainNode = {

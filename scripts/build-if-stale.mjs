@@ -10,6 +10,7 @@ import {
   writeFileSync,
 } from "node:fs";
 import { dirname, join } from "node:path";
+import { exitWithCause } from "./exit-with-cause.mjs";
 import { ROOT } from "./root.mjs";
 
 const STAMP = ".inputs";
@@ -17,7 +18,7 @@ const STAMP = ".inputs";
 function filesUnder(path) {
   if (!statSync(join(ROOT, path)).isDirectory()) return [path];
   return readdirSync(join(ROOT, path))
-    .filter((name) => name !== "__tests__")
+    .filter((name) => name !== "__tests__" && !name.startsWith("."))
     .flatMap((name) => filesUnder(join(path, name)));
 }
 
@@ -32,9 +33,13 @@ function hashOf(inputs) {
 /**
  * Has `build` fill a draft folder, which then takes the place of `output`,
  * unless that was already built from the same `inputs`. A failed build leaves
- * the last good one in place. Paths are relative to the repository's root.
+ * the last good one in place, and ends the process. Paths are relative to the repository's root.
  */
-export async function buildIfStale(output, inputs, build) {
+export function buildIfStale(output, inputs, build) {
+  return replaceIfStale(output, inputs, build).catch(exitWithCause);
+}
+
+async function replaceIfStale(output, inputs, build) {
   const target = join(ROOT, output);
   const stamp = join(target, STAMP);
   const hash = hashOf(inputs);

@@ -4,6 +4,7 @@
 import { execFileSync } from "node:child_process";
 import { existsSync, mkdirSync, realpathSync, unlinkSync } from "node:fs";
 import { join, resolve } from "node:path";
+import { exitWithCause } from "./exit-with-cause.mjs";
 import { ROOT } from "./root.mjs";
 
 const { env } = process;
@@ -52,7 +53,7 @@ function repairGlobalInstallFromGit() {
 if (!isFetchingTools()) {
   if (isGlobal && !existsSync(join(ROOT, "node_modules")))
     repairGlobalInstallFromGit();
-  const { build } = await import("esbuild");
+  const { build } = await import("esbuild").catch(exitWithCause);
   const { HOST_BUNDLE } = await import("./host-bundle.mjs");
   await build(HOST_BUNDLE);
   await import("./build-web.mjs");

@@ -16,6 +16,11 @@ const INPUTS = [
 ];
 
 await buildIfStale("web-dist", INPUTS, async (path) => {
+  if (ROOT.includes("!")) {
+    throw new Error(
+      `webpack cannot build under a folder with “!” in its name. Move or rename it: ${ROOT}`,
+    );
+  }
   console.error("Building the browser app…");
   const { default: webpack } = await import("webpack");
   const { default: config } = await import("../webpack.config.js");
