@@ -2,7 +2,7 @@ import type { Answer, Question } from "dns-packet";
 import ipaddr from "ipaddr.js";
 import type { Receiver } from "@/core/network/discovery";
 
-const SERVICE = "_osc._udp.local";
+export const SERVICE = "_osc._udp.local";
 
 export const ROUND_MS = 5000;
 // A receiver that crashed says no goodbye, and its records claim to last for
