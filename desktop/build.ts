@@ -1,6 +1,6 @@
 import { spawnSync } from "node:child_process";
 
-/** Runs one of the checkout's build scripts. Each returns at once if current. */
+/** Runs a build script, which returns at once if current, or says why it fails. */
 export function build(target: "engines" | "web"): void {
   const { status } = spawnSync(
     process.execPath,
@@ -8,5 +8,5 @@ export function build(target: "engines" | "web"): void {
     // Standard input may hold a clip, and standard output is the command's.
     { stdio: ["ignore", process.stderr, process.stderr] },
   );
-  if (status !== 0) throw new Error(`npm run build:${target} failed.`);
+  if (status !== 0) process.exit(1);
 }

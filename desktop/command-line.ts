@@ -1,5 +1,5 @@
 import { getSystemErrorMap } from "node:util";
-import { InvalidArgumentError, Option } from "commander";
+import { type Command, InvalidArgumentError, Option } from "commander";
 import { formatAddress, isSameAddress } from "@/core/network/address";
 import { parseAddress, parsePort } from "@/core/network/parse-address";
 import {
@@ -82,8 +82,23 @@ export function listeningError(error: unknown, port: number): Error {
   return new Error(cause, { cause: error });
 }
 
-/** Ends a command with one line, in the style of commander's own errors. */
-export function exitWithError(error: unknown): never {
-  console.error(`error: ${describeError(error)}`);
-  process.exit(1);
+/** Spells out whatever a terminal would obey, hide or reorder. */
+export function printable(text: string): string {
+  return text.replace(
+    /[\p{Cc}\p{Zl}\p{Zp}\p{Bidi_Control}]/gu,
+    (char) => `\\u${char.charCodeAt(0).toString(16).padStart(4, "0")}`,
+  );
+}
+
+/** Any failure ends it with one line, in the style of commander's own errors. */
+export async function runCommand(command: Command): Promise<void> {
+  // A show goes on when nobody reads what it prints.
+  for (const output of [process.stdout, process.stderr])
+    output.on("error", () => {});
+  try {
+    await command.parseAsync();
+  } catch (error) {
+    console.error(`error: ${describeError(error)}`);
+    process.exit(1);
+  }
 }

@@ -4,19 +4,20 @@ import { resolve } from "node:path";
 import { runInThisContext } from "node:vm";
 import type { EngineAssets } from "@/features/detectors/backends/engine-assets";
 
-/** npm and Jest both run in the repository's root. */
-function locate(name: string): string {
-  return resolve("assets", "engines", name);
+export function engineAssetsIn(folder: string): EngineAssets {
+  const locate = (name: string): string => resolve(folder, name);
+  return {
+    locate,
+    read: async (name) => {
+      const { buffer, byteOffset, length } = await readFile(locate(name));
+      return new Uint8Array(buffer, byteOffset, length);
+    },
+    runScript: (name) => {
+      const filename = locate(name);
+      runInThisContext(readFileSync(filename, "utf8"), { filename });
+    },
+  };
 }
 
-export const nodeEngineAssets: EngineAssets = {
-  locate,
-  read: async (name) => {
-    const { buffer, byteOffset, length } = await readFile(locate(name));
-    return new Uint8Array(buffer, byteOffset, length);
-  },
-  runScript: (name) => {
-    const filename = locate(name);
-    runInThisContext(readFileSync(filename, "utf8"), { filename });
-  },
-};
+/** The checkout's own. npm and Jest both run in the repository's root. */
+export const nodeEngineAssets = engineAssetsIn("assets/engines");

@@ -3,7 +3,7 @@ import { ROOT } from "./root.mjs";
 /** esbuild's options for the installed command: one file, with no dependency. */
 export const HOST_BUNDLE = {
   absWorkingDir: ROOT,
-  entryPoints: ["desktop/host/installed.ts"],
+  entryPoints: ["desktop/installed.ts"],
   outfile: "dist/installed.mjs",
   bundle: true,
   platform: "node",

@@ -13,6 +13,8 @@ import { waitUntil } from "./wait";
 export interface Host {
   readonly url: string;
   readonly pid: number;
+  /** What it has printed so far. */
+  output(): string;
   stop(): Promise<void>;
 }
 
@@ -40,6 +42,7 @@ export async function startHost(flags: readonly string[] = []): Promise<Host> {
   return {
     url,
     pid: child.pid as number,
+    output: () => output,
     async stop() {
       child.kill();
       await exited;

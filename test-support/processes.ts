@@ -1,11 +1,12 @@
 import { spawn, type SpawnOptions } from "node:child_process";
 import { once } from "node:events";
-import type { Writable } from "node:stream";
+import type { Readable, Writable } from "node:stream";
 import { waitUntil } from "./wait";
 
 export interface Started {
   readonly pid: number;
   readonly stdin: Writable;
+  readonly stdout: Readable;
   /** Standard output and error together, so far. */
   output(): string;
   /** Waits for the output to match. Throws the output if the program ends first. */
@@ -22,7 +23,7 @@ export function command(name: "web" | "replay" | "listen"): string[] {
 
 export function start(
   [program, ...args]: readonly string[],
-  options: Pick<SpawnOptions, "cwd" | "env"> = {},
+  options: Pick<SpawnOptions, "cwd" | "env" | "shell"> = {},
 ): Started {
   const child = spawn(program, args, options);
   let output = "";
@@ -39,6 +40,7 @@ export function start(
   return {
     pid: child.pid!,
     stdin: child.stdin,
+    stdout: child.stdout,
     output: () => output,
     prints: (pattern, timeoutMs) =>
       waitUntil(

@@ -26,7 +26,7 @@ export async function replay(
   try {
     await promisify(execFile)(process.execPath, [
       ...["scripts/run.mjs", "desktop/replay/main.ts"],
-      ...["--to", receiver.to, "--detectors", kinds.join(",")],
+      ...["--to", receiver.to, "--detectors", kinds.join(","), "--no-realtime"],
       ...files,
     ]);
     // The last datagrams may still be in the socket's buffer.

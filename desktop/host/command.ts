@@ -1,14 +1,16 @@
 import { setTimeout as sleep } from "node:timers/promises";
-import { fileURLToPath } from "node:url";
 import { Command } from "commander";
 import open from "open";
 import { RECONNECT_MS } from "@/core/network/host-protocol";
 import type { Target } from "@/core/network/target";
+import type { DetectorKind } from "@/features/detectors/payloads";
 import {
   describeTarget,
   listeningPortArgument,
   targetsOption,
 } from "../command-line";
+import { detectorsOption } from "../detectors-option";
+import type { Installation } from "../installation";
 import { browseReceivers } from "../mdns/browse";
 import { type Host, startHost } from "./server";
 
@@ -19,38 +21,20 @@ interface Flags {
   readonly port: number;
   readonly open: boolean;
   readonly to?: readonly Target[];
+  readonly detectors?: readonly DetectorKind[];
+  readonly hideVideo?: boolean;
   readonly discovery: boolean;
   readonly demo?: boolean;
 }
 
-/** `name` is what the user typed. `prepare` runs once the flags prove good. */
-export async function runHostCommand(
-  name: string,
-  prepare?: () => void,
-): Promise<void> {
-  const flags = parseFlags(name);
-  prepare?.();
-  const host = await startHost({
-    port: flags.port,
-    // This code runs from a bundle in dist/.
-    folder: fileURLToPath(new URL("../web-dist", import.meta.url)),
-    launch: { destinations: flags.to ?? [], demo: flags.demo ?? false },
-    browse: flags.discovery ? browseReceivers : null,
-    log: console.error,
-  });
-  console.log(`Motion Tracking Camera is at ${host.url}`);
-  if (flags.to)
-    console.log(`Messages go to ${flags.to.map(describeTarget).join(", ")}.`);
-  console.log("Press Ctrl+C to stop.");
-  if (flags.open) await openUnlessOpen(host);
-}
-
-function parseFlags(name: string): Flags {
-  return new Command(name)
+export function hostCommand(installation: Installation): Command {
+  return new Command("web")
     .description(
       "Runs Motion Tracking Camera in your browser, and sends its OSC as UDP.",
     )
     .addOption(targetsOption())
+    .addOption(detectorsOption())
+    .option("--hide-video", "show only the overlay, on black")
     .option("--demo", "track a built-in scene of moving codes, not the camera")
     .option(
       "--port <number>",
@@ -60,16 +44,30 @@ function parseFlags(name: string): Flags {
     )
     .option("--no-open", "do not open the browser")
     .option("--no-discovery", "do not look for receivers on the network")
-    .showHelpAfterError(`For help: ${name} --help`)
-    .parse()
-    .opts<Flags>();
+    .action((flags: Flags) => serve(flags, installation.webFolder()));
 }
 
-/** A tab from before a restart reconnects, and a second would double the stream. */
+async function serve(flags: Flags, folder: string): Promise<void> {
+  const { to = [], demo = false, detectors, hideVideo } = flags;
+  const host = await startHost({
+    port: flags.port,
+    folder,
+    launch: { destinations: to, demo, detectors, hideVideo },
+    browse: flags.discovery ? browseReceivers : null,
+    log: console.error,
+  });
+  console.log(`Motion Tracking Camera is at ${host.url}`);
+  if (to.length > 0)
+    console.log(`Messages go to ${to.map(describeTarget).join(", ")}.`);
+  console.log("Press Ctrl+C to stop.");
+  if (flags.open) await openUnlessOpen(host);
+}
+
+/** A tab from before a restart reconnects, and takes the new flags. */
 async function openUnlessOpen(host: Host): Promise<void> {
   await sleep(2 * RECONNECT_MS);
   if (host.hasPage()) {
-    console.log("An open tab has reconnected. Reload it to apply new flags.");
+    console.log("An open tab has reconnected.");
     return;
   }
   await open(host.url).catch(() =>

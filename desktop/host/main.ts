@@ -1,5 +1,4 @@
-import { build } from "../build";
-import { exitWithError } from "../command-line";
-import { runHostCommand } from "./command";
+import { CHECKOUT, runAsScript } from "../checkout";
+import { hostCommand } from "./command";
 
-await runHostCommand("npm run web --", () => build("web")).catch(exitWithError);
+await runAsScript(hostCommand(CHECKOUT));

@@ -1,14 +1,18 @@
+import { createHash, randomUUID } from "node:crypto";
 import { once } from "node:events";
+import { readFile } from "node:fs/promises";
 import { createServer, type RequestListener } from "node:http";
 import type { AddressInfo } from "node:net";
+import { join } from "node:path";
 import sirv from "sirv";
 import { type WebSocket, WebSocketServer } from "ws";
 import { HOST_PATHS, MAX_REQUEST_BYTES } from "@/core/network/host-protocol";
-import type { LaunchOptions } from "@/core/network/launch-options";
+import type { HostInfo, LaunchOptions } from "@/core/network/launch-options";
 import { listeningError } from "../command-line";
 import type { Browse } from "../mdns/browse";
 import { isFromOwnPage, mayRead, securityHeaders } from "./guards";
 import { relay } from "./relay";
+import { RunningTab } from "./running-tab";
 
 export interface HostOptions {
   readonly port: number;
@@ -29,9 +33,17 @@ const LOOPBACK = "127.0.0.1";
 
 /** Serves the browser build on loopback, and does for it what a browser cannot. */
 export async function startHost(options: HostOptions): Promise<Host> {
+  const runningTab = new RunningTab((isThere) =>
+    options.log(
+      isThere
+        ? "The page is back."
+        : `The page has gone, so nothing is being sent. Open ${url} to go on.`,
+    ),
+  );
   const services = new Map<string | undefined, (page: WebSocket) => void>([
     [HOST_PATHS.relay, (page) => relay(page, options.log)],
     [HOST_PATHS.receivers, (page) => listReceivers(page, options.browse)],
+    [HOST_PATHS.tab, (page) => runningTab.serve(page)],
   ]);
   // ws turns Nagle's algorithm off, as browsers do on their side.
   const pages = new WebSocketServer({
@@ -56,8 +68,9 @@ export async function startHost(options: HostOptions): Promise<Host> {
   await once(server.listen(options.port, LOOPBACK), "listening").catch(
     (error) => Promise.reject(listeningError(error, options.port)),
   );
+  const url = `http://${LOOPBACK}:${(server.address() as AddressInfo).port}/`;
   return {
-    url: `http://${LOOPBACK}:${(server.address() as AddressInfo).port}/`,
+    url,
     hasPage: () => pages.clients.size > 0,
     async close() {
       for (const page of pages.clients) page.terminate();
@@ -70,7 +83,8 @@ export async function startHost(options: HostOptions): Promise<Host> {
 function answerRequests({ folder, launch }: HostOptions): RequestListener {
   // `dev` reads the folder on each request, so a rebuild needs no restart.
   const serveFile = sirv(folder, { dev: true, etag: true });
-  return (request, response) => {
+  const run = randomUUID();
+  return async (request, response) => {
     if (!mayRead(request)) {
       response.writeHead(403).end("Open the address that the host printed.");
       return;
@@ -83,13 +97,20 @@ function answerRequests({ folder, launch }: HostOptions): RequestListener {
     } else if (request.url === HOST_PATHS.launchOptions) {
       response.setHeader("Content-Type", "application/json");
       response.setHeader("Cache-Control", "no-store");
-      response.end(JSON.stringify(launch));
+      const info: HostInfo = { run, build: await buildIn(folder), launch };
+      response.end(JSON.stringify(info));
     } else {
       // The app asks for whole files, and sirv throws on a backward range.
       delete request.headers.range;
       serveFile(request, response);
     }
   };
+}
+
+/** The page names its script by content, and that script names all others. */
+async function buildIn(folder: string): Promise<string> {
+  const page = await readFile(join(folder, "index.html")).catch(() => "");
+  return createHash("sha1").update(page).digest("hex");
 }
 
 function listReceivers(page: WebSocket, browse: Browse | null): void {

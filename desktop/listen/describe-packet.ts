@@ -1,34 +1,29 @@
-import { decode } from "node-osc";
+import { fromBuffer, type OscArgOutputOrArray as Argument } from "osc-min";
 import type { Field } from "@/features/output/standard/fields";
 import { MESSAGES } from "@/features/output/standard/schema";
-
-type Packet =
-  | { oscType: "bundle"; elements: Packet[] }
-  | { oscType: "message"; address: string; args: { value: unknown }[] };
+import { printable } from "../command-line";
+import { showArgument } from "./show-argument";
 
 // Enough to see a skeleton move, and short enough for one line.
 const POINTS_SHOWN = 4;
 const LISTS = Object.values(MESSAGES).flat();
 
-/** Spells out whatever a terminal would obey, hide or reorder. */
-function printable(text: string): string {
-  return text.replace(
-    /[\p{Cc}\p{Zl}\p{Zp}\p{Bidi_Control}]/gu,
-    (char) => `\\u${char.charCodeAt(0).toString(16).padStart(4, "0")}`,
-  );
+const BUNDLE = Buffer.from("#bundle\0");
+// The word above, and a time tag.
+const BUNDLE_HEAD_BYTES = 16;
+
+function show(argument: Argument): string {
+  return showArgument(argument);
 }
 
-function show(value: unknown): string {
-  if (typeof value === "number") return String(Number(value.toFixed(3)));
-  if (typeof value === "string") return printable(JSON.stringify(value));
-  if (ArrayBuffer.isView(value)) return `<${value.byteLength} bytes>`;
-  return String(value);
+function countIn(argument: Argument | undefined): number {
+  return typeof argument?.value === "number" ? argument.value : NaN;
 }
 
 /** Takes one field's arguments off the front of `rest`. */
-function describeField(field: Field<never>, rest: unknown[]): string | null {
+function describeField(field: Field<never>, rest: Argument[]): string | null {
   const { name, width, points } = field;
-  const count = points === "counted" ? Number(rest.shift()) : (points ?? 1);
+  const count = points === "counted" ? countIn(rest.shift()) : (points ?? 1);
   if (!(count >= 0 && count * width <= rest.length)) return null;
   const values = rest.splice(0, count * width);
   if (!points) return [name, ...values.map(show)].join(" ");
@@ -40,16 +35,17 @@ function describeField(field: Field<never>, rest: unknown[]): string | null {
 }
 
 /** A line for the frame and one per detection, or null if it is not ours. */
-function describeOurs(address: string, values: unknown[]): string[] | null {
+function describeOurs(address: string, values: Argument[]): string[] | null {
   const [width, height, ...rest] = values;
+  if (rest.length === 0) return null;
   const title = `${address} ${show(width)}×${show(height)}`;
   if (address === "/camerainfo" && rest.length === 2) {
-    const camera = rest[1] === 1 ? "front" : "back";
+    const camera = rest[1].value === 1 ? "front" : "back";
     return [`${title}, orientation ${show(rest[0])}, ${camera} camera`];
   }
   const layout = LISTS.find((list) => list.address === address)?.fields;
-  const count = rest.shift();
-  if (!layout || typeof count !== "number") return null;
+  const count = countIn(rest.shift());
+  if (!layout) return null;
   const lines = [`${title}, ${count} found`];
   while (rest.length > 0) {
     const fields = layout.map((field) => describeField(field, rest));
@@ -59,14 +55,34 @@ function describeOurs(address: string, values: unknown[]): string[] | null {
   return lines.length === count + 1 ? lines : null;
 }
 
-function describe(packet: Packet, raw: boolean): string[] {
-  if (packet.oscType === "bundle") {
-    return packet.elements.flatMap((element) => describe(element, raw));
+/** Split here, so that an element that cannot be read hides no other. */
+function elementsOf(bundle: Buffer): Buffer[] {
+  const elements = [];
+  for (let at = BUNDLE_HEAD_BYTES; at < bundle.length;) {
+    const hasSize = at + 4 <= bundle.length;
+    const end = hasSize ? at + 4 + bundle.readUInt32BE(at) : bundle.length;
+    elements.push(bundle.subarray(hasSize ? at + 4 : at, end));
+    at = end;
   }
-  const values = packet.args.map(({ value }) => value);
+  return elements;
+}
+
+function describe(bytes: Buffer, raw: boolean): string[] {
+  const isBundle = bytes.subarray(0, BUNDLE.length).equals(BUNDLE);
+  if (isBundle && bytes.length >= BUNDLE_HEAD_BYTES) {
+    const elements = elementsOf(bytes);
+    if (elements.length === 0) return ["An empty bundle"];
+    return elements.flatMap((element) => describePacket(element, raw));
+  }
+  // A copy, since the library would read past the end of a view.
+  const message = fromBuffer(new Uint8Array(bytes));
+  if (message.oscType === "bundle") throw new Error("truncated");
+  const { address, args } = message;
   return (
-    (raw ? null : describeOurs(packet.address, values)) ?? [
-      [printable(packet.address), ...values.map(show)].join(" "),
+    (raw ? null : describeOurs(address, args)) ?? [
+      [printable(address), ...args.map((each) => showArgument(each, raw))].join(
+        " ",
+      ),
     ]
   );
 }
@@ -74,7 +90,7 @@ function describe(packet: Packet, raw: boolean): string[] {
 /** Lines that are safe to print, whatever the bytes. */
 export function describePacket(bytes: Buffer, raw: boolean): string[] {
   try {
-    return describe(decode(bytes) as Packet, raw);
+    return describe(bytes, raw);
   } catch {
     return [`${bytes.length} bytes that cannot be read as OSC`];
   }

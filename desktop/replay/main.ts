@@ -1,5 +1,8 @@
+// Also the entry point of replay's threads.
 import { isMainThread } from "node:worker_threads";
+import { CHECKOUT, runAsScript } from "../checkout";
+import { replayCommand } from "./command";
 import { serveThread } from "./thread-analyser";
 
-if (isMainThread) await import("./command");
+if (isMainThread) await runAsScript(replayCommand(CHECKOUT));
 else serveThread();

@@ -1,64 +1,77 @@
-import { resolve } from "node:path";
+import { once } from "node:events";
 import { setTimeout as sleep } from "node:timers/promises";
 import { formatAddress } from "@/core/network/address";
 import type { OscTransport } from "@/core/network/osc-transport";
 import type { Target } from "@/core/network/target";
-import { createWasmEngines } from "@/features/detectors/backends/wasm-engines";
 import type { DetectorKind } from "@/features/detectors/payloads";
-import { DETECTORS } from "@/features/detectors/registry";
-import { Stream } from "@/features/output/stream";
-import type { CreateAnalyser } from "@/features/pipeline/analyser";
-import { DetectorSet } from "@/features/pipeline/detector-set";
+import { Stream, type StreamConfig } from "@/features/output/stream";
 import type { Pipeline } from "@/features/pipeline/pipeline";
 import type { Smoothing } from "@/features/pipeline/smoothing";
-import { build } from "../build";
 import { describeError } from "../command-line";
-import { nodeEngineAssets } from "../engine-assets";
+import type { Installation } from "../installation";
 import { UdpSender } from "../udp/udp-sender";
+import { holdingStill, openFootage } from "./footage";
+import { Pacer } from "./pacer";
 import { Progress } from "./progress";
-import { createThreadAnalyser } from "./thread-analyser";
-import { type Clip, openY4m, STANDARD_INPUT } from "./y4m";
+import { threadAnalysers } from "./thread-analyser";
+import { type Footage, STANDARD_INPUT } from "./y4m";
 
 export interface ReplayOptions {
   readonly to: readonly Target[];
   readonly detectors: readonly DetectorKind[];
   readonly smoothing: Smoothing;
-  readonly realtime?: boolean;
+  readonly realtime: boolean;
+  readonly loop?: boolean;
 }
+
+interface Input {
+  readonly name: string;
+  readonly footage: Footage;
+}
+
+// Lets the last datagrams leave the sockets.
+const LAST_SEND_MS = 50;
+const ENDED_BY_SIGINT = 130;
 
 export async function replay(
   files: readonly string[],
   options: ReplayOptions,
+  installation: Installation,
 ): Promise<void> {
-  const clips = [];
+  const inputs: Input[] = [];
   for (const file of files) {
     const name = file === STANDARD_INPUT ? "standard input" : file;
-    clips.push({ name, clip: await blaming(name, openY4m(locate(file))) });
+    const footage = await blaming(name, openFootage(file));
+    const isHeld = options.loop && files.length === 1;
+    inputs.push({ name, footage: isHeld ? holdingStill(footage) : footage });
   }
-  build("engines");
+  const createAnalyser = threadAnalysers(installation.enginesFolder());
 
   const transports = await Promise.all(options.to.map(openTransport));
   const stream = new Stream({
     createTransport: (target) => transports[options.to.indexOf(target)],
-    createAnalyser: analysersFor(options.detectors),
+    createAnalyser,
     isReplay: true,
     listener: { onScene() {}, onStatus() {}, onMonitor() {} },
   });
-  stream.configure({
+  const config: StreamConfig = {
     kinds: options.detectors,
     destinations: options.to,
     smoothing: options.smoothing,
     rateCapHz: null,
     monitored: false,
-  });
-  for (const { name, clip } of clips) {
-    const progress = new Progress(name, clip.frameCount);
-    const played = play(clip, stream.pipeline, progress, options);
-    await blaming(name, played).finally(() => progress.clear());
-    console.log(progress.summary());
-    stream.pipeline.cut();
-  }
-  stream.dispose();
+  };
+  stream.configure(config);
+
+  const wasInterrupted = await Promise.race([
+    playAll(inputs, stream.pipeline, options).then(() => false),
+    once(process, "SIGINT").then(() => true),
+  ]);
+  if (!wasInterrupted) return stream.dispose();
+  // Receivers get a last count 0, so that no note is left held.
+  stream.configure({ ...config, destinations: [] });
+  await sleep(LAST_SEND_MS);
+  process.exit(ENDED_BY_SIGINT);
 }
 
 /** Its failures name the receiver. */
@@ -72,45 +85,34 @@ async function openTransport(target: Target): Promise<OscTransport> {
   };
 }
 
-/** npm moves to the package's root, and notes where the command was typed. */
-function locate(file: string): string {
-  return file === STANDARD_INPUT
-    ? file
-    : resolve(process.env.INIT_CWD ?? "", file);
-}
-
 function blaming<T>(subject: string, work: Promise<T>): Promise<T> {
   return work.catch((error) => {
     throw new Error(`${subject}: ${describeError(error)}`, { cause: error });
   });
 }
 
-/** A family that is alone gains nothing from a thread of its own. */
-function analysersFor(kinds: readonly DetectorKind[]): CreateAnalyser {
-  const families = new Set(kinds.map((kind) => DETECTORS[kind].family));
-  return families.size > 1
-    ? createThreadAnalyser
-    : (_, onHealth) =>
-        new DetectorSet(createWasmEngines(nodeEngineAssets), onHealth);
-}
-
-async function play(
-  clip: Clip,
+async function playAll(
+  inputs: readonly Input[],
   pipeline: Pipeline,
-  progress: Progress,
-  { realtime }: ReplayOptions,
+  { realtime, loop }: ReplayOptions,
 ): Promise<void> {
-  let clockStartMs: number | null = null;
-  for await (const frame of clip.frames()) {
-    if (realtime && clockStartMs !== null) {
-      const earlyMs = clockStartMs + frame.timestampMs - performance.now();
-      if (earlyMs > 0) await sleep(earlyMs);
-      // After a slow frame, go on at the clip's rate rather than in a burst.
-      else clockStartMs -= Math.min(0, earlyMs + 1000 / clip.fps);
+  const pacer = realtime ? new Pacer() : null;
+
+  async function play(footage: Footage, progress: Progress): Promise<void> {
+    for await (const frame of footage.frames()) {
+      await pacer?.waitFor(frame.timestampMs);
+      await pipeline.step(frame);
+      progress.advance();
     }
-    await pipeline.step(frame);
-    // The first frame waits for the models, so the clock starts after it.
-    clockStartMs ??= performance.now();
-    progress.advance();
   }
+
+  do {
+    for (const { name, footage } of inputs) {
+      const progress = new Progress(name, footage.frameCount);
+      const played = play(footage, progress);
+      await blaming(name, played).finally(() => progress.clear());
+      console.log(progress.summary());
+      pipeline.cut();
+    }
+  } while (loop);
 }

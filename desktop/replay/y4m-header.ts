@@ -13,10 +13,13 @@ const DEFAULT_FPS = 25;
 const READABLE_COLOUR = /^(420(jpeg|mpeg2|paldv)?|mono)$/;
 const CONVERT = "ffmpeg -i VIDEO -pix_fmt yuv420p CLIP.y4m";
 
+/** Not damaged, but for ffmpeg to read. */
+export class OtherFormatError extends Error {}
+
 export function parseY4mHeader(line: string): Y4mHeader {
   const [signature, ...fields] = line.split(" ");
   if (signature !== "YUV4MPEG2") {
-    throw new Error(`not a .y4m clip. Make one with: ${CONVERT}`);
+    throw new OtherFormatError(`not a .y4m clip. Make one with: ${CONVERT}`);
   }
   const tags = new Map(fields.map((field) => [field[0], field.slice(1)]));
   const colour = tags.get("C") ?? "420";
@@ -25,7 +28,7 @@ export function parseY4mHeader(line: string): Y4mHeader {
     throw new Error("its header has no valid pixel format.");
   }
   if (!READABLE_COLOUR.test(colour)) {
-    throw new Error(
+    throw new OtherFormatError(
       `its pixel format is ${colour}, and only 8-bit 4:2:0 and grey are read. Convert it with: ${CONVERT}`,
     );
   }

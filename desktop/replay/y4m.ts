@@ -1,7 +1,8 @@
 import { closeSync, fstatSync, openSync, readSync } from "node:fs";
+import { Socket } from "node:net";
 import type { Size } from "@/core/geometry/shapes";
 import { orientationOf, type Frame, type Plane } from "@/core/image/frame";
-import { type ByteSource, fileSource, pipeSource } from "./byte-source";
+import { type ByteSource, fileSource, streamSource } from "./byte-source";
 import {
   chromaSize,
   frameByteLength,
@@ -9,8 +10,8 @@ import {
   type Y4mHeader,
 } from "./y4m-header";
 
-export interface Clip extends Y4mHeader {
-  /** Unknown for a pipe. */
+export interface Footage {
+  /** Known only for a .y4m file. */
   readonly frameCount: number | null;
   /**
    * Ids and timestamps start at 0. A frame's pixels are valid until the next
@@ -18,6 +19,8 @@ export interface Clip extends Y4mHeader {
    */
   frames(): AsyncGenerator<Frame>;
 }
+
+export type Clip = Footage & Y4mHeader;
 
 export const STANDARD_INPUT = "-";
 
@@ -30,17 +33,20 @@ const SHORTEST_LINE = "FRAME\n";
  * is read. Error messages are written to follow the clip's name and a colon.
  */
 export async function openY4m(path: string): Promise<Clip> {
-  const fd = path === STANDARD_INPUT ? 0 : openSync(path, "r");
+  if (path === STANDARD_INPUT)
+    return openY4mStream(streamSource(process.stdin));
+  const fd = openSync(path, "r");
   const stats = fstatSync(fd);
-  if (fd === 0 || stats.isFIFO() || stats.isCharacterDevice()) {
-    const source = pipeSource(fd);
-    const { line } = await readRecord(source, recordBuffer(0));
-    const header = toHeader(line);
-    const frames = (): AsyncGenerator<Frame> => readFrames(source, header);
-    return { ...header, frameCount: null, frames };
+  if (stats.isFIFO()) {
+    // Unlike a file's, a socket's read does not keep the process from ending.
+    const pipe = new Socket({ fd, writable: false });
+    return openY4mStream(streamSource(pipe)).catch(({ message }) => {
+      // What has been read is gone, so ffmpeg cannot be given this pipe.
+      throw new Error(message);
+    });
   }
   try {
-    if (stats.isDirectory()) throw new Error("a folder, not a .y4m clip.");
+    if (stats.isDirectory()) throw new Error("a folder, not a clip.");
     const line = lineAt(fd, 0);
     const header = toHeader(line);
     return {
@@ -51,6 +57,18 @@ export async function openY4m(path: string): Promise<Clip> {
   } finally {
     closeSync(fd);
   }
+}
+
+export async function openY4mStream(source: ByteSource): Promise<Clip> {
+  const { line } = await readRecord(source, recordBuffer(0));
+  const header = toHeader(line);
+  let isRead = false;
+  function frames(): AsyncGenerator<Frame> {
+    if (isRead) throw new Error("a pipe can be read once.");
+    isRead = true;
+    return readFrames(source, header);
+  }
+  return { ...header, frameCount: null, frames };
 }
 
 function toHeader(line: string): Y4mHeader {

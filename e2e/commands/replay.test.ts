@@ -29,16 +29,26 @@ beforeAll(async () => {
   const whole = readFileSync(scratch.path("blank.y4m"));
   writeFileSync(scratch.path("cut.y4m"), whole.subarray(0, -1));
   writeFileSync(scratch.path("huge.y4m"), "YUV4MPEG2 W9000 H9000\n");
-  writeFileSync(scratch.path("notes.txt"), "Cue list\n");
 });
 afterAll(scratch.remove);
 beforeEach(async () => (receiver = await openReceiver()));
 afterEach(() => receiver.close());
 
 /** As if typed in the scratch folder. */
+function begin(args, variables = {}) {
+  const env = { ...process.env, INIT_CWD: scratch.path(""), ...variables };
+  return start([...command("replay"), ...args], { env });
+}
+
+function beginReplay(args, variables) {
+  return begin(
+    ["--to", receiver.to, "--detectors", "barcode", ...args],
+    variables,
+  );
+}
+
 function run(args, input) {
-  const env = { ...process.env, INIT_CWD: scratch.path("") };
-  const started = start([...command("replay"), ...args], { env });
+  const started = begin(args);
   started.stdin.end(input);
   return started.exited;
 }
@@ -74,11 +84,44 @@ test("sends in the wire's order, with 3D Body last", async () => {
   ]);
 });
 
-test("--realtime is no faster than the clip", async () => {
-  await replay(["--realtime", "second.y4m"]);
-  await payloads(31);
-  const { messages } = receiver;
-  expect(messages.at(-1).atMs - messages[0].atMs).toBeGreaterThan(700);
+test.each([[[]], [["--realtime"]]])(
+  "with %j, is no faster than the clip",
+  async (flags) => {
+    await replay([...flags, "second.y4m"]);
+    await payloads(31);
+    const { messages } = receiver;
+    expect(messages.at(-1).atMs - messages[0].atMs).toBeGreaterThan(700);
+  },
+);
+
+test("--no-realtime does not wait for a frame's time", async () => {
+  writeFileSync(
+    scratch.path("hourly.y4m"),
+    `YUV4MPEG2 W2 H2 F1:3600 Cmono\n${"FRAME\nxxxx".repeat(3)}`,
+  );
+  await replay(["--no-realtime", "hourly.y4m"]);
+  expect(await payloads(3)).toEqual([null, null, null]);
+});
+
+test("--loop goes round with nobody reading its output, and Ctrl+C leaves count 0", async () => {
+  const looping = beginReplay(["--loop", "the code.y4m"]);
+  looping.stdout.destroy();
+  expect((await payloads(10)).slice(0, 9)).toEqual(Array(9).fill("cue 1"));
+  expect(await looping.stop("SIGINT")).toEqual({ code: 130, output: "" });
+  await sleep(50);
+  expect(receiver.messages.at(-1).args).toEqual([321, 241, 0]);
+});
+
+test("without ffmpeg, reads .y4m and says how to get it for the rest", async () => {
+  writeFileSync(scratch.path("show.mov"), "moov");
+  const without = (file) => beginReplay([file], { PATH: "" }).exited;
+  expect((await without("blank.y4m")).code).toBe(0);
+  expect(await without("show.mov")).toEqual({
+    code: 1,
+    output: expect.stringMatching(
+      /^error: show.mov: .*needs ffmpeg.*install .*\n$/,
+    ),
+  });
 });
 
 test("a pipe that is cut short fails after its whole frames", async () => {
@@ -93,7 +136,6 @@ test.each([
   ["missing.y4m", "missing.y4m: no such file"],
   ["cut.y4m", "cut.y4m: truncated in frame 2"],
   ["huge.y4m", "over the limit of 8192"],
-  ["notes.txt", "not a .y4m clip"],
   [".", "a folder"],
   ["-", "standard input: it is empty"],
 ])("refuses %s before sending the file ahead of it", async (file, cause) => {
@@ -113,6 +155,7 @@ test.each([
   ["--to 127.0.0.1:9 --detectors barcode,qr a.y4m", /“qr”.*body2d/],
   ["--to 127.0.0.1:9 --detectors , a.y4m", /Choose from/],
   ["--to 127.0.0.1:9 --detectors barcode - -", /read once/],
+  ["--to 127.0.0.1:9 --detectors barcode --loop -", /read once/],
 ])("explains what is wrong with: %s", async (line, cause) => {
   expect(await run(line.split(" "))).toEqual({
     code: 1,

@@ -59,6 +59,59 @@ test("opens bundles", () => {
   expect(describePacket(bundle, false)).toEqual(["/a", "/b 1"]);
 });
 
+/** Written out by hand, so that the library is not its own judge. */
+function message(tags, hex) {
+  const padded = (text) =>
+    text.padEnd(4 * Math.floor(text.length / 4 + 1), "\0");
+  const head = Buffer.from(padded("/a") + padded(`,${tags}`));
+  return Buffer.concat([head, Buffer.from(hex, "hex")]);
+}
+
+test.each([
+  ["h", "7fffffffffffffff", "9223372036854775807"],
+  ["d", "400921fb54442d18", "3.141592653589793"],
+  ["t", "0000000200000001", "<time 2:1>"],
+  ["c", "0000001b", '"\\u001b"'],
+  ["r", "ff800001", "#ff800001"],
+  ["m", "00903c7f", "<MIDI 00903c7f>"],
+  ["S", "676f0000", '"go"'],
+  ["INF", "", "<impulse> null false"],
+  ["[i[T]]i", "0000000100000002", "[1 [true]] 2"],
+])("reads the type %s", (tags, hex, shown) => {
+  expect(describePacket(message(tags, hex), false)).toEqual([`/a ${shown}`]);
+});
+
+test("an element that cannot be read hides no other", () => {
+  const elements = [
+    message("h", "0000000000000007"),
+    message("?", ""),
+    message("T", ""),
+  ];
+  const bundle = Buffer.concat([
+    Buffer.from("#bundle".padEnd(16, "\0")),
+    ...elements.flatMap((bytes) => [Buffer.of(0, 0, 0, bytes.length), bytes]),
+  ]);
+  expect(describePacket(bundle, false)).toEqual([
+    "/a 7",
+    "8 bytes that cannot be read as OSC",
+    "/a true",
+  ]);
+});
+
+test("--raw loses no digit of a float, and nothing small is shown as 0", () => {
+  expect(lines("/a", [0.0004, 120.123456], true)).toEqual([
+    "/a 0.0004 120.12346",
+  ]);
+  expect(lines("/a", [0.0004, 120.123456])).toEqual(["/a 0.0004 120.123"]);
+  fc.assert(
+    fc.property(fc.float({ noNaN: true }), (value) => {
+      const [line] = lines("/a", [{ type: "f", value }], true);
+      expect(Math.fround(Number(line.slice(3)))).toBe(value || 0);
+    }),
+    { seed: 4 },
+  );
+});
+
 test("spells out characters that would drive a terminal", () => {
   expect(lines("/a\x1b[2J", ["\x9b31m\r\n\u202e\x7f"])).toEqual([
     '/a\\u001b[2J "\\u009b31m\\r\\n\\u202e\\u007f"',

@@ -4,13 +4,21 @@ import type { Address } from "./address";
 import { SEND_CAUSES, type SendCause } from "./send-error";
 
 export const HOST_PATHS = {
-  /** GET: the command line's `LaunchOptions`, as JSON. */
+  /** GET: `HostInfo`, with the command line's flags, as JSON. */
   launchOptions: "/host/launch-options",
   /** WebSocket: a `RelayRequest` per datagram, and a `RelayReply` to each send. */
   relay: "/host/relay",
   /** WebSocket: the whole list of receivers, as JSON, on every change. */
   receivers: "/host/receivers",
+  /** WebSocket, open for as long as a tab runs: a `TabRequest`, then `TabAnswer`s. */
+  tab: "/host/tab",
 } as const;
+
+export type TabRequest = "run" | "take-over";
+export type TabAnswer = "granted" | "refused";
+
+/** How long a page may hold on to its place after its reload has begun. */
+export const RELOAD_MS = 500;
 
 /** How often a page looks for a host that has gone. */
 export const RECONNECT_MS = 200;
