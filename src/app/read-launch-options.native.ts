@@ -1,6 +1,9 @@
-import type { LaunchOptions } from "@/core/network/launch-options";
+import {
+  type LaunchOptions,
+  NO_LAUNCH_OPTIONS,
+} from "@/core/network/launch-options";
 
 /** A phone has no command line. */
 export async function readLaunchOptions(): Promise<LaunchOptions> {
-  return { destinations: [], demo: false };
+  return NO_LAUNCH_OPTIONS;
 }

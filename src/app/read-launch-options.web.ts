@@ -1,16 +1,9 @@
-import { HOST_PATHS } from "@/core/network/host-protocol";
-import type { LaunchOptions } from "@/core/network/launch-options";
+import {
+  type LaunchOptions,
+  NO_LAUNCH_OPTIONS,
+} from "@/core/network/launch-options";
+import { takeNewLaunchOptions } from "./browser/desktop-host";
 
-/**
- * Asks the desktop host. Nothing is read from the page's address, or a link on
- * any web site could choose where the camera's data goes.
- */
 export async function readLaunchOptions(): Promise<LaunchOptions> {
-  try {
-    const response = await fetch(HOST_PATHS.launchOptions);
-    return await response.json();
-  } catch {
-    // The host has stopped since it served the page. The status dot shows that.
-    return { destinations: [], demo: false };
-  }
+  return (await takeNewLaunchOptions()) ?? NO_LAUNCH_OPTIONS;
 }

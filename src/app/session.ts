@@ -8,14 +8,9 @@ import type {
   CameraSetup,
 } from "@/features/camera/domain/camera-pipeline";
 import { useScene, useCamera } from "@/features/camera/store/camera-store";
-import {
-  enabledKinds,
-  startDemo,
-  useDemo,
-} from "@/features/camera/store/demo-store";
+import { enabledKinds, useDemo } from "@/features/camera/store/demo-store";
 import {
   activeDestinations,
-  selectTargets,
   useDestinations,
 } from "@/features/destinations/store/destinations-store";
 import { watchSelectedReceiver } from "@/features/destinations/store/discovery-store";
@@ -26,6 +21,7 @@ import {
 import type { StreamConfig } from "@/features/output/stream";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { ScenePacer } from "@/features/tracking/domain/overlay/scene-pacer";
+import { applyLaunchOptions } from "./apply-launch-options";
 
 /**
  * Starts the camera and the stream from the stores, which must have loaded,
@@ -35,8 +31,7 @@ export function startSession(launch: LaunchOptions): () => void {
   const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
   const pipeline = createCameraPipeline(listenerFor(pacer));
   useCamera.setState({ pipeline });
-  if (launch.destinations.length > 0) selectTargets(launch.destinations);
-  if (launch.demo) startDemo();
+  applyLaunchOptions(launch);
 
   const configure = configurerOf(pipeline);
   configure();

@@ -9,6 +9,8 @@ import type {
   CameraPipelineListener,
 } from "../domain/camera-pipeline";
 import { NO_PICTURE } from "../domain/frame-watchdog";
+import { useHiddenTab } from "../store/hidden-tab-store";
+import { useDesktopHost } from "../store/host-store";
 import type { Footage } from "./browser/orient";
 import { usePreviewFeed } from "./browser/preview-feed";
 import type { StreamEvent, StreamWorker } from "./browser/stream.worker";
@@ -60,7 +62,10 @@ class BrowserCameraPipeline implements CameraPipeline {
   }
 
   configureStream(config: StreamConfig): void {
-    void this.stream.configureStream(config);
+    const canSend = useDesktopHost.getState().problem !== "absent";
+    void this.stream.configureStream(
+      canSend ? config : { ...config, destinations: [] },
+    );
   }
 
   requestCameraAccess(): void {
@@ -120,9 +125,8 @@ class BrowserCameraPipeline implements CameraPipeline {
       picture.addEventListener("ended", () => resolve());
       picture.addEventListener("mute", () => {
         void this.stream.pause();
-        this.listener.onCamera(
-          this.isWithheld() ? { status: "paused" } : MUTED,
-        );
+        if (this.isWithheld()) this.reportWithheld();
+        else this.listener.onCamera(MUTED);
       });
       this.stream.play(transfer(feed, [feed])).then(resolve, reject);
     });
@@ -138,8 +142,13 @@ class BrowserCameraPipeline implements CameraPipeline {
     return "muted" in picture && (picture.muted || feed instanceof MessagePort);
   }
 
+  private reportWithheld(): void {
+    useHiddenTab.setState({ hasPaused: true });
+    this.listener.onCamera({ status: "paused" });
+  }
+
   private onStall(): void {
-    if (this.isWithheld()) this.listener.onCamera({ status: "paused" });
+    if (this.isWithheld()) this.reportWithheld();
     else if (this.source)
       this.fail({ status: "unavailable", reason: NO_PICTURE });
   }

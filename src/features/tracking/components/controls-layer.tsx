@@ -12,6 +12,7 @@ import type { Blackout } from "../hooks/use-blackout";
 import { DemoBanner, NoDetectorBanner, NoReceiverBanner } from "./banners";
 import { CameraControls } from "./camera-controls";
 import { ChipRow } from "./chip-row";
+import { HiddenTabNotice } from "./hidden-tab-notice";
 import { OrientationPicker } from "./orientation-picker";
 import { TopBar } from "./top-bar";
 
@@ -61,6 +62,7 @@ export function ControlsLayer({
               failures.map((failure) => (
                 <Notice key={failure.title} {...failure} />
               ))}
+            <HiddenTabNotice />
             <StorageNotice />
             <MissingCameraNotice />
             <NoReceiverBanner />

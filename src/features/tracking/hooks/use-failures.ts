@@ -2,6 +2,7 @@ import type { Crash } from "@/components/error-boundary";
 import type { NoticeProps } from "@/components/notice";
 import { useCameraFailure } from "./use-camera-failure";
 import { useDetectorFailure } from "./use-detector-failure";
+import { useHostFailure } from "./use-host-failure";
 import { useSendFailure } from "./use-send-failure";
 
 /** All that keeps tracking from the receiver or the screen, the gravest first. */
@@ -13,6 +14,7 @@ export function useFailures(stageCrash: Crash | null): NoticeProps[] {
   };
   return [
     useCameraFailure(),
+    useHostFailure(),
     useSendFailure(),
     useDetectorFailure(),
     stageFailure,

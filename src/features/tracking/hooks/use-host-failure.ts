@@ -1,0 +1,33 @@
+import type { NoticeProps } from "@/components/notice";
+import { useCamera } from "@/features/camera/store/camera-store";
+import {
+  type HostProblem,
+  useDesktopHost,
+} from "@/features/camera/store/host-store";
+
+const NOTICES: Record<HostProblem, NoticeProps> = {
+  absent: {
+    severity: "info",
+    icon: "signal",
+    title: "Sending needs the desktop host",
+    text: "This page tracks and draws, but a browser cannot send UDP. To send, run motion-tracking-camera on this computer.",
+  },
+  stopped: {
+    title: "The desktop host has stopped",
+    text: "Nothing can be sent, and no receiver found. Start it again in its terminal, and this page reconnects.",
+  },
+  updated: {
+    title: "The desktop host has been updated",
+    text: "This page is still the earlier version, and may fail to send or to load a detector. Reload it.",
+    actions: [{ label: "Reload", onPress: () => location.reload() }],
+  },
+};
+
+/** In a browser, what is wrong with the program that sends for it. */
+export function useHostFailure(): NoticeProps | null {
+  const problem = useDesktopHost((state) => state.problem);
+  const isSendFailing = useCamera(({ status }) => status.send === "error");
+  // A failed send names a stopped host as its cause.
+  if (!problem || (problem === "stopped" && isSendFailing)) return null;
+  return { ...NOTICES[problem], testID: "host-failure" };
+}
