@@ -13,4 +13,6 @@ jest.mock("@sayem314/react-native-keep-awake", () => ({
   deactivateKeepAwake: jest.fn(),
 }));
 
+jest.mock("react-native-share", () => ({ open: jest.fn() }));
+
 require("@shopify/flash-list/jestSetup");

@@ -16,7 +16,9 @@ export interface Started {
 }
 
 /** What `npm run NAME` runs. */
-export function command(name: "web" | "replay" | "listen"): string[] {
+export function command(
+  name: "web" | "replay" | "listen" | "markers",
+): string[] {
   const folder = name === "web" ? "host" : name;
   return [process.execPath, "scripts/run.mjs", `desktop/${folder}/main.ts`];
 }

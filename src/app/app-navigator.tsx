@@ -10,6 +10,7 @@ import { StorageNotice } from "@/features/destinations/components/storage-notice
 import { DestinationFormScreen } from "@/features/destinations/screens/destination-form-screen";
 import { DestinationsScreen } from "@/features/destinations/screens/destinations-screen";
 import { DeviceCheckScreen } from "@/features/device-check/screens/device-check-screen";
+import { MarkersScreen } from "@/features/markers/screens/markers-screen";
 import { MonitorScreen } from "@/features/monitor/screens/monitor-screen";
 import { AboutScreen } from "@/features/settings/screens/about-screen";
 import { NoticesScreen } from "@/features/settings/screens/notices-screen";
@@ -63,6 +64,7 @@ export function AppNavigator(): ReactElement {
         </Stack.Screen>
         <Stack.Screen name="Monitor" component={MonitorScreen} />
         <Stack.Screen name="DeviceCheck" component={DeviceCheckScreen} />
+        <Stack.Screen name="Markers" component={MarkersScreen} />
         <Stack.Screen name="About" component={AboutScreen} />
         <Stack.Screen name="Notices" component={NoticesScreen} />
       </Stack.Navigator>

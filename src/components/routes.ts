@@ -7,6 +7,7 @@ export type Routes = {
   Settings: undefined;
   Monitor: undefined;
   DeviceCheck: undefined;
+  Markers: undefined;
   About: undefined;
   Notices: undefined;
 };

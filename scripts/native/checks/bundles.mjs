@@ -14,7 +14,7 @@ const NOT_FOR_PHONES = [
   /\.web\.tsx?$/,
   /^(web|desktop|bench|e2e)\//,
   /^src\/.*\/(wasm|browser|__tests__)\//,
-  /^node_modules\/(react-native-web|react-dom|zxing-wasm|tesseract\.js|@litertjs|@techstark|bwip-js|comlink|partysocket)\//,
+  /^node_modules\/(react-native-web|react-dom|zxing-wasm|tesseract\.js|@litertjs|@techstark|comlink|partysocket)\//,
 ];
 
 /** The release bundle builds, compiles for Hermes, and holds the phone's code alone. */

@@ -1,4 +1,5 @@
 import ipaddr from "ipaddr.js";
+import { type Parsed, toPlainText } from "../text/typed-text";
 import type { Address } from "./address";
 
 export type ParsedAddress =
@@ -8,10 +9,6 @@ export type ParsedAddress =
       readonly hostError?: string;
       readonly portError?: string;
     };
-
-export type Parsed<T> =
-  | { readonly value: T; readonly error?: undefined }
-  | { readonly value?: undefined; readonly error: string };
 
 // The limits of DNS (RFC 1035).
 const MAX_NAME_LENGTH = 253;
@@ -56,28 +53,13 @@ export function parsePort(text: string): Parsed<number> {
     : { error: "The port must be from 1 to 65535." };
 }
 
-/** Undoes what keyboards and copying do to ASCII. */
-function toPlainText(text: string): string {
-  return (
-    text
-      .normalize("NFKC")
-      // Soft hyphens, zero-width characters and direction marks.
-      .replace(/[\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u2069\ufeff]/g, "")
-      // Arabic and Persian digits: both rows start at a multiple of 16.
-      .replace(/[\u0660-\u0669\u06f0-\u06f9]/g, (digit) =>
-        String(digit.charCodeAt(0) % 16),
-      )
-      // The decimal keys of European, Arabic and East Asian keyboards.
-      .replace(/[,\u066b\u3002]/g, ".")
-      .replace(/[\u2010-\u2013\u2212]/g, "-")
-      .trim()
-  );
-}
-
 function splitHostField(text: string): Parsed<{ host: string; port?: string }> {
   if (text.length > MAX_TYPED_LENGTH) return { error: TOO_LONG };
   // A space between two digits or letters stays, since it may be a lost dot.
-  const plain = toPlainText(text).replace(/\s*([.:/[\]])\s*/g, "$1");
+  const plain = toPlainText(text)
+    // The decimal keys of European, Arabic and East Asian keyboards.
+    .replace(/[,\u066b\u3002]/g, ".")
+    .replace(/\s*([.:/[\]])\s*/g, "$1");
   const [, scheme = "udp", rest] = /^(?:([a-z.]+):\/\/)?([^]*?)\/?$/i.exec(
     plain,
   )!;

@@ -90,6 +90,10 @@ export function SettingsScreen({
             name="Message monitor"
             onPress={() => navigation.navigate("Monitor")}
           />
+          <LinkRow
+            name="Markers"
+            onPress={() => navigation.navigate("Markers")}
+          />
         </Card>
 
         <SectionTitle>App</SectionTitle>
