@@ -30,8 +30,10 @@ name: Acceptance
 
 # A port out of range is refused.
 - tapOn: "No receiver chosen"
+- runFlow: steps/wait-for-screen.yaml
 - tapOn:
     id: add-manually
+- runFlow: steps/wait-for-screen.yaml
 - tapOn:
     id: field-label
 - inputText: "Stage"
@@ -53,7 +55,9 @@ name: Acceptance
 - inputText: "9000"
 - tapOn:
     id: save
+- runFlow: steps/wait-for-screen.yaml
 - tapOn: "Stage, 127.0.0.1:9000"
+- runFlow: steps/wait-for-screen.yaml
 - assertNotVisible: "No receiver chosen"
 - runFlow: steps/expect-sending.yaml
 
@@ -97,10 +101,12 @@ name: Acceptance
 # Deleting the chosen receiver brings the banner back.
 - tapOn:
     id: open-destinations
+- runFlow: steps/wait-for-screen.yaml
 - tapOn: "More for Stage"
 - tapOn: "Delete Stage"
 - tapOn:
     id: back
+- runFlow: steps/wait-for-screen.yaml
 - tapOn:
     text: "Show controls"
     optional: true

@@ -28,32 +28,29 @@ function reflow(text) {
     .join("\n\n");
 }
 
-/** A licence that many parts share is given once, as an entry of its own. */
-function referTo(license, credit) {
-  if (!LICENSES[license]) throw new Error(`No text for licence ${license}.`);
-  const pointer = `Its licence is listed here as “${LICENSES[license].name}”.`;
-  return { text: `${credit}\n\n${pointer}`.trim(), refersTo: license };
+function licenseText(id) {
+  if (!LICENSES[id]) throw new Error(`No text for licence ${id}.`);
+  const text = LICENSES[id].licenseText;
+  return reflow(text.replace(/^Copyright \(c\) <year>.*$/m, ""));
 }
 
-function licenseNotice(license) {
-  const { name, licenseText } = LICENSES[license];
-  const text = licenseText.replace(/^Copyright \(c\) <year>.*$/m, "");
-  return { name, version: "", license, text: reflow(text) };
-}
-
+/**
+ * Licence tools take a package's first licence file only. That would drop the
+ * notices of what it has built in, such as the font in bwip-js.
+ */
 function packageNotice(folder) {
   const { name, version, license, author } = JSON.parse(
     read(folder, "package.json"),
   );
-  const text = readdirSync(folder)
+  const files = readdirSync(folder)
     .filter((file) => /^(licen[cs]e|copying|notice)/i.test(file))
-    .sort()
-    .map((file) => read(folder, file))
-    .join("\n\n");
-  if (text) return { name, version, license, text: reflow(text) };
+    .sort();
   const holder = (author?.name ?? author)?.replace(/\s*[<(].*/, "");
-  const credit = `Copyright ${holder ?? `the ${name} authors`}.`;
-  return { name, version, license, ...referTo(license, credit) };
+  const text =
+    reflow(files.map((file) => read(folder, file)).join("\n\n")) ||
+    `Copyright ${holder || `the ${name} authors`}.`;
+  const hasLicense = files.some((file) => !/^notice/i.test(file));
+  return { name, version, license, text, hasLicense };
 }
 
 function fontNotices() {
@@ -65,6 +62,7 @@ function fontNotices() {
       version: "",
       license: "OFL-1.1",
       text: reflow(read(folder, file)),
+      hasLicense: true,
     }));
 }
 
@@ -99,11 +97,12 @@ function componentNotices() {
     name: part.name,
     version: versionOf(part),
     license: part.license,
-    ...referTo(part.license, part.credit),
+    text: part.credit,
+    hasLicense: false,
   }));
 }
 
-/** `{ name, version, license, text }` by name, with shared licences last. */
+/** Notices by name, and once each the licences that their texts do not hold. */
 export function collectNotices(bundledFolders) {
   const folders = [...bundledFolders, ...UNBUNDLED_PACKAGES.map(packageFolder)];
   const all = [
@@ -112,17 +111,11 @@ export function collectNotices(bundledFolders) {
     ...fontNotices(),
   ];
   const byKey = new Map(all.map((one) => [`${one.name} ${one.version}`, one]));
-  const shared = new Set(all.flatMap(({ refersTo }) => refersTo ?? []));
-  return [
-    ...[...byKey.keys()]
-      .sort(new Intl.Collator("en").compare)
-      .map((key) => byKey.get(key))
-      .map(({ name, version, license, text }) => ({
-        name,
-        version,
-        license,
-        text,
-      })),
-    ...[...shared].sort().map(licenseNotice),
-  ];
+  const notices = [...byKey.keys()]
+    .sort(new Intl.Collator("en").compare)
+    .map((key) => byKey.get(key));
+  const shared = notices
+    .filter(({ hasLicense }) => !hasLicense)
+    .map(({ license }) => [license, licenseText(license)]);
+  return { notices, licenses: Object.fromEntries(shared) };
 }

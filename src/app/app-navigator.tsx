@@ -5,14 +5,17 @@ import {
 } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import type { Routes } from "@/components/routes";
+import { TapShield } from "@/components/tap-shield";
 import { CameraSection } from "@/features/camera/components/camera-section";
 import { StorageNotice } from "@/features/destinations/components/storage-notice";
 import { DestinationFormScreen } from "@/features/destinations/screens/destination-form-screen";
 import { DestinationsScreen } from "@/features/destinations/screens/destinations-screen";
+import { ReceiverFormatScreen } from "@/features/destinations/screens/receiver-format-screen";
 import { DeviceCheckScreen } from "@/features/device-check/screens/device-check-screen";
 import { MarkersScreen } from "@/features/markers/screens/markers-screen";
 import { MonitorScreen } from "@/features/monitor/screens/monitor-screen";
 import { AboutScreen } from "@/features/settings/screens/about-screen";
+import { NoticeScreen } from "@/features/settings/screens/notice-screen";
 import { NoticesScreen } from "@/features/settings/screens/notices-screen";
 import { SettingsScreen } from "@/features/settings/screens/settings-screen";
 import { TrackingScreen } from "@/features/tracking/screens/tracking-screen";
@@ -38,6 +41,13 @@ export function AppNavigator(): ReactElement {
   return (
     <NavigationContainer theme={BLACK_THEME} documentTitle={{ enabled: false }}>
       <Stack.Navigator
+        // The second half of a double tap must not land on the next screen.
+        layout={({ children, state }) => (
+          <>
+            {children}
+            <TapShield key={state.routes[state.index].key} />
+          </>
+        )}
         screenOptions={{
           headerShown: false,
           statusBarStyle: palette.dark ? "light" : "dark",
@@ -54,6 +64,7 @@ export function AppNavigator(): ReactElement {
           name="DestinationForm"
           component={DestinationFormScreen}
         />
+        <Stack.Screen name="ReceiverFormat" component={ReceiverFormatScreen} />
         <Stack.Screen name="Settings">
           {() => (
             <SettingsScreen
@@ -67,6 +78,7 @@ export function AppNavigator(): ReactElement {
         <Stack.Screen name="Markers" component={MarkersScreen} />
         <Stack.Screen name="About" component={AboutScreen} />
         <Stack.Screen name="Notices" component={NoticesScreen} />
+        <Stack.Screen name="Notice" component={NoticeScreen} />
       </Stack.Navigator>
     </NavigationContainer>
   );

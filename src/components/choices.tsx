@@ -1,8 +1,8 @@
-import type { KeyboardEvent, ReactElement } from "react";
+import type { ReactElement } from "react";
 import { View } from "react-native";
 import { themedStyles } from "@/theme/theme";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import { Touchable } from "./touchable";
+import { Radio } from "./radio";
 import { Type } from "./type";
 
 export interface Choice<T> {
@@ -35,21 +35,11 @@ export function Choices<T>({
     <View role="radiogroup" aria-label={name} style={styles.group}>
       {choices.map((choice) => {
         const isChosen = choice.value === value;
-        // react-native-web presses only buttons with the space bar.
-        const forBrowsers = {
-          onKeyDown(event: KeyboardEvent): void {
-            if (event.key !== " ") return;
-            event.preventDefault();
-            onChoose(choice.value);
-          },
-        };
         return (
-          <Touchable
+          <Radio
             key={choice.label}
-            role="radio"
-            aria-checked={isChosen}
-            {...forBrowsers}
-            onPress={() => onChoose(choice.value)}
+            isChosen={isChosen}
+            onChoose={() => onChoose(choice.value)}
             style={[styles.choice, { flexBasis }, isChosen && styles.chosen]}
           >
             <Type
@@ -59,7 +49,7 @@ export function Choices<T>({
             >
               {choice.label}
             </Type>
-          </Touchable>
+          </Radio>
         );
       })}
     </View>

@@ -9,6 +9,7 @@ import {
   streamConfig,
   STUDIO,
   tap,
+  TWO_RECEIVERS,
   wait,
   world,
 } from "./app-harness";
@@ -79,6 +80,45 @@ describe("manual entries", () => {
     expect(screen.getByText(/must be from 1 to 65535/)).toBeOnTheScreen();
   });
 
+  test("a pasted port moves into its field, and a typed one when the field is left", async () => {
+    await openForm();
+    fill({ Host: "udp://[::1]:70000" });
+    expect(screen.getByLabelText("Host")).toHaveDisplayValue("::1");
+    expect(screen.getByLabelText("Port")).toHaveDisplayValue("70000");
+    await tap("Save");
+    expect(screen.getByText(/must be from 1 to 65535/)).toBeOnTheScreen();
+
+    for (const Host of ["mac", "mac:", "mac:9", "mac:90"]) fill({ Host });
+    expect(screen.getByLabelText("Host")).toHaveDisplayValue("mac:90");
+    fireEvent(screen.getByLabelText("Host"), "blur");
+    expect(screen.getByLabelText("Port")).toHaveDisplayValue("90");
+    fill({ Port: "91" });
+    await tap("Save");
+    expect(button("mac:91")).toBeOnTheScreen();
+  });
+
+  test("the duplicate error goes when the port is changed", async () => {
+    await openForm(WITH_STUDIO);
+    fill({ Host: STUDIO.host, Port: "9000" });
+    await tap("Save");
+    expect(screen.getByText(/already saved as “Studio”/)).toBeOnTheScreen();
+    fill({ Port: "9001" });
+    expect(screen.queryByText(/already saved/)).toBeNull();
+  });
+
+  test("the format is saved, and brings its usual port unless one was typed", async () => {
+    await openForm();
+    await tap("TUIO", "radio");
+    expect(screen.getByLabelText("Port")).toHaveDisplayValue("3333");
+    fill({ Host: "table", Port: "7000" });
+    await tap("Channels", "radio");
+    await tap("Save");
+    await tap("table:7000, Channels");
+    expect(streamConfig().destinations).toEqual([
+      { host: "table", port: 7000, format: "channels" },
+    ]);
+  });
+
   test("typed text is not lost without a question", async () => {
     await openForm();
     fill({ Host: "studio.local" });
@@ -116,9 +156,34 @@ describe("manual entries", () => {
     await tap("Delete Studio");
     expect(streamConfig().destinations).toEqual([]);
     expect((await stored(DESTINATIONS_KEY)).destinations).toEqual([]);
-    await tap("Undo");
+    await tap("Undo deleting Studio");
     expect(button(STUDIO_ROW)).toBeSelected();
     expect(streamConfig().destinations[0].host).toBe(STUDIO.host);
+  });
+
+  test("each of several deletions can be undone, into its old place", async () => {
+    await launch(TWO_RECEIVERS);
+    const before = streamConfig().destinations;
+    await tap("Destinations");
+    await tap("Delete Video");
+    await tap("Delete Studio");
+    await wait(60_000);
+    await tap("Undo deleting Studio");
+    await tap("Undo deleting Video");
+    expect(await stored(DESTINATIONS_KEY)).toMatchObject({
+      destinations: TWO_RECEIVERS.destinations,
+    });
+    expect(streamConfig().destinations).toEqual(before);
+  });
+
+  test("a deletion cannot be undone once its address is saved again", async () => {
+    await launch(WITH_STUDIO);
+    await tap("Destinations");
+    await tap("Delete Studio");
+    await tap("Add manually");
+    fill({ Host: "192.168.1.20:9000" });
+    await tap("Save");
+    expect(screen.queryByText("Undo")).toBeNull();
   });
 
   test("of 200 entries only those in view are rendered", async () => {
@@ -159,6 +224,17 @@ describe("discovery", () => {
     await advertise(STAGE);
     expect(screen.queryByText("Searching…")).toBeNull();
     expect(button("Stage Mac, 10.0.0.5:9527")).not.toBeSelected();
+  });
+
+  test("the list stands still under a finger, and keeps a receiver that vanishes", async () => {
+    await launch();
+    await tap("Destinations");
+    fireEvent(screen.getByTestId("destination-list"), "touchStart");
+    await advertise(STAGE);
+    expect(screen.queryByText("Stage Mac")).toBeNull();
+    fireEvent(screen.getByTestId("destination-list"), "touchEnd");
+    await advertise();
+    expect(button("Stage Mac, 10.0.0.5:9527, offline")).toBeOnTheScreen();
   });
 
   test("explains a refused permission, with a link to the settings", async () => {

@@ -53,7 +53,10 @@ export function parsePort(text: string): Parsed<number> {
     : { error: "The port must be from 1 to 65535." };
 }
 
-function splitHostField(text: string): Parsed<{ host: string; port?: string }> {
+/** Takes off the scheme, brackets and port that may come with a host. */
+export function splitHostField(
+  text: string,
+): Parsed<{ host: string; port?: string }> {
   if (text.length > MAX_TYPED_LENGTH) return { error: TOO_LONG };
   // A space between two digits or letters stays, since it may be a lost dot.
   const plain = toPlainText(text)

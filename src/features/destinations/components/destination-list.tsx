@@ -1,59 +1,89 @@
 import { FlashList, type FlashListRef } from "@shopify/flash-list";
-import { type ReactElement, useEffect, useMemo, useRef } from "react";
+import {
+  type ReactElement,
+  useEffect,
+  useEffectEvent,
+  useRef,
+  useState,
+} from "react";
 import { StyleSheet, View } from "react-native";
-import { Card, CARD_BORDER } from "@/components/card";
+import { CARD_BORDER } from "@/components/card";
 import { SectionTitle } from "@/components/screen";
+import { TapShield } from "@/components/tap-shield";
 import { Type } from "@/components/type";
+import { useElapsed } from "@/components/use-elapsed";
 import { useSize } from "@/components/use-size";
 import type { Receiver } from "@/core/network/discovery";
+import { MOST_DESTINATIONS } from "@/core/network/target";
 import { SPACE } from "@/theme/tokens";
+import type { Destination } from "../domain/destination";
 import { type ListItem, listItems } from "../domain/list-items";
+import { useDeletions } from "../hooks/use-deletions";
+import { useFound } from "../hooks/use-found";
 import {
+  destinationFor,
   useActiveDestinations,
   useDestinations,
 } from "../store/destinations-store";
-import { useDiscovery, useIsOffline } from "../store/discovery-store";
-import { AddressRow } from "./address-row";
-import { type ManualActions, ManualRow } from "./manual-row";
-import { NetworkDenied, Searching } from "./search-state";
-import { StorageNotice } from "./storage-notice";
+import { SEARCH_MS } from "../store/discovery-store";
+import { DeletedRow } from "./deleted-row";
+import { ManualRow } from "./manual-row";
+import { ReceiverRow } from "./receiver-row";
+import { NetworkDenied, Searching, SearchTip } from "./search-state";
 
 interface DestinationListProps {
-  readonly manualActions: ManualActions;
-  readonly onSelectReceiver: (receiver: Receiver) => void;
+  /** Each new object scrolls its entry into view. */
+  readonly saved?: { readonly id: string };
+  readonly onSelect: (destination: Destination) => void;
+  readonly onToggle: (destination: Destination) => void;
+  readonly onEdit: (destination: Destination) => void;
+  readonly onFormat: (receiver: Receiver) => void;
 }
 
-export function DestinationList({
-  manualActions,
-  onSelectReceiver,
-}: DestinationListProps): ReactElement {
-  const { receivers, denied } = useDiscovery();
-  const { destinations, problem } = useDestinations();
-  const active = useActiveDestinations().at(0) ?? null;
-  const isActiveOffline = useIsOffline(active);
-  const items = useMemo(
-    () =>
-      listItems({ receivers, denied, destinations, active, isActiveOffline }),
-    [receivers, denied, destinations, active, isActiveOffline],
+function Instructions(): ReactElement {
+  return (
+    <Type variant="note" tone="mutedText" style={styles.instructions}>
+      {`Tap a receiver to send to it alone. “Also” adds it to the others, up to ${MOST_DESTINATIONS}.`}
+    </Type>
   );
+}
+
+/**
+ * Only discovery moves rows. It waits while a finger is down, and a tap that
+ * was already on its way when they moved presses nothing.
+ */
+export function DestinationList({
+  saved,
+  onSelect,
+  onToggle,
+  onEdit,
+  onFormat,
+}: DestinationListProps): ReactElement {
+  const [isTouched, setTouched] = useState(false);
+  const found = useFound(isTouched);
+  const destinations = useDestinations((state) => state.destinations);
+  const active = useActiveDestinations();
+  const { deletions, remove, undo } = useDeletions();
+  const items = listItems({ found, destinations, active, deletions });
+  const isSlow = useElapsed(SEARCH_MS) && found.status === "searching";
   const [{ width }, onLayout] = useSize();
 
-  // A new entry, and the notice that it was not saved, appear at the top.
   const list = useRef<FlashListRef<ListItem>>(null);
-  const countBefore = useRef(destinations.length);
+  const reveal = useEffectEvent((id: string) => {
+    const index = items.findIndex(({ key }) => key === id);
+    if (index < 0) return;
+    void list.current?.scrollToIndex({ index, viewPosition: 0.5 });
+  });
   useEffect(() => {
-    if (destinations.length > countBefore.current || problem) {
-      list.current?.scrollToOffset({ offset: 0, animated: false });
-    }
-    countBefore.current = destinations.length;
-  }, [destinations.length, problem]);
+    if (saved) reveal(saved.id);
+  }, [saved]);
 
   function contentOf(item: ListItem): ReactElement {
     switch (item.type) {
       case "title":
         return <SectionTitle>{item.text}</SectionTitle>;
       case "searching":
-        return <Searching />;
+        return <Searching isSlow={isSlow} />;
       case "denied":
         return <NetworkDenied />;
       case "noneSaved":
@@ -64,15 +94,15 @@ export function DestinationList({
         );
       case "receiver":
         return (
-          <Card rows selected={item.isSelected}>
-            <AddressRow
-              name={item.receiver.name}
-              address={item.receiver}
-              isSelected={item.isSelected}
-              isOffline={item.isOffline}
-              onPress={() => onSelectReceiver(item.receiver)}
-            />
-          </Card>
+          <ReceiverRow
+            receiver={item.receiver}
+            format={item.format}
+            isSelected={item.isSelected}
+            isOffline={item.isOffline}
+            onSelect={() => onSelect(destinationFor(item.receiver))}
+            onToggle={() => onToggle(destinationFor(item.receiver))}
+            onFormat={() => onFormat(item.receiver)}
+          />
         );
       case "manual":
         return (
@@ -80,17 +110,33 @@ export function DestinationList({
             destination={item.destination}
             isSelected={item.isSelected}
             width={width - 2 * (SPACE.l + CARD_BORDER)}
-            actions={manualActions}
+            onSelect={() => onSelect(item.destination)}
+            onToggle={() => onToggle(item.destination)}
+            onEdit={() => onEdit(item.destination)}
+            onDelete={() => remove(item.destination)}
+          />
+        );
+      case "deleted":
+        return (
+          <DeletedRow
+            destination={item.deletion.destination}
+            onUndo={() => undo(item.deletion)}
           />
         );
     }
   }
 
   return (
-    <View onLayout={onLayout} style={styles.list}>
+    <View
+      testID="destination-list"
+      onLayout={onLayout}
+      onTouchStart={() => setTouched(true)}
+      onTouchEnd={() => setTouched(false)}
+      onTouchCancel={() => setTouched(false)}
+      style={styles.list}
+    >
       <FlashList
         ref={list}
-        testID="destination-list"
         data={items}
         keyExtractor={({ key }) => key}
         getItemType={({ type }) => type}
@@ -98,16 +144,19 @@ export function DestinationList({
           <View style={styles.item}>{contentOf(item)}</View>
         )}
         maintainVisibleContentPosition={{ disabled: true }}
-        ListHeaderComponent={StorageNotice}
-        ListHeaderComponentStyle={styles.notice}
+        ListHeaderComponent={Instructions}
+        ListFooterComponent={isSlow ? SearchTip : null}
+        ListFooterComponentStyle={styles.tip}
       />
+      <TapShield key={JSON.stringify(found)} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   list: { flex: 1 },
-  notice: { paddingHorizontal: SPACE.l, paddingTop: SPACE.s, gap: SPACE.s },
+  instructions: { paddingHorizontal: SPACE.l + SPACE.xs, paddingTop: SPACE.m },
   item: { paddingHorizontal: SPACE.l, paddingBottom: SPACE.s },
   empty: { paddingHorizontal: SPACE.xs },
+  tip: { paddingHorizontal: SPACE.l, paddingVertical: SPACE.s },
 });

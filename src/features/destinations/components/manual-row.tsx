@@ -1,10 +1,4 @@
-import {
-  memo,
-  type ReactElement,
-  useLayoutEffect,
-  useRef,
-  useState,
-} from "react";
+import { type ReactElement, useLayoutEffect, useRef, useState } from "react";
 import {
   Animated,
   type NativeScrollEvent,
@@ -12,45 +6,41 @@ import {
   View,
 } from "react-native";
 import { Card } from "@/components/card";
-import { Icon } from "@/components/icon";
-import { Touchable } from "@/components/touchable";
-import { Type } from "@/components/type";
-import { themedStyles, usePalette } from "@/theme/theme";
-import { BAR_TEXT_SCALE, HAS_NATIVE_DRIVER, SPACE } from "@/theme/tokens";
+import { themedStyles } from "@/theme/theme";
+import { HAS_NATIVE_DRIVER } from "@/theme/tokens";
 import { type Destination, titleOf } from "../domain/destination";
-import { AddressRow } from "./address-row";
+import { EntryButton } from "./entry-text";
+import { AlongsideControl, CONTROL_WIDTH, RowControl } from "./row-control";
 
-const ACTION_WIDTH = 72;
-const OPEN_OFFSET = 2 * ACTION_WIDTH;
+const OPEN_OFFSET = 2 * CONTROL_WIDTH;
 const RESTING_OFFSETS = [0, OPEN_OFFSET];
-
-export interface ManualActions {
-  readonly select: (destination: Destination) => void;
-  readonly edit: (destination: Destination) => void;
-  readonly remove: (destination: Destination) => void;
-}
 
 interface ManualRowProps {
   readonly destination: Destination;
   readonly isSelected: boolean;
   /** Inside the card's border. */
   readonly width: number;
-  readonly actions: ManualActions;
+  readonly onSelect: () => void;
+  readonly onToggle: () => void;
+  readonly onEdit: () => void;
+  readonly onDelete: () => void;
 }
 
 /**
  * A swipe is a native scroll, so it stays smooth while tracking keeps
  * JavaScript busy. A mouse has the "more" button, and a keyboard or screen
- * reader simply moves on to Edit and Delete.
+ * reader simply moves on to Delete and Edit.
  */
-export const ManualRow = memo(function ManualRow({
+export function ManualRow({
   destination,
   isSelected,
   width,
-  actions,
+  onSelect,
+  onToggle,
+  onEdit,
+  onDelete,
 }: ManualRowProps): ReactElement {
   const styles = useStyles();
-  const palette = usePalette();
   const title = titleOf(destination);
   const track = useRef<ScrollView>(null);
   const offset = useRef(0);
@@ -75,6 +65,7 @@ export const ManualRow = memo(function ManualRow({
   function slideTo(x: number): void {
     track.current?.scrollTo({ x, animated: true });
   }
+  const close = (): void => slideTo(0);
 
   return (
     <Card rows selected={isSelected}>
@@ -92,79 +83,73 @@ export const ManualRow = memo(function ManualRow({
         onScroll={onScroll}
       >
         <View style={[styles.strip, { width }]}>
-          {/* Moves against the swipe, so you still see what you would delete. */}
+          {/* Moves against the swipe, so only the controls give way. */}
           <Animated.View
-            style={[styles.entry, { transform: [{ translateX }] }]}
+            style={[
+              styles.entry,
+              isSelected && styles.selected,
+              { transform: [{ translateX }] },
+            ]}
           >
-            <AddressRow
+            <EntryButton
               name={destination.label}
-              address={destination}
+              target={destination}
               isSelected={isSelected}
-              onPress={() => actions.select(destination)}
+              onPress={() =>
+                offset.current > CONTROL_WIDTH ? close() : onSelect()
+              }
             />
           </Animated.View>
-          <View style={[styles.cover, isSelected && styles.selectedCover]}>
-            <Touchable
-              aria-label={`More for ${title}`}
-              onPress={() =>
-                slideTo(offset.current > ACTION_WIDTH ? 0 : OPEN_OFFSET)
-              }
-              style={styles.more}
-            >
-              <Icon name="more" colour={palette.mutedText} />
-            </Touchable>
-          </View>
+          <AlongsideControl
+            title={title}
+            isSelected={isSelected}
+            onPress={onToggle}
+            onFocus={close}
+          />
+          <RowControl
+            aria-label={`More for ${title}`}
+            caption="More"
+            icon="more"
+            onPress={() => slideTo(OPEN_OFFSET)}
+            onFocus={close}
+          />
         </View>
+        {/* Edit comes to rest where More was, so a double tap deletes nothing. */}
         <View style={styles.strip}>
-          <Touchable
-            aria-label={`Edit ${title}`}
-            onPress={() => {
-              slideTo(0);
-              actions.edit(destination);
-            }}
-            style={[styles.action, styles.edit]}
-          >
-            <Icon name="edit" size={20} colour={palette.onPrimary} />
-            <Type
-              variant="caption"
-              tone="onPrimary"
-              maxFontSizeMultiplier={BAR_TEXT_SCALE}
-            >
-              Edit
-            </Type>
-          </Touchable>
-          <Touchable
+          <RowControl
             aria-label={`Delete ${title}`}
-            onPress={() => actions.remove(destination)}
-            style={[styles.action, styles.delete]}
-          >
-            <Icon name="trash" size={20} colour={palette.onError} />
-            <Type
-              variant="caption"
-              tone="onError"
-              maxFontSizeMultiplier={BAR_TEXT_SCALE}
-            >
-              Delete
-            </Type>
-          </Touchable>
+            caption="Delete"
+            icon="trash"
+            tone="onError"
+            onPress={onDelete}
+            style={styles.delete}
+          />
+          <RowControl
+            aria-label={`Edit ${title}`}
+            caption="Edit"
+            icon="edit"
+            tone="onPrimary"
+            onPress={() => {
+              track.current?.scrollTo({ x: 0, animated: false });
+              onEdit();
+            }}
+            style={styles.edit}
+          />
         </View>
       </Animated.ScrollView>
     </Card>
   );
-});
+}
 
 const useStyles = themedStyles((palette) => ({
   strip: { flexGrow: 1, flexDirection: "row" },
-  entry: { flex: 1, marginRight: -SPACE.m },
-  cover: { flexDirection: "row", backgroundColor: palette.card },
-  selectedCover: { backgroundColor: palette.tint },
-  more: { alignItems: "center", justifyContent: "center" },
-  action: {
-    width: ACTION_WIDTH,
-    alignItems: "center",
-    justifyContent: "center",
-    gap: 2,
+  entry: {
+    flex: 1,
+    flexDirection: "row",
+    zIndex: 1,
+    backgroundColor: palette.card,
   },
+  selected: { backgroundColor: palette.tint },
   edit: { backgroundColor: palette.primary },
   delete: { backgroundColor: palette.error },
 }));

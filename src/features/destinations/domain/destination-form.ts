@@ -1,5 +1,5 @@
 import { type Address, isSameAddress } from "@/core/network/address";
-import { parseAddress } from "@/core/network/parse-address";
+import { parseAddress, splitHostField } from "@/core/network/parse-address";
 import type { FormatName, Target } from "@/core/network/target";
 import { plainLine } from "@/core/text/plain-line";
 import { type Destination, MAX_LABEL_LENGTH, titleOf } from "./destination";
@@ -29,6 +29,12 @@ export function findManual(
   return destinations.find(
     (other) => other.source === "manual" && isSameAddress(other, address),
   );
+}
+
+/** A port that came with the host goes to its own field, to be seen and checked. */
+export function withPortMoved(form: DestinationForm): DestinationForm {
+  const { host = "", port = "" } = splitHostField(form.host).value ?? {};
+  return /^\d+$/.test(port) ? { ...form, host, port } : form;
 }
 
 /** `others` are the saved destinations, without the one being edited. */

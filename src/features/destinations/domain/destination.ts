@@ -41,6 +41,14 @@ export function formatForName(serviceName: string): FormatName {
   return /^TrackOSC/i.test(plainLine(serviceName)) ? "trackosc" : "standard";
 }
 
+export function formatOfReceiver(
+  name: string,
+  destinations: readonly Destination[],
+): FormatName {
+  const known = destinations.find(({ serviceName }) => serviceName === name);
+  return known?.format ?? formatForName(name);
+}
+
 /** Before the first of `nextIds` that is in the list, or else at its end. */
 export function insertBefore<T>(
   list: readonly T[],

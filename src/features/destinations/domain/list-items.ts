@@ -1,5 +1,8 @@
 import type { Receiver } from "@/core/network/discovery";
-import type { Destination } from "./destination";
+import type { FormatName } from "@/core/network/target";
+import { type Deletion, withDeleted } from "./deletion";
+import { type Destination, formatOfReceiver } from "./destination";
+import type { Found } from "./found-receivers";
 
 export type ListItem = { readonly key: string } & (
   | { readonly type: "title"; readonly text: string }
@@ -7,6 +10,7 @@ export type ListItem = { readonly key: string } & (
   | {
       readonly type: "receiver";
       readonly receiver: Receiver;
+      readonly format: FormatName;
       readonly isSelected: boolean;
       readonly isOffline: boolean;
     }
@@ -15,60 +19,55 @@ export type ListItem = { readonly key: string } & (
       readonly destination: Destination;
       readonly isSelected: boolean;
     }
+  | { readonly type: "deleted"; readonly deletion: Deletion }
 );
 
 export interface ListState {
-  readonly receivers: readonly Receiver[];
-  readonly denied: boolean;
+  readonly found: Found;
   readonly destinations: readonly Destination[];
-  readonly active: Destination | null;
-  readonly isActiveOffline: boolean;
+  readonly active: readonly Destination[];
+  readonly deletions: readonly Deletion[];
 }
 
 /** Discovered receivers above manual entries. */
 export function listItems(state: ListState): ListItem[] {
+  const { status } = state.found;
   return [
     { key: "discovered", type: "title", text: "On this network" },
     ...receiverItems(state),
-    ...searchItems(state),
+    ...(status ? [{ key: status, type: status }] : []),
     { key: "saved", type: "title", text: "Saved" },
     ...manualItems(state),
   ];
 }
 
-/** Sorted by name, so that rows stay put whichever receiver answers first. */
-function receiverItems(state: ListState): ListItem[] {
-  const { receivers, active, isActiveOffline } = state;
-  const byName = new Map(receivers.map((r) => [r.name, r]));
-  const selectedName =
-    active?.source === "discovered" ? (active.serviceName ?? "") : null;
-  if (active && selectedName !== null) {
-    const { host, port } = active;
-    byName.set(selectedName, { name: selectedName, host, port });
-  }
-  return [...byName.values()]
-    .sort((a, b) => a.name.localeCompare(b.name))
-    .map((receiver) => ({
-      key: `receiver ${receiver.name}`,
-      type: "receiver",
-      receiver,
-      isSelected: receiver.name === selectedName,
-      isOffline: receiver.name === selectedName && isActiveOffline,
-    }));
-}
-
-function searchItems({ denied, receivers }: ListState): ListItem[] {
-  if (denied) return [{ key: "denied", type: "denied" }];
-  return receivers.length > 0 ? [] : [{ key: "searching", type: "searching" }];
-}
-
-function manualItems({ destinations, active }: ListState): ListItem[] {
-  const manual = destinations.filter(({ source }) => source === "manual");
-  if (manual.length === 0) return [{ key: "noneSaved", type: "noneSaved" }];
-  return manual.map((destination) => ({
-    key: `manual ${destination.id}`,
-    type: "manual",
-    destination,
-    isSelected: destination.id === active?.id,
+function receiverItems({ found, destinations, active }: ListState): ListItem[] {
+  return found.receivers.map(({ isOffline, ...receiver }) => ({
+    key: `receiver ${receiver.name}`,
+    type: "receiver",
+    receiver,
+    format: formatOfReceiver(receiver.name, destinations),
+    isSelected: active.some(({ serviceName }) => serviceName === receiver.name),
+    isOffline,
   }));
+}
+
+/** A deleted entry keeps its row, so that those below it do not move. */
+function manualItems({
+  destinations,
+  active,
+  deletions,
+}: ListState): ListItem[] {
+  const manual = withDeleted(destinations, deletions, "nextIds").filter(
+    ({ source }) => source === "manual",
+  );
+  if (manual.length === 0) return [{ key: "noneSaved", type: "noneSaved" }];
+  return manual.map((destination) => {
+    const { id: key } = destination;
+    const deletion = deletions.find((each) => each.destination.id === key);
+    const isSelected = active.some(({ id }) => id === key);
+    return deletion
+      ? { key, type: "deleted", deletion }
+      : { key, type: "manual", destination, isSelected };
+  });
 }

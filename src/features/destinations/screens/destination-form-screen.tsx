@@ -1,13 +1,22 @@
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 import { type ReactElement, useEffect, useRef } from "react";
-import { AccessibilityInfo, type TextInput } from "react-native";
+import {
+  AccessibilityInfo,
+  type TextInput,
+  useWindowDimensions,
+} from "react-native";
 import { Button } from "@/components/button";
 import { DiscardGuard } from "@/components/discard-guard";
 import { Field } from "@/components/field";
 import type { Routes } from "@/components/routes";
 import { Page, Screen } from "@/components/screen";
+import { Type } from "@/components/type";
+import { FormatPicker } from "../components/format-picker";
 import { FIELD_ORDER, useDestinationForm } from "../hooks/use-destination-form";
 import { useDestinations } from "../store/destinations-store";
+
+/** In a lower window, the keyboard and a fixed button would hide the fields. */
+const FOOTER_FROM_HEIGHT = 500;
 
 export function DestinationFormScreen({
   navigation,
@@ -16,16 +25,18 @@ export function DestinationFormScreen({
   const edited = useDestinations((state) =>
     state.destinations.find(({ id }) => id === route.params?.id),
   );
-  const { form, errors, hasChanges, isSaved, type, save } =
+  const { form, errors, hasChanges, portSource, savedId, ...actions } =
     useDestinationForm(edited);
+  const { type, leaveHost, chooseFormat, save } = actions;
+  const hasFooter = useWindowDimensions().height >= FOOTER_FROM_HEIGHT;
   const label = useRef<TextInput>(null);
   const host = useRef<TextInput>(null);
   const port = useRef<TextInput>(null);
 
   // After the render that lifts the guard, which would stop this too.
   useEffect(() => {
-    if (isSaved) navigation.goBack();
-  }, [isSaved, navigation]);
+    if (savedId) navigation.popTo("Destinations", { saved: { id: savedId } });
+  }, [savedId, navigation]);
 
   function submit(): void {
     const refused = save();
@@ -35,8 +46,12 @@ export function DestinationFormScreen({
     AccessibilityInfo.announceForAccessibility(refused[first] ?? "");
   }
 
+  const saveButton = <Button testID="save" label="Save" onPress={submit} />;
   return (
-    <Screen title={edited ? "Edit destination" : "Add manually"}>
+    <Screen
+      title={edited ? "Edit destination" : "Add manually"}
+      footer={hasFooter && saveButton}
+    >
       <Page>
         <Field
           ref={label}
@@ -61,6 +76,7 @@ export function DestinationFormScreen({
           value={form.host}
           error={errors.host}
           onChangeText={(text) => type("host", text)}
+          onBlur={leaveHost}
           enterKeyHint="next"
           submitBehavior="submit"
           onSubmitEditing={() => port.current?.focus()}
@@ -69,7 +85,11 @@ export function DestinationFormScreen({
           ref={port}
           testID="field-port"
           label="Port"
-          hint="The UDP port it listens on, from 1 to 65535."
+          hint={
+            portSource === "host"
+              ? "Moved here from the Host field."
+              : "The UDP port it listens on, from 1 to 65535."
+          }
           mono
           inputMode="numeric"
           selectTextOnFocus
@@ -80,7 +100,11 @@ export function DestinationFormScreen({
           submitBehavior="submit"
           onSubmitEditing={submit}
         />
-        <Button testID="save" label="Save" onPress={submit} />
+        <Type aria-hidden variant="strong">
+          Format
+        </Type>
+        <FormatPicker value={form.format} onChoose={chooseFormat} />
+        {!hasFooter && saveButton}
       </Page>
       <DiscardGuard hasChanges={hasChanges} />
     </Screen>

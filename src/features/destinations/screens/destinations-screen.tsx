@@ -1,116 +1,97 @@
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
-import {
-  type ReactElement,
-  useCallback,
-  useEffect,
-  useMemo,
-  useState,
-} from "react";
-import { StyleSheet } from "react-native";
+import { type ReactElement, useEffect, useState } from "react";
+import { ScrollView, useWindowDimensions, View } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { Button } from "@/components/button";
 import type { Routes } from "@/components/routes";
 import { Screen } from "@/components/screen";
-import { RADIUS, SIZE, SPACE, TYPE } from "@/theme/tokens";
+import { Type } from "@/components/type";
+import { MOST_DESTINATIONS } from "@/core/network/target";
+import { themedStyles } from "@/theme/theme";
+import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
 import { DestinationList } from "../components/destination-list";
-import type { ManualActions } from "../components/manual-row";
-import { type Destination, titleOf } from "../domain/destination";
+import { StorageNotice } from "../components/storage-notice";
+import type { Destination } from "../domain/destination";
 import {
-  activeDestinations,
-  deleteDestination,
-  saveDestination,
+  deselect,
   selectAlone,
-  destinationFor,
+  selectAlongside,
+  useActiveDestinations,
 } from "../store/destinations-store";
 import { holdSearch } from "../store/discovery-store";
 
-const UNDO_MS = 8000;
-
-interface Deletion {
-  readonly destination: Destination;
-  readonly wasSelected: boolean;
-}
-
-function undo({ destination, wasSelected }: Deletion): void {
-  if (wasSelected) selectAlone(destination);
-  else saveDestination(destination);
-}
+/** Of the window's height, so that some of the list always shows. */
+const NOTICE_SHARE = 0.3;
 
 export function DestinationsScreen({
   navigation,
+  route,
 }: NativeStackScreenProps<Routes, "Destinations">): ReactElement {
   useEffect(holdSearch, []);
-  const [deletion, setDeletion] = useState<Deletion | null>(null);
+  const styles = useStyles();
+  const { height } = useWindowDimensions();
+  const active = useActiveDestinations();
+  const [isRefused, setRefused] = useState(false);
 
-  // The form ends the offer to undo: it could give the address to another entry.
-  const openForm = useCallback(
-    (params?: Routes["DestinationForm"]) => {
-      setDeletion(null);
-      navigation.navigate("DestinationForm", params);
-    },
-    [navigation],
-  );
+  if (isRefused && active.length < MOST_DESTINATIONS) setRefused(false);
 
-  const manualActions = useMemo<ManualActions>(
-    () => ({
-      select(destination) {
-        selectAlone(destination);
-        navigation.popTo("Tracking");
-      },
-      edit: ({ id }) => openForm({ id }),
-      remove(destination) {
-        const wasSelected = activeDestinations()[0]?.id === destination.id;
-        deleteDestination(destination);
-        setDeletion({ destination, wasSelected });
-      },
-    }),
-    [navigation, openForm],
-  );
+  function toggle(destination: Destination): void {
+    const isOn = active.some(({ id }) => id === destination.id);
+    if (isOn) deselect(destination);
+    else setRefused(!selectAlongside(destination));
+  }
 
   return (
     <Screen
       title="Destinations"
       footer={
-        <Button
-          testID="add-manually"
-          icon="plus"
-          label="Add manually"
-          onPress={() => openForm()}
-        />
+        // A notice above the list would push its rows down.
+        <View style={styles.footer}>
+          <ScrollView style={{ maxHeight: height * NOTICE_SHARE }}>
+            <StorageNotice />
+          </ScrollView>
+          <Button
+            testID="add-manually"
+            icon="plus"
+            label="Add manually"
+            onPress={() => navigation.navigate("DestinationForm")}
+          />
+        </View>
       }
     >
       <DestinationList
-        manualActions={manualActions}
-        onSelectReceiver={(receiver) => {
-          selectAlone(destinationFor(receiver));
+        saved={route.params?.saved}
+        onSelect={(destination) => {
+          selectAlone(destination);
           navigation.popTo("Tracking");
         }}
+        onToggle={toggle}
+        onEdit={({ id }) => navigation.navigate("DestinationForm", { id })}
+        onFormat={(receiver) => navigation.navigate("ReceiverFormat", receiver)}
       />
-      {deletion && (
+      {isRefused && (
         <Snackbar
-          key={deletion.destination.id}
           visible
           elevation={0}
-          duration={UNDO_MS}
-          onDismiss={() => setDeletion(null)}
-          action={{
-            label: "Undo",
-            onPress: () => undo(deletion),
-            labelStyle: TYPE.button,
-            contentStyle: styles.undo,
-          }}
+          onDismiss={() => setRefused(false)}
           wrapperStyle={styles.aboveFooter}
           style={styles.snackbar}
         >
-          {`Deleted ${titleOf(deletion.destination)}`}
+          <Type>{`${MOST_DESTINATIONS} receivers are on already. Turn one off first.`}</Type>
         </Snackbar>
       )}
     </Screen>
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((palette) => ({
+  footer: { gap: SPACE.s, marginTop: -SPACE.s },
   aboveFooter: { paddingBottom: 0, paddingHorizontal: SPACE.l },
-  snackbar: { margin: 0, borderRadius: RADIUS.control },
-  undo: { minHeight: SIZE.touch },
-});
+  snackbar: {
+    margin: 0,
+    backgroundColor: palette.card,
+    borderColor: palette.primary,
+    borderWidth: SIZE.border,
+    borderRadius: RADIUS.control,
+  },
+}));

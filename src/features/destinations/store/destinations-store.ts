@@ -194,7 +194,11 @@ export function setReceiverFormat(
   receiver: Receiver,
   format: FormatName,
 ): void {
-  saveDestination({ ...destinationFor(receiver), format });
+  // A selected one may have moved since its row was tapped.
+  const selected = activeDestinations().find(
+    ({ serviceName }) => serviceName === receiver.name,
+  );
+  saveDestination({ ...(selected ?? destinationFor(receiver)), format });
   forgetIdleReceivers();
 }
 

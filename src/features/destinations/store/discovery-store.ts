@@ -4,6 +4,7 @@ import type { Receiver } from "@/core/network/discovery";
 import { createDiscovery } from "@/core/network/receiver-discovery";
 import { useSettings } from "@/features/settings/store/settings-store";
 import type { Destination } from "../domain/destination";
+import { isOffline, type Search } from "../domain/found-receivers";
 import {
   activeDestinations,
   followReceivers,
@@ -13,23 +14,14 @@ import {
 /** How long a receiver that is there may take to answer. */
 export const SEARCH_MS = 10_000;
 
-interface DiscoveryState {
-  readonly receivers: readonly Receiver[];
-  /** Names that this search has listed and lost again. */
-  readonly lost: ReadonlySet<string>;
-  /** Whether the search has run long enough for silence to mean something. */
-  readonly settled: boolean;
-  readonly denied: boolean;
-}
-
-const AT_REST: DiscoveryState = {
+const AT_REST: Search = {
   receivers: [],
   lost: new Set(),
   settled: false,
   denied: false,
 };
 
-export const useDiscovery = create<DiscoveryState>(() => AT_REST);
+export const useDiscovery = create<Search>(() => AT_REST);
 
 function listReceivers(receivers: readonly Receiver[]): void {
   const before = useDiscovery.getState();
@@ -111,12 +103,10 @@ export function watchSelectedReceiver(): () => void {
   };
 }
 
-/** Just after launch, a receiver that has yet to answer is not offline. */
 export function useIsOffline(destination: Destination | null): boolean {
-  return useDiscovery(({ receivers, lost, settled }) => {
-    if (destination?.source !== "discovered") return false;
-    const { serviceName = "" } = destination;
-    if (receivers.some(({ name }) => name === serviceName)) return false;
-    return settled || lost.has(serviceName);
-  });
+  return useDiscovery(
+    (search) =>
+      destination?.source === "discovered" &&
+      isOffline(destination.serviceName ?? "", search),
+  );
 }

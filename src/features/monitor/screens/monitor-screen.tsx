@@ -1,114 +1,110 @@
 import { FlashList } from "@shopify/flash-list";
-import { memo, type ReactElement, useEffect } from "react";
+import { type ReactElement, useEffect, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Card } from "@/components/card";
-import { Page, Screen, SectionTitle } from "@/components/screen";
-import { Type } from "@/components/type";
-import {
-  useSendFailure,
-  useCamera,
-} from "@/features/camera/store/camera-store";
+import { Button } from "@/components/button";
+import { Screen, SectionTitle } from "@/components/screen";
+import { formatAddress } from "@/core/network/address";
+import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
-import { SEND_ERROR } from "@/features/tracking/components/status-dot";
 import { SPACE } from "@/theme/tokens";
-import { openMonitor, useMonitor } from "../store/monitor-store";
-
-interface LineProps {
-  readonly address: string;
-  readonly figure: string;
-}
-
-const Line = memo(function Line({ address, figure }: LineProps): ReactElement {
-  return (
-    <View accessible style={styles.line}>
-      <Type variant="mono" style={styles.address}>
-        {address}
-      </Type>
-      <Type variant="mono" tone="mutedText">
-        {figure}
-      </Type>
-    </View>
-  );
-});
-
-/** Why nothing is leaving, and what to do about it. */
-function useHindrance(): string {
-  const [destination] = useActiveDestinations();
-  const hasFailed = useSendFailure();
-  const hasCamera = useCamera((state) => state.camera.status === "running");
-  if (!destination) return "Choose a receiver in Destinations.";
-  if (hasFailed) return SEND_ERROR;
-  if (!hasCamera) return "The camera is not running.";
-  return "Messages appear here while a detector is on.";
-}
-
-function Rates(): ReactElement {
-  const rates = useMonitor((state) => state.rates);
-  const hindrance = useHindrance();
-  const addresses = Object.keys(rates).sort();
-  return (
-    <View style={styles.rates}>
-      <SectionTitle>Rate per address</SectionTitle>
-      <Card testID="rates" style={styles.card}>
-        {addresses.length === 0 && <Type tone="mutedText">{hindrance}</Type>}
-        {addresses.map((address) => (
-          <Line
-            key={address}
-            address={address}
-            figure={`${rates[address]} Hz`}
-          />
-        ))}
-      </Card>
-      <SectionTitle>Last 50 messages, newest first</SectionTitle>
-    </View>
-  );
-}
-
-function NothingSent(): ReactElement {
-  return (
-    <Page>
-      <Card>
-        <Type variant="strong">No messages yet</Type>
-        <Type tone="mutedText">{useHindrance()}</Type>
-      </Card>
-    </Page>
-  );
-}
+import { Hindrance } from "../components/hindrance";
+import { ReceiverStates } from "../components/receiver-states";
+import { TrafficRow } from "../components/traffic-row";
+import {
+  clockTime,
+  type MonitorItem,
+  monitorItems,
+} from "../domain/monitor-items";
+import { openMonitor, pauseMonitor, useMonitor } from "../store/monitor-store";
 
 export function MonitorScreen(): ReactElement {
   useEffect(openMonitor, []);
-  const recent = useMonitor((state) => state.recent);
+  const { snapshot, isPaused } = useMonitor();
+  const active = useActiveDestinations();
+  const [onlyId, setOnlyId] = useState<string | null>(null);
+  const [showsAllRates, setShowsAllRates] = useState(false);
+
+  const only = active.find(({ id }) => id === onlyId);
+  const traffic = only ? snapshot.byDestination[formatAddress(only)] : snapshot;
+  const items =
+    traffic && active.length > 0 ? monitorItems(traffic, showsAllRates) : [];
+  const titles = new Map(active.map((d) => [formatAddress(d), titleOf(d)]));
+
+  function contentOf(item: MonitorItem): ReactElement {
+    switch (item.type) {
+      case "title":
+        return <SectionTitle>{item.text}</SectionTitle>;
+      case "more":
+        return (
+          <View style={styles.more}>
+            <Button
+              look="plain"
+              label={
+                showsAllRates
+                  ? "Show fewer"
+                  : `Show all ${item.addressCount} addresses`
+              }
+              onPress={() => setShowsAllRates(!showsAllRates)}
+            />
+          </View>
+        );
+      case "rate":
+        return <TrafficRow address={item.address} figure={`${item.hz} Hz`} />;
+      case "message": {
+        const { address, argumentCount, sentAtMs, destination } = item.message;
+        return (
+          <TrafficRow
+            address={address}
+            figure={`${argumentCount} ${argumentCount === 1 ? "arg" : "args"}`}
+            time={clockTime(sentAtMs)}
+            receiver={titles.get(destination) ?? destination}
+          />
+        );
+      }
+    }
+  }
+
   return (
-    <Screen title="Message monitor">
-      {recent.length === 0 ? (
-        <NothingSent />
-      ) : (
-        // Rows are keyed by position: each update rewrites their text in place.
-        <FlashList
-          testID="messages"
-          data={recent}
-          maintainVisibleContentPosition={{ disabled: true }}
-          ListHeaderComponent={Rates}
-          contentContainerStyle={styles.list}
-          renderItem={({ item }) => (
-            <View style={styles.message}>
-              <Line
-                address={item.address}
-                figure={`${item.argumentCount} args`}
+    <Screen
+      title={isPaused ? "Monitor paused" : "Message monitor"}
+      footer={
+        (isPaused || items.length > 0) && (
+          <Button
+            testID="pause-monitor"
+            look={isPaused ? "filled" : "outlined"}
+            label={isPaused ? "Resume the list" : "Pause the list"}
+            onPress={() => pauseMonitor(!isPaused)}
+          />
+        )
+      }
+    >
+      {/* Rows are keyed by position: each update rewrites their text in place. */}
+      <FlashList
+        testID="messages"
+        data={items}
+        getItemType={({ type }) => type}
+        renderItem={({ item }) => contentOf(item)}
+        maintainVisibleContentPosition={{ disabled: true }}
+        ListHeaderComponent={
+          <View style={styles.header}>
+            {active.length > 0 && (
+              <ReceiverStates
+                destinations={active}
+                onlyId={only?.id ?? null}
+                onNarrow={setOnlyId}
               />
-            </View>
-          )}
-        />
-      )}
+            )}
+            <Hindrance isEmpty={items.length === 0} />
+          </View>
+        }
+        contentContainerStyle={styles.list}
+      />
     </Screen>
   );
 }
 
 const styles = StyleSheet.create({
   list: { padding: SPACE.l },
-  rates: { gap: SPACE.s, paddingBottom: SPACE.s },
-  card: { gap: SPACE.s },
-  line: { flexDirection: "row", gap: SPACE.m },
-  address: { flex: 1 },
-  message: { paddingHorizontal: SPACE.l + 1, paddingVertical: SPACE.xs },
+  header: { gap: SPACE.s },
+  more: { flexDirection: "row", marginLeft: -SPACE.s },
 });

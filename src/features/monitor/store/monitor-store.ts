@@ -1,16 +1,18 @@
 import { create } from "zustand";
 import type { MonitorSnapshot } from "@/features/output/message-log";
 
-interface MonitorState extends MonitorSnapshot {
+interface MonitorState {
   /** The stream reports its messages only while this is set. */
   readonly monitored: boolean;
+  /** Holds the snapshot still. Sending goes on. */
+  readonly isPaused: boolean;
+  readonly snapshot: MonitorSnapshot;
 }
 
 const CLOSED: MonitorState = {
   monitored: false,
-  recent: [],
-  rates: {},
-  byDestination: {},
+  isPaused: false,
+  snapshot: { recent: [], rates: {}, byDestination: {} },
 };
 
 export const useMonitor = create<MonitorState>(() => CLOSED);
@@ -21,6 +23,11 @@ export function openMonitor(): () => void {
   return () => useMonitor.setState(CLOSED);
 }
 
+export function pauseMonitor(isPaused: boolean): void {
+  useMonitor.setState({ isPaused });
+}
+
 export function showMessages(snapshot: MonitorSnapshot): void {
-  if (useMonitor.getState().monitored) useMonitor.setState(snapshot);
+  const { monitored, isPaused } = useMonitor.getState();
+  if (monitored && !isPaused) useMonitor.setState({ snapshot });
 }

@@ -1,4 +1,6 @@
 import { checkForm } from "../destination-form";
+import { labelFrom } from "../destination";
+import { NOTHING_FOUND, updateFound } from "../found-receivers";
 import { listItems } from "../list-items";
 import sample from "./destinations-v1.json";
 
@@ -29,12 +31,17 @@ test("a label is measured in characters, after its clean-up", () => {
 
 test("discovered receivers are listed by name, once each, above manual entries", () => {
   const receiver = (name) => ({ name, host: "10.0.0.2", port: 1 });
-  const items = listItems({
+  const search = {
     receivers: ["Wall", "Booth", "Wall"].map(receiver),
+    lost: new Set(),
+    settled: true,
     denied: false,
+  };
+  const items = listItems({
+    found: updateFound(NOTHING_FOUND, search, [STAGE]),
     destinations: [LAPTOP, STAGE],
-    active: STAGE,
-    isActiveOffline: true,
+    active: [STAGE],
+    deletions: [],
   });
   expect(
     items.map((i) => i.text ?? i.receiver?.name ?? i.destination.label),
@@ -47,4 +54,10 @@ test("discovered receivers are listed by name, once each, above manual entries",
     "Show laptop",
   ]);
   expect(items[2]).toMatchObject({ isSelected: true, isOffline: true });
+});
+
+test("advertised names that are too long for a label keep their endings", () => {
+  const name = "TrackOSC Receiver on the front of house Mac";
+  expect(labelFrom(`${name} (Main)`)).toMatch(/^TrackOSC.*….*\(Main\)$/);
+  expect([...labelFrom(`${name} (Backup)`)]).toHaveLength(40);
 });

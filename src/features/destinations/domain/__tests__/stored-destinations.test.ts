@@ -1,4 +1,5 @@
 import fc from "fast-check";
+import { selectedIn } from "../selection";
 import {
   putEntry,
   readDestinations,
@@ -47,4 +48,15 @@ test("adding and deleting leaves whatever else was stored", () => {
     }),
     { seed: 4, examples: [[UNREADABLE]] },
   );
+});
+
+test("twins are one entry, which a selection of either id still finds after an edit", () => {
+  const fields = { destinations: [{ ...LAPTOP, id: "twin" }, LAPTOP] };
+  const [merged] = readDestinations(fields);
+  const edited = readDestinations(putEntry({ ...merged, port: 1 })(fields));
+  expect(edited).toMatchObject([{ port: 1 }]);
+  for (const activeDestinationId of ["twin", LAPTOP.id]) {
+    const selection = { activeDestinationId, alongsideIds: [] };
+    expect(selectedIn(edited, selection)).toEqual(edited);
+  }
 });
