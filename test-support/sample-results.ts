@@ -1,8 +1,8 @@
 import type { Detections } from "@/features/detectors/payloads";
 
-const points = (count) =>
+const points = (count: number) =>
   Array.from({ length: count }, (_, i) => [i, i + 0.5] as const);
-const skeleton = (count) => ({
+const skeleton = (count: number) => ({
   conf: 0.75,
   joints: points(count).map(([x, y]) => ({ x, y, conf: 0.5 })),
 });

@@ -8,7 +8,7 @@ import {
   openFormat,
   skeleton,
   VIEWPOINT,
-} from "./format-harness";
+} from "@test-support/formats";
 
 const SEEDED = { seed: 14, numRuns: 40 };
 const near = (value) => expect.closeTo(value, 4);

@@ -1,7 +1,7 @@
 import { readFileSync } from "node:fs";
 import { distance } from "@/core/geometry/shapes";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
-import { messagesOf, openFormat } from "./format-harness";
+import { messagesOf, openFormat } from "@test-support/formats";
 
 const FACE = [
   ...readFileSync("docs/images/face-points.svg", "utf8").matchAll(

@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { readPacket } from "osc";
 import { openTuioClient } from "@test-support/tuio-client";
-import { code, messagesOf, openFormat } from "./format-harness";
+import { code, messagesOf, openFormat } from "@test-support/formats";
 
 const near = (value) => expect.closeTo(value, 3);
 const argsOf = (packets) => messagesOf(packets).map(({ args }) => args);

@@ -1,7 +1,7 @@
 import { boundsOf, stepped, turn } from "@/core/geometry/shapes";
 import { TrackAssociation } from "@/features/pipeline/track-association";
-import { decodeMessages } from "@test-support/receiver";
-import { CREATE_FORMAT } from "../formats";
+import { decodeMessages } from "./receiver";
+import { CREATE_FORMAT } from "@/features/output/formats";
 
 export const VIEWPOINT = {
   width: 1000,
