@@ -28,7 +28,10 @@ import { applyLaunchOptions } from "./apply-launch-options";
  * and keeps them in step whatever screen shows. Returns the way to stop.
  */
 export function startSession(launch: LaunchOptions): () => void {
-  const pacer = new ScenePacer((scene) => useScene.setState({ scene }));
+  const pacer = new ScenePacer(
+    (scene) => useScene.setState({ scene }),
+    () => useCamera.getState().isHot,
+  );
   const pipeline = createCameraPipeline(listenerFor(pacer));
   useCamera.setState({ pipeline });
   applyLaunchOptions(launch);

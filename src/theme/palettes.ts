@@ -76,5 +76,7 @@ export const BACKDROP = "rgba(4,14,18,0.6)";
 export const CAMERA = {
   black: "#000000",
   control: "rgba(255,255,255,0.08)",
+  /** Under the overlay's text: each detector's colour keeps 4.5:1 over white. */
+  plate: "rgba(0,0,0,0.9)",
   halo: "rgba(0,0,0,0.45)",
 } as const;

@@ -27,6 +27,7 @@ const HIDDEN = { ...SHOWN, hideVideo: true };
 const ANYWHERE = { includeHiddenElements: true };
 
 const CODE = {
+  slot: 1,
   symbology: "QR",
   payload: "https://example.org",
   box: { x: 120, y: 380, w: 200, h: 200, conf: 1 },
@@ -44,8 +45,7 @@ function see(codes, size = { width: 720, height: 1280 }) {
 
 const outline = () => screen.queryByTestId("overlay-barcode", ANYWHERE);
 const hasCaption = () =>
-  screen.UNSAFE_queryAllByProps({ children: "QR https://example.org" }).length >
-  0;
+  screen.queryByText(/QR https:..example.org/, ANYWHERE) !== null;
 const isFaded = () => screen.queryByLabelText("Show controls") !== null;
 const mark = () => screen.queryByTestId("failure-mark");
 const nativeScreen = () =>

@@ -1,16 +1,10 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
-import { View } from "react-native";
-import { Button } from "@/components/button";
 import { Icon } from "@/components/icon";
 import { Notice } from "@/components/notice";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
-import {
-  stopDemo,
-  useEnabledKinds,
-  useIsDemo,
-} from "@/features/camera/store/demo-store";
+import { useEnabledKinds } from "@/features/camera/store/demo-store";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
 import { themedStyles } from "@/theme/theme";
@@ -26,7 +20,7 @@ export function NoReceiverBanner(): ReactElement | null {
       aria-label="No receiver chosen"
       accessibilityHint="Opens Destinations"
       onPress={() => navigation.navigate("Destinations")}
-      style={[styles.banner, styles.inviting]}
+      style={styles.banner}
     >
       <Icon name="signal" size={20} colour={DARK.primary} />
       <Type variant="strong" style={styles.message}>
@@ -55,31 +49,17 @@ export function NoDetectorBanner(): ReactElement | null {
   );
 }
 
-export function DemoBanner(): ReactElement | null {
-  const styles = useStyles();
-  if (!useIsDemo()) return null;
-  return (
-    <View testID="demo-banner" style={[styles.banner, styles.demo]}>
-      <Type variant="note" style={styles.demoText}>
-        Demo scene, not a camera
-      </Type>
-      <Button look="plain" label="End demo" onPress={stopDemo} />
-    </View>
-  );
-}
-
 const useStyles = themedStyles((palette) => ({
   banner: {
     flexDirection: "row",
     alignItems: "center",
+    gap: SPACE.s + 2,
+    minHeight: 48,
     paddingHorizontal: SPACE.m,
     borderRadius: RADIUS.control,
     borderWidth: SIZE.border,
-    borderColor: palette.border,
+    borderColor: palette.primary,
     backgroundColor: palette.card,
   },
-  inviting: { minHeight: 48, gap: SPACE.s + 2, borderColor: palette.primary },
   message: { flex: 1 },
-  demo: { alignSelf: "center", margin: SPACE.s, paddingRight: 0 },
-  demoText: { flexShrink: 1 },
 }));

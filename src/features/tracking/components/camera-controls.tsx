@@ -5,6 +5,7 @@ import { Icon, type IconName } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import type { OrientationLock } from "@/core/image/frame";
+import { stopDemo, useIsDemo } from "@/features/camera/store/demo-store";
 import {
   changeSettings,
   useSettings,
@@ -68,18 +69,29 @@ export function CameraControls({
 }: CameraControlsProps): ReactElement {
   const navigation = useNavigation();
   const { camera, orientationLock, hideVideo } = useSettings();
+  const isDemo = useIsDemo();
   const isLocked = orientationLock !== "off";
   return (
     <View style={upright ? styles.column : styles.row}>
-      <Control
-        testID="flip-camera"
-        name="Camera flip"
-        icon="flip"
-        caption={camera === "back" ? "Back camera" : "Front camera"}
-        onPress={() =>
-          changeSettings({ camera: camera === "back" ? "front" : "back" })
-        }
-      />
+      {isDemo ? (
+        <Control
+          testID="end-demo"
+          name="End demo"
+          icon="close"
+          on
+          onPress={stopDemo}
+        />
+      ) : (
+        <Control
+          testID="flip-camera"
+          name="Camera flip"
+          icon="flip"
+          caption={camera === "back" ? "Back camera" : "Front camera"}
+          onPress={() =>
+            changeSettings({ camera: camera === "back" ? "front" : "back" })
+          }
+        />
+      )}
       <Control
         testID="orientation-lock"
         name="Orientation lock"

@@ -46,7 +46,7 @@ export function ChipRow({ onScroll }: ChipRowProps): ReactElement {
   const [{ width }, onLayout] = useSize();
   const [widths, setWidths] = useState<Widths>({});
   const [left, setLeft] = useState(0);
-  const shownFor = useRef<boolean>(null);
+  const shownFor = useRef("");
   useWheelScroll(row);
 
   const isMeasured = DETECTOR_KINDS.every((kind) => kind in widths);
@@ -58,10 +58,11 @@ export function ChipRow({ onScroll }: ChipRowProps): ReactElement {
     row.current?.scrollTo({ x: Math.max(0, centre - width / 2), animated });
   }
 
-  // Only for a new set of chips: the row must not jump under a finger.
+  // Only for another screen or set of chips: it must not jump under a finger.
   useEffect(() => {
-    if (!isMeasured || shownFor.current === isDemo) return;
-    shownFor.current = isDemo;
+    const occasion = `${width} ${isDemo}`;
+    if (!isMeasured || shownFor.current === occasion) return;
+    shownFor.current = occasion;
     show(centres.at(0) ?? 0, false);
   });
 

@@ -9,7 +9,7 @@ import { StorageNotice } from "@/features/destinations/components/storage-notice
 import { themedStyles } from "@/theme/theme";
 import { SIZE, SPACE } from "@/theme/tokens";
 import type { Blackout } from "../hooks/use-blackout";
-import { DemoBanner, NoDetectorBanner, NoReceiverBanner } from "./banners";
+import { NoDetectorBanner, NoReceiverBanner } from "./banners";
 import { CameraControls } from "./camera-controls";
 import { ChipRow } from "./chip-row";
 import { HiddenTabNotice } from "./hidden-tab-notice";
@@ -87,18 +87,16 @@ export function ControlsLayer({
             />
           )}
         </View>
-        <View style={sides}>
-          {isPicking ? (
+        {isPicking && (
+          <View style={sides}>
             <View style={[styles.column, styles.picker]}>
               <OrientationPicker
                 inOneRow={isLandscape}
                 onDone={() => setPicking(false)}
               />
             </View>
-          ) : (
-            <DemoBanner />
-          )}
-        </View>
+          </View>
+        )}
         <View style={[styles.bar, sides, { paddingBottom: bottom }]}>
           <ChipRow onScroll={blackout.noteUse} />
           {!isLandscape && buttons}

@@ -19,19 +19,23 @@ import { DETECTORS } from "@/features/detectors/registry";
 import type { DetectorHealth } from "@/features/pipeline/analyser";
 import { CAMERA, DARK } from "@/theme/palettes";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import { DETECTOR_STYLES } from "../domain/drawings/detector-styles";
+import {
+  DETECTOR_STYLES,
+  type LinePattern,
+} from "../domain/drawings/detector-styles";
 
 const MARK_SIZE = 18;
 const HEALTH_WORDS = { loading: "loading", failed: "failed" } as const;
 
 interface MarkProps {
   readonly colour: string;
+  readonly line: LinePattern;
   readonly isOn: boolean;
   readonly health: DetectorHealth[DetectorKind];
 }
 
-/** Its shape tells the state, and its colour the detector. */
-function Mark({ colour, isOn, health }: MarkProps): ReactElement {
+/** Its shape tells the state, and its colour and line the detector. */
+function Mark({ colour, line, isOn, health }: MarkProps): ReactElement {
   if (health === "loading") {
     return (
       <ActivityIndicator aria-hidden color={colour} style={styles.spinner} />
@@ -45,7 +49,7 @@ function Mark({ colour, isOn, health }: MarkProps): ReactElement {
       style={[
         styles.mark,
         { borderColor: colour },
-        isOn && { backgroundColor: colour },
+        isOn ? { backgroundColor: colour } : { borderStyle: line },
       ]}
     >
       {isOn && <Icon name="check" size={14} colour={CAMERA.black} bold />}
@@ -63,7 +67,7 @@ export const DetectorChip = memo(function DetectorChip({
   onLayout,
 }: DetectorChipProps): ReactElement {
   const { label } = DETECTORS[kind];
-  const { colour } = DETECTOR_STYLES[kind];
+  const { colour, line } = DETECTOR_STYLES[kind];
   const isOn = useEnabledKinds().includes(kind);
   const reported = useCamera((state) => state.status.health[kind]);
   const health = isOn ? reported : undefined;
@@ -81,10 +85,14 @@ export const DetectorChip = memo(function DetectorChip({
       onLayout={({ nativeEvent }) => onLayout(kind, nativeEvent.layout)}
       style={[
         styles.chip,
-        isOn && { borderColor: colour, backgroundColor: `${colour}29` },
+        isOn && {
+          borderColor: colour,
+          borderStyle: line,
+          backgroundColor: `${colour}29`,
+        },
       ]}
     >
-      <Mark colour={colour} isOn={isOn} health={health} />
+      <Mark colour={colour} line={line} isOn={isOn} health={health} />
       <View>
         <Type variant="button" style={styles.label}>
           {label}

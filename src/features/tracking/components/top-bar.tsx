@@ -5,7 +5,7 @@ import { Icon } from "@/components/icon";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import { useCamera } from "@/features/camera/store/camera-store";
-import { useEnabledKinds } from "@/features/camera/store/demo-store";
+import { useEnabledKinds, useIsDemo } from "@/features/camera/store/demo-store";
 import { OfflineMark } from "@/features/destinations/components/offline-mark";
 import {
   type Destination,
@@ -25,6 +25,8 @@ const SEND_WORDS: Record<SendState, string> = {
   idle: "Idle",
   error: "Not sending",
 };
+
+const DEMO_NOTE = "Demo scene, not a camera";
 
 /** Names the receivers that fail, unless all do. */
 function stateWords(
@@ -66,12 +68,14 @@ export function TopBar(): ReactElement {
   const has3d = useEnabledKinds().includes("body3d");
   const title = destination ? titleOf(destination) : "Destinations";
   const state = useCamera(({ status }) => stateWords(status, destinations));
+  const isDemo = useIsDemo();
   const others = destinations.length - 1;
   const summary = [
     destination && title,
     isOffline && "offline",
     others > 0 && `and ${others} more`,
     state,
+    isDemo && DEMO_NOTE,
   ];
 
   return (
@@ -115,6 +119,16 @@ export function TopBar(): ReactElement {
               {state}
             </Type>
             {isOffline && <OfflineMark />}
+            {isDemo && (
+              <Type
+                testID="demo-banner"
+                variant="caption"
+                tone="primary"
+                style={styles.state}
+              >
+                {DEMO_NOTE}
+              </Type>
+            )}
           </View>
         </View>
       </Touchable>

@@ -1,10 +1,9 @@
-import type { Barcode } from "@/features/detectors/payloads";
-import { drawCorners, topCentre } from "./figures";
+import type { Barcode, Track } from "@/features/detectors/payloads";
+import { drawCorners } from "./figures";
 import type { Pen } from "./pen";
 
-export function drawBarcodes(codes: readonly Barcode[], pen: Pen): void {
-  for (const { box, corners, symbology, payload } of codes) {
-    drawCorners(corners, pen);
-    pen.caption(topCentre(box), `${symbology} ${payload}`);
-  }
+export function drawBarcode(code: Track<Barcode>, pen: Pen): void {
+  drawCorners(code.corners, pen);
+  pen.channel("code", code.slot);
+  pen.caption(`${code.symbology} ${code.payload}`);
 }

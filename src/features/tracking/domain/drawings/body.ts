@@ -1,6 +1,5 @@
-import { boundsOf } from "@/core/geometry/shapes";
-import type { Body3D, Skeleton } from "@/features/detectors/payloads";
-import { drawFigure, figure, topCentre } from "./figures";
+import type { Body3D, Skeleton, Track } from "@/features/detectors/payloads";
+import { drawFigure, figure } from "./figures";
 import type { Pen } from "./pen";
 
 // prettier-ignore
@@ -35,15 +34,14 @@ const BODY_3D = figure(
   ],
 );
 
-export function drawBody2d(bodies: readonly Skeleton[], pen: Pen): void {
-  for (const { joints } of bodies) drawFigure(BODY, joints, pen);
+export function drawBody2d({ joints, slot }: Track<Skeleton>, pen: Pen): void {
+  drawFigure(BODY, joints, pen);
+  pen.channel("body", slot);
 }
 
-export function drawBody3d(bodies: readonly Body3D[], pen: Pen): void {
-  for (const { joints } of bodies) {
-    const pixels = joints.map(({ px, py }) => ({ x: px, y: py, conf: 1 }));
-    drawFigure(BODY_3D, pixels, pen);
-    const bounds = boundsOf(pixels.map(({ x, y }) => [x, y]));
-    pen.caption(topCentre(bounds), `${joints[0].z.toFixed(1)} m away`);
-  }
+export function drawBody3d({ joints, slot }: Track<Body3D>, pen: Pen): void {
+  const pixels = joints.map(({ px, py }) => ({ x: px, y: py, conf: 1 }));
+  drawFigure(BODY_3D, pixels, pen);
+  pen.channel("body3d", slot);
+  pen.caption(`${joints[0].z.toFixed(1)} m away`);
 }

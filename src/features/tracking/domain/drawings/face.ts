@@ -1,6 +1,6 @@
 import { boundsOf } from "@/core/geometry/shapes";
-import type { Face, FaceLandmarks } from "@/features/detectors/payloads";
-import { drawBox, topCentre } from "./figures";
+import type { Face, FaceLandmarks, Track } from "@/features/detectors/payloads";
+import { drawBox } from "./figures";
 import type { Pen } from "./pen";
 
 function run(first: number, last: number): number[] {
@@ -32,29 +32,26 @@ const FEATURES: readonly Feature[] = [
 
 const PUPILS = [6, 13];
 
-export function drawFaces(faces: readonly Face[], pen: Pen): void {
-  for (const { box, jaw, rollDeg, yawDeg, pitchDeg } of faces) {
-    drawBox(box, pen);
-    pen.line(jaw);
-    const [roll, yaw, pitch] = [rollDeg, yawDeg, pitchDeg].map(Math.round);
-    pen.caption(topCentre(box), `roll ${roll}° yaw ${yaw}° pitch ${pitch}°`);
-  }
+export function drawFace(face: Track<Face>, pen: Pen): void {
+  const { box, jaw, rollDeg, yawDeg, pitchDeg, slot } = face;
+  drawBox(box, pen);
+  pen.line(jaw);
+  const [roll, yaw, pitch] = [rollDeg, yawDeg, pitchDeg].map(Math.round);
+  pen.channel("face", slot);
+  pen.caption(`roll ${roll}° yaw ${yaw}° pitch ${pitch}°`);
 }
 
 export function drawFaceLandmarks(
-  faces: readonly FaceLandmarks[],
+  { points, slot }: Track<FaceLandmarks>,
   pen: Pen,
 ): void {
-  for (const { points } of faces) {
-    for (const { label, shape, path } of FEATURES) {
-      const feature = path.map((index) => points[index]);
-      pen[shape](feature);
-      const middle = feature[Math.floor(feature.length / 2)];
-      pen.label(
-        shape === "line" ? middle : topCentre(boundsOf(feature)),
-        label,
-      );
-    }
-    for (const index of PUPILS) pen.dot(points[index]);
+  for (const { label, shape, path } of FEATURES) {
+    const feature = path.map((index) => points[index]);
+    pen[shape](feature);
+    const middle = feature[Math.floor(feature.length / 2)];
+    const { x, y, w } = boundsOf(feature);
+    pen.label(shape === "line" ? middle : [x + w / 2, y], label);
   }
+  for (const index of PUPILS) pen.dot(points[index]);
+  pen.channel("face", slot);
 }

@@ -46,11 +46,6 @@ export function drawBox({ x, y, w, h }: Bounds, pen: Pen): void {
   ]);
 }
 
-/** Where a caption goes: the one place that stays put in a mirror. */
-export function topCentre({ x, y, w }: Bounds): Point {
-  return [x + w / 2, y];
-}
-
 /** The dot marks the object's own top-left corner. */
 export function drawCorners(corners: readonly Point[], pen: Pen): void {
   pen.outline(corners);

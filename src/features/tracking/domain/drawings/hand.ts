@@ -1,4 +1,4 @@
-import type { Skeleton } from "@/features/detectors/payloads";
+import type { Hand } from "@/features/detectors/payloads";
 import { drawFigure, type Figure } from "./figures";
 import type { Pen } from "./pen";
 
@@ -11,6 +11,7 @@ const HAND: Figure = {
   limbs: FINGERS.map((finger) => ["wrist", ...finger]),
 };
 
-export function drawHands(hands: readonly Skeleton[], pen: Pen): void {
-  for (const { joints } of hands) drawFigure(HAND, joints, pen);
+export function drawHand({ joints, side }: Hand, pen: Pen): void {
+  drawFigure(HAND, joints, pen);
+  pen.channel("hand", side);
 }

@@ -1,5 +1,5 @@
-import type { Animals, Box } from "@/features/detectors/payloads";
-import { drawBox, drawFigure, figure, topCentre } from "./figures";
+import type { Box, Track, Tracks } from "@/features/detectors/payloads";
+import { drawBox, drawFigure, figure } from "./figures";
 import type { Pen } from "./pen";
 
 // prettier-ignore
@@ -24,17 +24,20 @@ const ANIMAL = figure(
   ],
 );
 
-export function drawAnimals({ boxes, poses }: Animals, pen: Pen): void {
-  for (const { box, species } of boxes) {
+export function drawAnimals(
+  { boxes, poses }: Tracks["animal"],
+  newPen: () => Pen,
+): void {
+  for (const { box, species, slot } of boxes) {
+    const pen = newPen();
     drawBox(box, pen);
-    pen.caption(topCentre(box), species);
+    pen.channel("animal", slot);
+    pen.caption(species);
   }
-  for (const { joints } of poses) drawFigure(ANIMAL, joints, pen);
+  for (const { joints } of poses) drawFigure(ANIMAL, joints, newPen());
 }
 
-export function drawHumans(humans: readonly Box[], pen: Pen): void {
-  humans.forEach((box, index) => {
-    drawBox(box, pen);
-    pen.label(topCentre(box), `${index} human`);
-  });
+export function drawHuman(box: Track<Box>, pen: Pen): void {
+  drawBox(box, pen);
+  pen.channel("human", box.slot);
 }

@@ -1,10 +1,9 @@
-import type { TextLine } from "@/features/detectors/payloads";
-import { drawBox, topCentre } from "./figures";
+import type { TextLine, Track } from "@/features/detectors/payloads";
+import { drawBox } from "./figures";
 import type { Pen } from "./pen";
 
-export function drawTexts(lines: readonly TextLine[], pen: Pen): void {
-  for (const { box, text } of lines) {
-    drawBox(box, pen);
-    pen.caption(topCentre(box), text);
-  }
+export function drawTextLine(line: Track<TextLine>, pen: Pen): void {
+  drawBox(line.box, pen);
+  pen.channel("text", line.slot);
+  pen.caption(line.text);
 }

@@ -11,7 +11,7 @@ export interface PictureFit {
   /** Where the preview goes. It fills these bounds, centred and cropped. */
   readonly preview: Bounds;
   /** From frame pixels to the screen's points. */
-  toScreen(point: Point): Point;
+  readonly toScreen: (point: Point) => Point;
 }
 
 /** Cosine and sine of each number of clockwise quarter turns. */

@@ -1,6 +1,8 @@
 import type { Scene } from "@/features/pipeline/sink";
 
 const DRAW_INTERVAL_MS = 1000 / 30;
+/** A hot phone is slowing down, and tracking needs it more than the eye does. */
+const HOT_INTERVAL_MS = 1000 / 10;
 /**
  * A scene may be drawn this early, at the next one's expense. Without it a
  * jittery 30 fps camera would push each drawing later, up to a whole frame.
@@ -12,14 +14,14 @@ const JITTER_MS = 12;
  * timer, so drawing never runs inside the task that sends.
  */
 export class ScenePacer {
-  private readonly draw: (scene: Scene | null) => void;
   private newest: Scene | null = null;
   private timer: ReturnType<typeof setTimeout> | null = null;
   private dueMs = -Infinity;
 
-  constructor(draw: (scene: Scene | null) => void) {
-    this.draw = draw;
-  }
+  constructor(
+    private readonly draw: (scene: Scene | null) => void,
+    private readonly isHot: () => boolean,
+  ) {}
 
   offer(scene: Scene | null): void {
     if (scene === null) {
@@ -40,7 +42,8 @@ export class ScenePacer {
 
   private drawNewest(): void {
     this.timer = null;
-    this.dueMs = Math.max(this.dueMs, performance.now()) + DRAW_INTERVAL_MS;
+    const intervalMs = this.isHot() ? HOT_INTERVAL_MS : DRAW_INTERVAL_MS;
+    this.dueMs = Math.max(this.dueMs, performance.now()) + intervalMs;
     this.draw(this.newest);
   }
 }

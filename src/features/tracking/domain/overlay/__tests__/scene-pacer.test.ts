@@ -2,12 +2,16 @@ import { ScenePacer } from "../scene-pacer";
 
 let drawn;
 let pacer;
+let isHot;
 
 beforeEach(() => {
   jest.useFakeTimers();
   drawn = [];
-  pacer = new ScenePacer((scene) =>
-    drawn.push(scene && { ...scene, lagMs: performance.now() - scene.atMs }),
+  isHot = false;
+  pacer = new ScenePacer(
+    (scene) =>
+      drawn.push(scene && { ...scene, lagMs: performance.now() - scene.atMs }),
+    () => isHot,
   );
 });
 
@@ -31,6 +35,12 @@ test("draws 30 times a second from 125, and ends on the newest", () => {
   expect(drawn.length).toBeLessThanOrEqual(301);
   jest.advanceTimersByTime(40);
   expect(drawn.at(-1).id).toBe(1249);
+});
+
+test("draws 10 times a second while the phone is hot", () => {
+  isHot = true;
+  play(Array(1250).fill(8));
+  expect(Math.abs(drawn.length - 100)).toBeLessThanOrEqual(1);
 });
 
 test("draws every frame of a jittery 30 fps camera without delay", () => {

@@ -1,0 +1,76 @@
+// On phones react-native-svg paints all of a drawing anew, in software, when
+// any of it changes. So the overlay is several small drawings, not one.
+import { type Bounds, clamp, type Size } from "@/core/geometry/shapes";
+import type { Annotation } from "./annotation";
+
+/** A part of the screen that is one SVG drawing. */
+export interface Patch {
+  readonly bounds: Bounds;
+  /** From bottom to top. */
+  readonly annotations: readonly Annotation[];
+}
+
+/** How far the widest dot or line reaches beyond its points. */
+const PEN_REACH = 5;
+/** Edges lie on this grid, so that a slow subject seldom changes the layout. */
+const GRID = 8;
+/** Each patch is several native views, which are taken to cost this area. */
+const PATCH_COST = 64 * 64;
+const MOST_PATCHES = 8;
+
+function areaOf({ w, h }: Bounds): number {
+  return w * h;
+}
+
+function unionOf(a: Bounds, b: Bounds): Bounds {
+  const x = Math.min(a.x, b.x);
+  const y = Math.min(a.y, b.y);
+  const w = Math.max(a.x + a.w, b.x + b.w) - x;
+  return { x, y, w, h: Math.max(a.y + a.h, b.y + b.h) - y };
+}
+
+function coverOf({ x, y, w, h }: Bounds, { width, height }: Size): Bounds {
+  const before = (at: number): number =>
+    Math.floor((at - PEN_REACH) / GRID) * GRID;
+  const after = (at: number): number =>
+    Math.ceil((at + PEN_REACH) / GRID) * GRID;
+  const left = clamp(before(x), 0, Math.ceil(width));
+  const top = clamp(before(y), 0, Math.ceil(height));
+  return {
+    x: left,
+    y: top,
+    w: clamp(after(x + w), 0, Math.ceil(width)) - left,
+    h: clamp(after(y + h), 0, Math.ceil(height)) - top,
+  };
+}
+
+/**
+ * Each annotation joins the patch that it enlarges least, or gets one of its
+ * own where that is cheaper. Together they never exceed one patch over all.
+ */
+export function groupIntoPatches(
+  annotations: readonly Annotation[],
+  screen: Size,
+): Patch[] {
+  const patches: { bounds: Bounds; annotations: Annotation[] }[] = [];
+  for (const annotation of annotations) {
+    const cover = coverOf(annotation.bounds, screen);
+    if (areaOf(cover) === 0) continue;
+    const growths = patches.map(
+      ({ bounds }) => areaOf(unionOf(bounds, cover)) - areaOf(bounds),
+    );
+    const least = Math.min(...growths);
+    if (patches.length < MOST_PATCHES && least > areaOf(cover) + PATCH_COST) {
+      patches.push({ bounds: cover, annotations: [annotation] });
+    } else {
+      const patch = patches[growths.indexOf(least)];
+      patch.bounds = unionOf(patch.bounds, cover);
+      patch.annotations.push(annotation);
+    }
+  }
+  if (patches.length < 2) return patches;
+
+  const whole = patches.map(({ bounds }) => bounds).reduce(unionOf);
+  const total = patches.reduce((sum, { bounds }) => sum + areaOf(bounds), 0);
+  return total < areaOf(whole) ? patches : [{ bounds: whole, annotations }];
+}
