@@ -27,6 +27,8 @@ jest.mock("@/features/camera/data/camera-pipeline", () => ({
   },
 }));
 
+jest.mock("@/features/device-check/data/device", () => ({}));
+
 jest.mock("../read-launch-options", () => ({
   readLaunchOptions: async () => mockWorld.launch,
 }));
