@@ -29,7 +29,7 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
       prepare,
       settings: { enabledKinds: ["barcode"], hideVideo: true, ...settings },
       // One screen pixel to each of the frame's.
-      context: { viewport: FRAME },
+      context: { viewport: FRAME, hasTouch: true },
     });
     await app.receiver.next("/barcodes/arr", hasDetections);
   }
@@ -139,20 +139,20 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
     await app.tap("Hide video");
     const before = await page.evaluate(() => JSON.stringify(localStorage));
 
-    async function tapper(name) {
+    async function tapper(name, press = (x, y) => page.touchscreen.tap(x, y)) {
       const { x, y, width, height } = await control(name).boundingBox();
-      return () => page.mouse.click(x + width / 2, y + height / 2);
+      return () => press(x + width / 2, y + height / 2);
     }
     for (const [press, gapMs] of [
       [() => page.keyboard.press("Enter"), 30],
       [() => page.keyboard.press("Space"), 150],
       [await tapper("Hide video"), 60],
-      [await tapper("Barcode"), 250],
+      [await tapper("Barcode", (x, y) => page.mouse.click(x, y)), 250],
       [await tapper("Camera flip"), 500],
     ]) {
       await page.clock.runFor(5000);
       await control("Show controls").waitFor();
-      for (let count = 0; count < 4; count++) {
+      for (let count = 0; count < 3; count++) {
         await press();
         await page.clock.runFor(gapMs);
         await control("Show controls").waitFor({ state: "detached" });

@@ -86,7 +86,12 @@ name: Acceptance
     visible: "Show controls"
     timeout: 10000
 - takeScreenshot: dist/maestro/hide-video
-- tapOn: "Show controls"
+# A double tap where Hide video lies only brings the controls back.
+- doubleTapOn:
+    point: "62%,92%"
+- assertNotVisible:
+    id: preview
+- runFlow: steps/show-controls.yaml
 - runFlow: steps/expect-sending.yaml
 
 # It lasts through a restart.
@@ -96,7 +101,7 @@ name: Acceptance
     timeout: 15000
 - assertNotVisible:
     id: preview
-- tapOn: "Show controls"
+- runFlow: steps/show-controls.yaml
 
 # Deleting the chosen receiver brings the banner back.
 - tapOn:
@@ -107,7 +112,5 @@ name: Acceptance
 - tapOn:
     id: back
 - runFlow: steps/wait-for-screen.yaml
-- tapOn:
-    text: "Show controls"
-    optional: true
+- runFlow: steps/show-controls.yaml
 - assertVisible: "No receiver chosen"

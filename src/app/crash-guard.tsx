@@ -1,53 +1,15 @@
 import { type ReactElement, type ReactNode, useContext, useState } from "react";
-import { ScrollView, StyleSheet } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { type Crash, ErrorBoundary } from "@/components/error-boundary";
-import { Notice } from "@/components/notice";
-import { useSettings } from "@/features/settings/store/settings-store";
-import { BlackoutFade } from "@/features/tracking/components/blackout-fade";
 import {
-  StartsFaded,
-  useBlackout,
-} from "@/features/tracking/hooks/use-blackout";
-import { BLACKOUT } from "@/theme/palettes";
-import { Theme } from "@/theme/theme";
-import { SIZE, SPACE } from "@/theme/tokens";
+  type Crash,
+  ErrorBoundary,
+  HasCrashed,
+} from "@/components/error-boundary";
+import { useSettings } from "@/features/settings/store/settings-store";
+import { NoticeScreen } from "./notice-screen";
 
-interface Wording {
+interface CrashGuardProps {
   readonly title: string;
   readonly text: string;
-}
-
-interface CrashScreenProps extends Wording {
-  readonly crash: Crash;
-}
-
-/** Black, and with Hide video only a small mark until it is tapped. */
-function CrashScreen({ crash, ...wording }: CrashScreenProps): ReactElement {
-  const blackout = useBlackout(useSettings((state) => state.hideVideo));
-  const { top, right, bottom, left } = useSafeAreaInsets();
-  return (
-    <Theme palette={BLACKOUT}>
-      <BlackoutFade blackout={blackout} mark={wording.title}>
-        <ScrollView
-          style={[styles.page, { top, right, bottom, left }]}
-          contentContainerStyle={styles.content}
-        >
-          {!blackout.faded && (
-            <Notice
-              {...wording}
-              detail={crash.detail}
-              actions={[{ label: "Try again", onPress: crash.retry }]}
-              style={styles.notice}
-            />
-          )}
-        </ScrollView>
-      </BlackoutFade>
-    </Theme>
-  );
-}
-
-interface CrashGuardProps extends Wording {
   readonly children: ReactNode;
 }
 
@@ -56,19 +18,21 @@ export function CrashGuard({
   children,
   ...wording
 }: CrashGuardProps): ReactElement {
+  const hideVideo = useSettings((state) => state.hideVideo);
   const [crash, setCrash] = useState<Crash | null>(null);
-  const [hasCrashed, setCrashed] = useState(useContext(StartsFaded));
+  const [hasCrashed, setCrashed] = useState(useContext(HasCrashed));
   if (crash && !hasCrashed) setCrashed(true);
   return (
-    <StartsFaded value={hasCrashed}>
+    <HasCrashed value={hasCrashed}>
       <ErrorBoundary onChange={setCrash}>{children}</ErrorBoundary>
-      {crash && <CrashScreen {...wording} crash={crash} />}
-    </StartsFaded>
+      {crash && (
+        <NoticeScreen
+          {...wording}
+          isHidden={hideVideo}
+          detail={crash.detail}
+          actions={[{ label: "Try again", onPress: crash.retry }]}
+        />
+      )}
+    </HasCrashed>
   );
 }
-
-const styles = StyleSheet.create({
-  page: { position: "absolute" },
-  content: { flexGrow: 1, justifyContent: "center", padding: SPACE.l },
-  notice: { alignSelf: "center", width: "100%", maxWidth: SIZE.banner },
-});

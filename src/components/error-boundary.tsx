@@ -1,10 +1,13 @@
-import { Component, type ReactNode } from "react";
+import { Component, createContext, type ReactNode } from "react";
 
 export interface Crash {
   /** The error's own words. */
   readonly detail: string;
   readonly retry: () => void;
 }
+
+/** Tells a screen that it appears after a crash, with nobody having asked. */
+export const HasCrashed = createContext(false);
 
 interface Props {
   /** Hears of each crash, and hears null once the children are back. */

@@ -5,6 +5,7 @@ import {
   KeyboardAvoidingView,
   StyleSheet,
 } from "react-native";
+import { useDesktopHost } from "@/features/camera/store/host-store";
 import { SETTINGS_KEY } from "@/features/settings/domain/settings";
 import { LIGHT } from "@/theme/palettes";
 import {
@@ -179,6 +180,16 @@ test.each([
   await wait(2000);
   expect(mark()).toHaveTextContent(text);
   expect(isFaded()).toBe(true);
+});
+
+test("news of the desktop host breaks the black only if sends fail", async () => {
+  await launch({ settings: HIDDEN });
+  await wait(5000);
+  act(() => useDesktopHost.setState({ problem: "updated" }));
+  expect(mark()).toBeNull();
+  await tap("Show controls");
+  expect(screen.getByText(/host has been updated/)).toBeOnTheScreen();
+  act(() => useDesktopHost.setState({ problem: null }));
 });
 
 test("a touch starts the four seconds anew", async () => {

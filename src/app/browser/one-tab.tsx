@@ -1,9 +1,11 @@
 import { type ReactNode, useEffect, useState } from "react";
+import { SafeAreaProvider } from "react-native-safe-area-context";
 import { useCamera } from "@/features/camera/store/camera-store";
 import { stopDemo } from "@/features/camera/store/demo-store";
+import { useSettings } from "@/features/settings/store/settings-store";
 import { applyLaunchOptions } from "../apply-launch-options";
+import { NoticeScreen } from "../notice-screen";
 import { askHost, takeNewLaunchOptions } from "./desktop-host";
-import { OtherTabNotice } from "./other-tab-notice";
 import { claimTab } from "./tab-claim";
 
 async function followRestartedHost(): Promise<void> {
@@ -20,13 +22,16 @@ async function followRestartedHost(): Promise<void> {
  * the running tab must stop the camera, not move it to a forgotten one.
  */
 export function OneTab({ children }: { children: ReactNode }): ReactNode {
-  const [role, setRole] = useState<"asking" | "running" | "other">("asking");
+  const [role, setRole] = useState<"asking" | "running" | "other" | "ousted">(
+    "asking",
+  );
   const [takeOvers, setTakeOvers] = useState(0);
   useEffect(
     () =>
       claimTab(takeOvers > 0 ? "take-over" : "run", {
         onGranted: () => setRole("running"),
-        onLost: () => setRole("other"),
+        onLost: () =>
+          setRole((was) => (was === "running" ? "ousted" : "other")),
         onHostBack: () => void followRestartedHost(),
       }),
     [takeOvers],
@@ -37,6 +42,19 @@ export function OneTab({ children }: { children: ReactNode }): ReactNode {
     setTakeOvers(takeOvers + 1);
   }
 
-  if (role === "other") return <OtherTabNotice onTakeOver={takeOver} />;
-  return role === "running" ? children : null;
+  if (role === "asking") return null;
+  if (role === "running") return children;
+  return (
+    <SafeAreaProvider>
+      <NoticeScreen
+        isHidden={role === "ousted" && useSettings.getState().hideVideo}
+        testID="other-tab"
+        severity="info"
+        icon="camera"
+        title="The app is open in another tab"
+        text="Only one tab tracks and sends, so that receivers get one stream. Taking over stops the other."
+        actions={[{ label: "Take over", onPress: takeOver }]}
+      />
+    </SafeAreaProvider>
+  );
 }

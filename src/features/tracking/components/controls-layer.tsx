@@ -13,6 +13,7 @@ import { NoDetectorBanner, NoReceiverBanner } from "./banners";
 import { CameraControls } from "./camera-controls";
 import { ChipRow } from "./chip-row";
 import { HiddenTabNotice } from "./hidden-tab-notice";
+import { HostNotice } from "./host-notice";
 import { OrientationPicker } from "./orientation-picker";
 import { TopBar } from "./top-bar";
 
@@ -62,6 +63,7 @@ export function ControlsLayer({
               failures.map((failure) => (
                 <Notice key={failure.title} {...failure} />
               ))}
+            <HostNotice />
             <HiddenTabNotice />
             <StorageNotice />
             <MissingCameraNotice />

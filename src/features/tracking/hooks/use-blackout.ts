@@ -1,19 +1,9 @@
-import {
-  createContext,
-  useCallback,
-  useContext,
-  useEffect,
-  useRef,
-  useState,
-} from "react";
+import { useCallback, useEffect, useRef, useState } from "react";
 import { useScreenReader } from "./use-screen-reader";
 
 const IDLE_MS = 4000;
 /** Longer than any system lets the two halves of a double tap lie apart. */
 const GUARD_MS = 600;
-
-/** Set where a screen appears with nobody having asked for it. */
-export const StartsFaded = createContext(false);
 
 export interface Blackout {
   /** Whether everything but the overlay has left the screen. */
@@ -33,12 +23,12 @@ export interface Blackout {
  * Whenever they appear they are guarded at first, since the tap that brought
  * them may be the first of several.
  */
-export function useBlackout(allowed: boolean): Blackout {
+export function useBlackout(allowed: boolean, startsFaded: boolean): Blackout {
   const hasScreenReader = useScreenReader();
   const isArmed = allowed && !hasScreenReader;
-  const staysFaded = useRef(useContext(StartsFaded));
+  const staysFaded = useRef(startsFaded);
   const [phase, setPhase] = useState<"guarded" | "awake" | "faded">(
-    useContext(StartsFaded) ? "faded" : "guarded",
+    startsFaded ? "faded" : "guarded",
   );
   const timer = useRef<ReturnType<typeof setTimeout>>(undefined);
 

@@ -5,7 +5,17 @@ import {
   switchDetector,
   useEnabledKinds,
 } from "@/features/camera/store/demo-store";
+import {
+  type HostProblem,
+  useDesktopHost,
+} from "@/features/camera/store/host-store";
 import { DETECTORS } from "@/features/detectors/registry";
+
+/** A browser loads each detector from the desktop host. */
+const HOST_ADVICE: Partial<Record<HostProblem, string>> = {
+  stopped: "Loading needs the desktop host.",
+  updated: "Loading needs a reload of this page.",
+};
 
 /** Says why a chip is marked as failed. */
 export function useDetectorFailure(): NoticeProps | null {
@@ -16,9 +26,7 @@ export function useDetectorFailure(): NoticeProps | null {
       kinds.filter((kind) => status.health[kind] === "failed"),
     ),
   );
-  const lacksHost = useCamera(({ status }) =>
-    status.destinations.some(({ cause }) => cause === "relay-stopped"),
-  );
+  const hostProblem = useDesktopHost(({ problem }) => problem);
   if (failed.length === 0) return null;
 
   const isOne = failed.length === 1;
@@ -26,9 +34,9 @@ export function useDetectorFailure(): NoticeProps | null {
     ? DETECTORS[failed[0]].label
     : `${failed.length} detectors`;
   const others = failed.length < kinds.length ? ", and the others go on" : "";
-  const advice = lacksHost
-    ? "Loading needs the desktop host."
-    : "If this lasts, reopen the app.";
+  const advice =
+    (hostProblem && HOST_ADVICE[hostProblem]) ??
+    "If this lasts, reopen the app.";
   const turnOff = (): void =>
     failed.forEach((kind) => switchDetector(kind, false));
   return {

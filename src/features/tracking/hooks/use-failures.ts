@@ -2,7 +2,6 @@ import type { Crash } from "@/components/error-boundary";
 import type { NoticeProps } from "@/components/notice";
 import { useCameraFailure } from "./use-camera-failure";
 import { useDetectorFailure } from "./use-detector-failure";
-import { useHostFailure } from "./use-host-failure";
 import { useSendFailure } from "./use-send-failure";
 
 /** All that keeps tracking from the receiver or the screen, the gravest first. */
@@ -14,7 +13,6 @@ export function useFailures(stageCrash: Crash | null): NoticeProps[] {
   };
   return [
     useCameraFailure(),
-    useHostFailure(),
     useSendFailure(),
     useDetectorFailure(),
     stageFailure,

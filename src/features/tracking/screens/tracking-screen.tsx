@@ -1,7 +1,11 @@
 import { useIsFocused } from "@react-navigation/native";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, useContext, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { type Crash, ErrorBoundary } from "@/components/error-boundary";
+import {
+  type Crash,
+  ErrorBoundary,
+  HasCrashed,
+} from "@/components/error-boundary";
 import { TextScaleLimit } from "@/components/type";
 import { useSize } from "@/components/use-size";
 import type { Bounds } from "@/core/geometry/shapes";
@@ -26,7 +30,7 @@ export function TrackingScreen(): ReactElement {
     ({ problem }) => problem === "unread" || problem === "damaged",
   );
   const isInView = useIsFocused();
-  const blackout = useBlackout(hideVideo && isInView);
+  const blackout = useBlackout(hideVideo && isInView, useContext(HasCrashed));
   useSystemBars(blackout);
   const [clearArea, setClearArea] = useState<Bounds | null>(null);
   const [stageCrash, setStageCrash] = useState<Crash | null>(null);

@@ -1,4 +1,5 @@
-import type { NoticeProps } from "@/components/notice";
+import type { ReactElement } from "react";
+import { Notice, type NoticeProps } from "@/components/notice";
 import { useCamera } from "@/features/camera/store/camera-store";
 import {
   type HostProblem,
@@ -24,10 +25,10 @@ const NOTICES: Record<HostProblem, NoticeProps> = {
 };
 
 /** In a browser, what is wrong with the program that sends for it. */
-export function useHostFailure(): NoticeProps | null {
+export function HostNotice(): ReactElement | null {
   const problem = useDesktopHost((state) => state.problem);
   const isSendFailing = useCamera(({ status }) => status.send === "error");
   // A failed send names a stopped host as its cause.
   if (!problem || (problem === "stopped" && isSendFailing)) return null;
-  return { ...NOTICES[problem], testID: "host-failure" };
+  return <Notice testID="host-failure" {...NOTICES[problem]} />;
 }
