@@ -45,6 +45,8 @@ describeWith([chromium], "small phones with large text", () => {
 
   async function cutOff(role, names) {
     const cut = [];
+    await app.page.getByTestId("tracking").waitFor();
+    await app.page.getByTestId("tap-shield").waitFor({ state: "detached" });
     for (const name of names) {
       const control = app.page.getByRole(role, { name, exact: true });
       await control.waitFor();

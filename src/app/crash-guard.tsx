@@ -5,7 +5,7 @@ import {
   HasCrashed,
 } from "@/components/error-boundary";
 import { useSettings } from "@/features/settings/store/settings-store";
-import { NoticeScreen } from "./notice-screen";
+import { FullScreenNotice } from "./full-screen-notice";
 
 interface CrashGuardProps {
   readonly title: string;
@@ -26,7 +26,7 @@ export function CrashGuard({
     <HasCrashed value={hasCrashed}>
       <ErrorBoundary onChange={setCrash}>{children}</ErrorBoundary>
       {crash && (
-        <NoticeScreen
+        <FullScreenNotice
           {...wording}
           isHidden={hideVideo}
           detail={crash.detail}

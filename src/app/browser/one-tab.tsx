@@ -4,7 +4,7 @@ import { useCamera } from "@/features/camera/store/camera-store";
 import { stopDemo } from "@/features/camera/store/demo-store";
 import { useSettings } from "@/features/settings/store/settings-store";
 import { applyLaunchOptions } from "../apply-launch-options";
-import { NoticeScreen } from "../notice-screen";
+import { FullScreenNotice } from "../full-screen-notice";
 import { askHost, takeNewLaunchOptions } from "./desktop-host";
 import { claimTab } from "./tab-claim";
 
@@ -46,7 +46,7 @@ export function OneTab({ children }: { children: ReactNode }): ReactNode {
   if (role === "running") return children;
   return (
     <SafeAreaProvider>
-      <NoticeScreen
+      <FullScreenNotice
         isHidden={role === "ousted" && useSettings.getState().hideVideo}
         testID="other-tab"
         severity="info"

@@ -37,10 +37,6 @@ export const useCamera = create<CameraStore>(() => ({
   },
 }));
 
-export function useSendFailure(): boolean {
-  return useCamera((state) => state.status.send === "error");
-}
-
 /** Changes with every drawn frame, so only the overlay listens to it. */
 export const useScene = create<{ readonly scene: Scene | null }>(() => ({
   scene: null,

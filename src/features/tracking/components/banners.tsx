@@ -9,7 +9,6 @@ import { useActiveDestinations } from "@/features/destinations/store/destination
 import { DARK } from "@/theme/palettes";
 import { themedStyles } from "@/theme/theme";
 import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
-import { useSendFailure } from "../hooks/use-send-failure";
 
 export function NoReceiverBanner(): ReactElement | null {
   const navigation = useNavigation();
@@ -31,11 +30,6 @@ export function NoReceiverBanner(): ReactElement | null {
       </Type>
     </Touchable>
   );
-}
-
-export function SendErrorBanner(): ReactElement | null {
-  const failure = useSendFailure();
-  return failure && <Notice {...failure} />;
 }
 
 export function NoDetectorBanner(): ReactElement | null {

@@ -4,8 +4,6 @@ import type { SendState } from "@/features/output/send-health";
 import { DARK } from "@/theme/palettes";
 import { RADIUS } from "@/theme/tokens";
 
-export const SEND_ERROR = "Not sending: check network";
-
 const COLOURS: Record<SendState, string> = {
   sending: DARK.good,
   idle: DARK.idle,

@@ -97,6 +97,7 @@ export function TopBar(): ReactElement {
               testID="destination-label"
               variant={destination?.label === "" ? "mono" : "button"}
               numberOfLines={1}
+              ellipsizeMode="middle"
               style={styles.title}
             >
               {title}

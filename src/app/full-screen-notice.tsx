@@ -7,16 +7,16 @@ import { BLACKOUT } from "@/theme/palettes";
 import { Theme } from "@/theme/theme";
 import { SIZE, SPACE } from "@/theme/tokens";
 
-interface NoticeScreenProps extends NoticeProps {
+interface FullScreenNoticeProps extends NoticeProps {
   /** An audience may be watching: only a small mark shows until it is tapped. */
   readonly isHidden: boolean;
 }
 
 /** One notice on black, in place of the whole app. */
-export function NoticeScreen({
+export function FullScreenNotice({
   isHidden,
   ...notice
-}: NoticeScreenProps): ReactElement {
+}: FullScreenNoticeProps): ReactElement {
   const blackout = useBlackout(isHidden, true);
   return (
     <Theme palette={BLACKOUT}>
