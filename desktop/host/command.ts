@@ -1,3 +1,4 @@
+import { constants } from "node:os";
 import { setTimeout as sleep } from "node:timers/promises";
 import { Command } from "commander";
 import open from "open";
@@ -16,6 +17,8 @@ import { type Host, startHost } from "./server";
 
 // Fixed, since the browser keeps settings and the camera permission per port.
 const DEFAULT_PORT = 9528;
+const STOP_SIGNALS = ["SIGINT", "SIGTERM", "SIGHUP"] as const;
+const LAST_WORDS_MS = 50;
 
 interface Flags {
   readonly port: number;
@@ -56,11 +59,20 @@ async function serve(flags: Flags, folder: string): Promise<void> {
     browse: flags.discovery ? browseReceivers : null,
     log: console.error,
   });
+  for (const signal of STOP_SIGNALS)
+    process.once(signal, () => stop(host, signal));
   console.log(`Motion Tracking Camera is at ${host.url}`);
   if (to.length > 0)
     console.log(`Messages go to ${to.map(describeTarget).join(", ")}.`);
   console.log("Press Ctrl+C to stop.");
   if (flags.open) await openUnlessOpen(host);
+}
+
+/** Closing a page's connection sends its last words, so no note is left held. */
+async function stop(host: Host, signal: NodeJS.Signals): Promise<void> {
+  await host.close();
+  await sleep(LAST_WORDS_MS);
+  process.exit(128 + constants.signals[signal]);
 }
 
 /** A tab from before a restart reconnects, and takes the new flags. */

@@ -5,8 +5,9 @@ import { waitUntil } from "@test-support/wait";
 
 describeWith([chromium], "a page with two receivers", () => {
   test.each([
-    ["is closed", (page) => page.close()],
-    ["crashes", (page) => page.goto("chrome://crash").catch(() => {})],
+    ["is closed", ({ page }) => page.close()],
+    ["loses its host", ({ host }) => host.stop()],
+    ["crashes", ({ page }) => page.goto("chrome://crash").catch(() => {})],
   ])(
     "that %s leaves neither with its last detections",
     async (_, end) => {
@@ -18,7 +19,7 @@ describeWith([chromium], "a page with two receivers", () => {
       try {
         await app.receiver.next("/barcodes/arr", hasDetections);
         await channels.next("/code/1/present", ({ args }) => args[0] === 1);
-        await end(app.page);
+        await end(app);
         const latest = ({ messages }, address) =>
           messages.findLast((each) => each.address === address).args.at(-1);
         await waitUntil(
