@@ -51,10 +51,11 @@ describeWith([program("pd")], "the Pure Data examples", () => {
   const scratch = makeScratch();
   afterAll(() => scratch.remove());
 
-  /** The patch on another port, with a print object under each number box. */
-  function tapped(name, port) {
+  /** The patch for another port and slot, with a print object under each number box. */
+  function tapped(name, port, slot) {
     const lines = readFileSync(`examples/pure-data/${name}.pd`, "utf8")
       .replace("-b 9527", `-b ${port} 127.0.0.1`)
+      .replace("route 1;", `route ${slot};`)
       .trim()
       .split("\n");
     const boxes = lines.filter((line) => /^#X (?!connect)/.test(line));
@@ -80,11 +81,11 @@ describeWith([program("pd")], "the Pure Data examples", () => {
   }
 
   test.each([
-    ["markers", ["x: 0.6", "angle: 45"]],
-    ["body", ["x: 0.25", "y: 0.18"]],
-  ])("%s routes its channels, and no others", async (name, values) => {
+    ["markers", 7, ["x: 0.6", "angle: 45"]],
+    ["body", 1, ["x: 0.25", "y: 0.18"]],
+  ])("%s routes its channels, and no others", async (name, slot, values) => {
     const printed = await perform(
-      (port) => tapped(name, port),
+      (port) => tapped(name, port, slot),
       values[0],
       "present: 0",
     );

@@ -28,7 +28,7 @@ export const STRIP_MM = 5;
 // A 1280-pixel frame that is 65° wide, as a phone's main camera gives.
 const FOCAL_LENGTH_PX = 1000;
 // From this size up, a marker is found at any angle and followed.
-export const RELIABLE_MODULE_PX = 3;
+const RELIABLE_MODULE_PX = 3;
 
 /** The paper that one marker takes, which is cut out. */
 export function cardSize(sizeMm: number): Size {
@@ -85,11 +85,8 @@ function counted(count: number, noun: string): string {
 export function describeSheet(request: SheetRequest): string {
   const { numbers, sizeMm, paper } = request;
   const markers = counted(numbers.length, "marker");
-  const pages = counted(
-    layOutPages(request).length,
-    `${PAPERS[paper].label} page`,
-  );
-  return `${markers} of ${sizeMm} mm on ${pages}, for up to ${describeRange(sizeMm)} from the camera.`;
+  const pages = counted(layOutPages(request).length, "page");
+  return `${markers} of ${sizeMm} mm on ${pages} of ${PAPERS[paper].label}, for up to ${describeRange(sizeMm)} from the camera.`;
 }
 
 export function sheetFileName({ numbers, sizeMm }: SheetRequest): string {
