@@ -4,6 +4,7 @@ import { evenLight } from "@/core/image/even-light";
 import type { Frame, Plane } from "@/core/image/frame";
 import { resamplePlane } from "@/core/image/resample";
 import { InputWriter } from "@/features/detectors/backends/litert/litert-input";
+import { paintMask } from "@/features/detectors/backends/litert/litert-mask";
 import { selectRows } from "@/features/detectors/backends/litert/litert-rows";
 import { toCropSpec } from "@/features/detectors/backends/native-frame";
 import { loadShapeFinder } from "@/features/detectors/backends/opencv/wasm-shape-finder";
@@ -117,6 +118,17 @@ function pixelCases(): TwinCase[] {
   ];
 }
 
+function maskCase(): TwinCase {
+  const mask = { hide: [10, 5, 70, 50], keep: [45, 5, 45, 55], radiusPx: 12 };
+  const expected = new Float32Array(100 * 60 * 3);
+  paintMask(expected, PART.size, mask, 0.5);
+  return {
+    verb: "mask",
+    args: [...fields(PART), ...list(mask.hide), ...list(mask.keep), 12, 0.5],
+    expected,
+  };
+}
+
 function rowsCase(): TwinCase {
   const table = Array.from({ length: 60 }, (_, i) => ((i * 37) % 23) / 8 - 1);
   const filter = { rowCount: 15, scoreColumns: [1, 3], minScore: 1.25 };
@@ -161,6 +173,7 @@ async function shapeCases(crop: Crop): Promise<TwinCase[]> {
 export async function twinCases(): Promise<TwinCase[]> {
   return [
     ...pixelCases(),
+    maskCase(),
     rowsCase(),
     ...(await shapeCases(WHOLE)),
     ...(await shapeCases(PART)),
