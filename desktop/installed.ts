@@ -6,6 +6,7 @@ import { runCommand } from "./command-line";
 import { hostCommand } from "./host/command";
 import type { Installation } from "./installation";
 import { listenCommand } from "./listen/command";
+import { markersCommand } from "./markers/command";
 import { replayCommand } from "./replay/command";
 import { serveThread } from "./replay/thread-analyser";
 
@@ -28,6 +29,14 @@ async function main(): Promise<void> {
     // After a subcommand, --to and --port are that one's.
     .enablePositionalOptions()
     .helpCommand(true)
+    .allowExcessArguments()
+    .hook("preAction", (host, command) => {
+      if (command !== host || host.args.length === 0) return;
+      const names = host.commands.map((each) => each.name()).join(", ");
+      host.error(
+        `error: there is no command “${host.args[0]}”. Choose from ${names}.`,
+      );
+    })
     .hook("preSubcommand", (host, command) => {
       const early = host.options.find(
         (option) => host.getOptionValueSource(option.attributeName()) === "cli",
@@ -35,7 +44,11 @@ async function main(): Promise<void> {
       if (early)
         host.error(`error: put ${early.long} after “${command.name()}”.`);
     });
-  for (const command of [listenCommand(), replayCommand(PACKAGE)]) {
+  for (const command of [
+    listenCommand(),
+    replayCommand(PACKAGE),
+    markersCommand(),
+  ]) {
     command.showHelpAfterError(`For help: ${NAME} ${command.name()} --help`);
     program.addCommand(command);
   }

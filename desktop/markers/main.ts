@@ -1,5 +1,4 @@
+import { runAsScript } from "../checkout";
 import { markersCommand } from "./command";
 
-await markersCommand("npm run markers --")
-  .showHelpAfterError("For help: npm run markers -- --help")
-  .parseAsync();
+await runAsScript(markersCommand());

@@ -1,67 +1,66 @@
-import { mkdirSync, readdirSync } from "node:fs";
+import { mkdirSync, readdirSync, readFileSync } from "node:fs";
 import { pathToFileURL } from "node:url";
 import { chromium as playwright } from "playwright-core";
 import { chromiumFlags } from "@test-support/browser";
-import { makeScratch } from "@test-support/clips";
+import { makeScratch, writeY4m } from "@test-support/clips";
 import { chromium, describeWith } from "@test-support/needs";
 import { start } from "@test-support/processes";
 import { findChromium } from "@test-support/programs";
 import { hasDetections, openReceiver } from "@test-support/receiver";
+import { version } from "../../package.json";
 
-// An install from Git fetches every build tool again, which takes minutes.
-const FROM_GIT = Boolean(process.env.MTC_INSTALL_FROM_GIT);
 const posix = () =>
   process.platform === "win32" ? "npm needs a shell here" : null;
 
-describeWith([chromium, posix], "the installed command", () => {
-  let scratch;
-  const undo = [];
-  beforeEach(() => {
-    scratch = makeScratch();
-    undo.push(scratch.remove);
-  });
-  afterEach(async () => {
-    for (const step of undo.splice(0).reverse()) await step();
-  });
+/** Runs as in a user's shell, which has none of `npm test`'s variables. */
+async function npm(args, cwd) {
+  const env = Object.fromEntries(
+    Object.entries(process.env).filter(
+      ([name]) => !/^(npm_config_(local_prefix|include)|NODE_ENV)$/.test(name),
+    ),
+  );
+  const { code, output } = await start(["npm", ...args], { cwd, env }).exited;
+  if (code !== 0) throw new Error(output);
+}
 
-  /** Runs as in a user's shell, which has none of `npm test`'s variables. */
-  async function npm(args, cwd) {
-    const env = Object.fromEntries(
-      Object.entries(process.env).filter(
-        ([name]) => !/^(npm_config_local_prefix|NODE_ENV)$/.test(name),
-      ),
-    );
-    const { code, output } = await start(["npm", ...args], { cwd, env }).exited;
-    if (code !== 0) throw new Error(output);
-  }
+async function fromTarball(folder) {
+  await npm(["pack", "--pack-destination", folder], process.cwd());
+  return `${folder}/${readdirSync(folder)[0]}`;
+}
 
-  async function fromTarball() {
-    await npm(["pack", "--pack-destination", scratch.path("")], process.cwd());
-    return scratch.path(readdirSync(scratch.path(""))[0]);
-  }
+const SOURCES = { "the tarball": fromTarball };
+// An install from Git fetches every build tool again, which takes minutes.
+if (process.env.MTC_INSTALL_FROM_GIT)
+  SOURCES.Git = () => `git+${pathToFileURL(".")}`;
 
-  const sources = [["the tarball", fromTarball]];
-  if (FROM_GIT) sources.push(["Git", () => `git+${pathToFileURL(".")}`]);
-
-  test.each(sources)(
-    "from %s, streams the demo",
-    async (_, makeSource) => {
-      const source = await makeSource();
-      const cwd = scratch.path("show");
+for (const [name, makeSource] of Object.entries(SOURCES)) {
+  describeWith([chromium, posix], `the command installed from ${name}`, () => {
+    const scratch = makeScratch();
+    const cwd = scratch.path("show");
+    const undo = [];
+    beforeAll(async () => {
+      const source = await makeSource(scratch.path(""));
       mkdirSync(cwd);
       await npm(["install", "--prefix=.", "--no-audit", source], cwd);
+    }, 900_000);
+    afterEach(async () => {
+      for (const step of undo.splice(0).reverse()) await step();
+    });
+    afterAll(scratch.remove);
 
+    function run(line) {
+      const program = `${cwd}/node_modules/.bin/motion-tracking-camera`;
+      const started = start([program, ...line.split(" ")], { cwd });
+      undo.push(started.stop);
+      return started;
+    }
+
+    test("with no subcommand, streams the demo", async () => {
       const receiver = await openReceiver();
       undo.push(receiver.close);
-      const host = start(
-        [
-          `${cwd}/node_modules/.bin/motion-tracking-camera`,
-          ...["--port", "0", "--no-open", "--no-discovery"],
-          ...["--demo", "--to", receiver.to],
-        ],
-        { cwd },
+      const host = run(
+        `--port 0 --no-open --no-discovery --demo --to ${receiver.to}`,
       );
-      undo.push(host.stop);
       const [url] = await host.prints(/http:\S+/);
       const browser = await playwright.launch({
         executablePath: findChromium(),
@@ -72,7 +71,37 @@ describeWith([chromium, posix], "the installed command", () => {
 
       const { args } = await receiver.next("/barcodes/arr", hasDetections);
       expect(typeof args.at(-1)).toBe("string");
-    },
-    900_000,
-  );
-});
+    });
+
+    test("listen prints what replay sends with each engine", async () => {
+      const listener = run("listen --host 127.0.0.1 --port 0");
+      const [to] = await listener.prints(/127\.0\.0\.1:\d+/);
+      const grey = { width: 64, height: 48, data: new Uint8Array(64 * 48) };
+      writeY4m(`${cwd}/clip.y4m`, [grey]);
+      expect(
+        await run(
+          `replay --to ${to} --detectors barcode,hand,text,contours clip.y4m`,
+        ).exited,
+      ).toEqual({ code: 0, output: expect.stringContaining("1 frame sent") });
+      for (const list of ["barcodes", "hands", "texts", "contours"])
+        await listener.prints(new RegExp(`/${list}/arr 64×48, 0 found`));
+    });
+
+    test("markers writes a PDF", async () => {
+      expect((await run("markers 1-3 --out set").exited).code).toBe(0);
+      expect(readFileSync(`${cwd}/set.pdf`, "latin1")).toMatch(/^%PDF/);
+    });
+
+    test.each([
+      ["--version", 0, `${version}\n`],
+      ["--help", 0, /listen[^]*replay[^]*markers/],
+      ["--port 9000 listen --host 127.0.0.1", 1, /put --port after “listen”/],
+      ["lisen", 1, /no command “lisen”.*listen, replay, markers/],
+    ])("answers %s", async (line, code, text) => {
+      expect(await run(line).exited).toEqual({
+        code,
+        output: expect.stringMatching(text),
+      });
+    });
+  });
+}
