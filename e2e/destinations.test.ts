@@ -7,9 +7,11 @@ import { waitUntil } from "@test-support/wait";
 const SAVED = ["Main", "Backup", "C", "D", "E", "F"].map((name, at) => ({
   id: name,
   label: `Front of house media server (${name})`,
-  host: "127.0.0.1",
+  host: at === 0 ? "frontofhousemediaserver.localhost" : "127.0.0.1",
   port: 19000 + at,
 }));
+
+const FOUND = ["A", "B"].map((name) => ({ name, host: "::1", port: 19200 }));
 
 describeWith([chromium], "Destinations and notices in a browser", () => {
   let app, page, discovery;
@@ -54,6 +56,7 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
 
   /** Waits until the control is at rest and takes taps. */
   async function aimAt(control) {
+    await page.getByTestId("tap-shield").first().waitFor({ state: "detached" });
     await control.click({ trial: true });
     const { x, y, width, height } = await control.boundingBox();
     return () => page.mouse.click(x + width / 2, y + height / 2);
@@ -84,6 +87,8 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
 
   test("in landscape a saved entry comes into view, and a double tap on Save presses nothing else", async () => {
     await open(568, 320);
+    await waitUntil("the search", () => discovery);
+    discovery.send(JSON.stringify(FOUND));
     await app.tap("Add manually");
     await page.getByRole("textbox", { name: "Host" }).fill("127.0.0.1:19100");
     await doubleTap(button(/^Save$/), button("Add manually"));
@@ -94,15 +99,19 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
 
   test("at 320 pt an open row shows its whole name, and a double tap deletes it alone", async () => {
     await open(320, 568);
-    await button(/^More for.*Backup/).click();
-    await button(/^More for.*Main/).click();
+    await app.tap(`More for ${SAVED[1].label}`);
+    await app.tap(`More for ${SAVED[0].label}`);
     await aimAt(button(/^Delete.*Main/));
-    const name = page.getByText(SAVED[0].label);
-    const { x, width } = await name.boundingBox();
     const cover = await button(/^Delete.*Main/).boundingBox();
-    expect(x).toBeGreaterThan(0);
-    expect(x + width).toBeLessThanOrEqual(cover.x);
-    expect(await name.evaluate((e) => e.scrollWidth - e.clientWidth)).toBe(0);
+    for (const text of [SAVED[0].label, SAVED[0].host]) {
+      const words = page.getByText(text);
+      const { x, width } = await words.boundingBox();
+      expect(x).toBeGreaterThan(0);
+      expect(x + width).toBeLessThanOrEqual(cover.x);
+      expect(await words.evaluate((e) => e.scrollWidth - e.clientWidth)).toBe(
+        0,
+      );
+    }
 
     const below = await button(/^Delete.*Backup/).boundingBox();
     await doubleTap(button(/^Delete.*Main/), button(/^Undo/));
@@ -121,8 +130,7 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
 
     await waitUntil("the search", () => discovery);
     await frozen(async () => {
-      const found = ["A", "B"].map((name) => ({ ...SAVED[0], name }));
-      discovery.send(JSON.stringify(found));
+      discovery.send(JSON.stringify(FOUND));
       await button("Format for B").waitFor();
       await tap();
     });

@@ -147,8 +147,14 @@ export async function openApp(options: AppOptions = {}): Promise<App> {
     if (settings) await seedSettings(page, settings);
     await options.prepare?.(page);
     await page.goto(host.url);
-    const tap = (name: string): Promise<void> =>
-      page.getByRole("button", { name, exact: true }).click();
+    async function tap(name: string): Promise<void> {
+      // Playwright's own retries would scroll a covered row sideways.
+      await page
+        .getByTestId("tap-shield")
+        .first()
+        .waitFor({ state: "detached" });
+      await page.getByRole("button", { name, exact: true }).click();
+    }
     return { page, browser, host, receiver, requests, errors, tap, close };
   } catch (error) {
     await close();

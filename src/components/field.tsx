@@ -1,5 +1,5 @@
 import type { ReactElement, Ref } from "react";
-import { type TextInput as NativeInput, View } from "react-native";
+import { Platform, type TextInput as NativeInput, View } from "react-native";
 import { TextInput, type TextInputProps } from "react-native-paper";
 import { themedStyles, usePalette } from "@/theme/theme";
 import { FONTS, RADIUS, SPACE } from "@/theme/tokens";
@@ -43,7 +43,7 @@ export function Field({
         autoComplete="off"
         autoCorrect={false}
         outlineStyle={styles.outline}
-        contentStyle={mono && styles.mono}
+        contentStyle={[styles.content, mono && styles.mono]}
         style={styles.input}
         {...forBrowsers}
         {...rest}
@@ -72,6 +72,11 @@ export function Field({
 const useStyles = themedStyles((palette) => ({
   field: { gap: SPACE.xs, paddingBottom: SPACE.s },
   input: { height: 48, backgroundColor: palette.card },
+  // A browser that scrolls to a refused field then shows its error too.
+  content: Platform.select({
+    web: { scrollMarginBottom: 96 } as object,
+    default: {},
+  }),
   outline: { borderRadius: RADIUS.control },
   mono: { fontFamily: FONTS.mono },
   error: { flexDirection: "row", gap: SPACE.xs + 2 },

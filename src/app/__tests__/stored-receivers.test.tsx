@@ -71,7 +71,7 @@ test("an address saved while storage could not be read is listed once, under its
 
   await launch();
   await tap("Destinations");
-  expect(screen.getAllByText("127.0.0.1:19000")).toHaveLength(1);
+  expect(screen.getAllByLabelText(/127.0.0.1:19000$/)).toHaveLength(1);
   expect(button("Show laptop, 127.0.0.1:19000")).toBeSelected();
   await tap("Delete Show laptop");
   expect((await stored(DESTINATIONS_KEY)).destinations).toHaveLength(1);

@@ -222,7 +222,7 @@ test("a launch destination is saved once, and nothing goes to the former one", a
 
   await launch({ options: { destinations: [destination] } });
   await tap("Destinations");
-  expect(screen.getAllByText("[::1]:7000")).toHaveLength(1);
+  expect(screen.getAllByLabelText("[::1]:7000")).toHaveLength(1);
 });
 
 test("the stream is left alone while other screens show", async () => {

@@ -1,11 +1,5 @@
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
-import {
-  type ReactElement,
-  useEffect,
-  useEffectEvent,
-  useRef,
-  useState,
-} from "react";
+import { FlashList } from "@shopify/flash-list";
+import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { CARD_BORDER } from "@/components/card";
 import { SectionTitle } from "@/components/screen";
@@ -20,6 +14,7 @@ import type { Destination } from "../domain/destination";
 import { type ListItem, listItems } from "../domain/list-items";
 import { useDeletions } from "../hooks/use-deletions";
 import { useFound } from "../hooks/use-found";
+import { useReveal } from "../hooks/use-reveal";
 import {
   destinationFor,
   useActiveDestinations,
@@ -67,16 +62,7 @@ export function DestinationList({
   const items = listItems({ found, destinations, active, deletions });
   const isSlow = useElapsed(SEARCH_MS) && found.status === "searching";
   const [{ width }, onLayout] = useSize();
-
-  const list = useRef<FlashListRef<ListItem>>(null);
-  const reveal = useEffectEvent((id: string) => {
-    const index = items.findIndex(({ key }) => key === id);
-    if (index < 0) return;
-    void list.current?.scrollToIndex({ index, viewPosition: 0.5 });
-  });
-  useEffect(() => {
-    if (saved) reveal(saved.id);
-  }, [saved]);
+  const list = useReveal(items, saved);
 
   function contentOf(item: ListItem): ReactElement {
     switch (item.type) {

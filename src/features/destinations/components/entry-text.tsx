@@ -27,7 +27,8 @@ export function EntryText({
   isDeleted = false,
 }: EntryTextProps): ReactElement {
   const title = plainLine(name);
-  const address = plainLine(formatAddress(target));
+  // If it must wrap, then before the port and not inside it.
+  const address = plainLine(formatAddress(target)).replace(/:\d+$/, "\u200b$&");
   return (
     <View style={styles.text}>
       <View style={styles.line}>
@@ -104,7 +105,8 @@ const styles = StyleSheet.create({
     alignItems: "center",
     columnGap: SPACE.s,
   },
-  words: { flexShrink: 1 },
+  // A browser otherwise keeps a long address in one piece, over the controls.
+  words: { flexShrink: 1, minWidth: 0 },
   addressAlone: { fontSize: 14, lineHeight: 22 },
   deleted: { textDecorationLine: "line-through" },
 });

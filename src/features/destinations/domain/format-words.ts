@@ -6,15 +6,15 @@ export const FORMAT_WORDS: Record<
 > = {
   standard: {
     name: "Standard",
-    purpose: "Lists, as VisionOSC and PoseOSC send them.",
+    purpose: "Lists, as VisionOSC sends them.",
   },
   trackosc: {
     name: "TrackOSC",
-    purpose: "Standard, with faces as its apps draw them.",
+    purpose: "Faces in the order its apps draw.",
   },
   channels: {
     name: "Channels",
-    purpose: "Named values, for TouchDesigner or Resolume.",
+    purpose: "Named values, for TouchDesigner.",
   },
-  tuio: { name: "TUIO", purpose: "Numbered markers, for tangible tables." },
+  tuio: { name: "TUIO", purpose: "Markers, for tangible tables." },
 };

@@ -101,5 +101,5 @@ const useStyles = themedStyles(() => ({
   },
   state: { flexDirection: "row", alignItems: "center", gap: SPACE.xs + 2 },
   dot: { width: 8, height: 8, borderRadius: RADIUS.pill },
-  address: { flexShrink: 1 },
+  address: { flexShrink: 1, minWidth: 0 },
 }));

@@ -64,6 +64,6 @@ const useStyles = themedStyles((palette) => ({
     flexDirection: "row",
     gap: SPACE.m,
   },
-  grow: { flex: 1 },
+  grow: { flex: 1, minWidth: 0 },
   receiver: { textAlign: "right" },
 }));

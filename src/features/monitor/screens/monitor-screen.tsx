@@ -57,7 +57,9 @@ export function MonitorScreen(): ReactElement {
             address={address}
             figure={`${argumentCount} ${argumentCount === 1 ? "arg" : "args"}`}
             time={clockTime(sentAtMs)}
-            receiver={titles.get(destination) ?? destination}
+            receiver={
+              only || active.length === 1 ? undefined : titles.get(destination)
+            }
           />
         );
       }
