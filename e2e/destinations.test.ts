@@ -132,6 +132,7 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
     await frozen(async () => {
       discovery.send(JSON.stringify(FOUND));
       await button("Format for B").waitFor();
+      await page.clock.runFor(250);
       await tap();
     });
     await aimAt(row);
