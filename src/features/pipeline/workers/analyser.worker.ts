@@ -1,6 +1,7 @@
 import type { Endpoint } from "comlink";
 import type { EngineAssets } from "@/features/detectors/backends/engine-assets";
-import { serveAnalyser } from "./serve-analyser";
+import { servePort } from "./serve-port";
+import { threadOf } from "./web-thread";
 
 const assets: EngineAssets = {
   locate: (name) => new URL(`engines/${name}`, location.href).href,
@@ -12,4 +13,7 @@ const assets: EngineAssets = {
   runScript: (name) => importScripts(assets.locate(name)),
 };
 
-serveAnalyser(assets, self as Endpoint);
+servePort(self.name, self as Endpoint, assets, {
+  coreCount: navigator.hardwareConcurrency,
+  start: (name) => threadOf(new Worker(location.href, { name })),
+});

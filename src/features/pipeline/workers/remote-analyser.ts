@@ -1,27 +1,21 @@
-import { type Endpoint, type Remote, wrap } from "comlink";
+import { type Remote, wrap } from "comlink";
 import type { Frame } from "@/core/image/frame";
 import type { Detections, DetectorKind } from "@/features/detectors/payloads";
 import type { Analyser, HealthListener } from "../analyser";
-
-/** A browser's worker or Node's, which can be ended even if it hangs. */
-export interface AnalyserThread {
-  readonly port: Endpoint;
-  onError(listener: (error: Error) => void): void;
-  terminate(): void;
-}
+import { type AnswerOf, answersFrom, type Thread } from "./thread";
 
 /** Shares the calls' channel, so it arrives in order with their answers. */
 export interface HealthReport {
   readonly report: Parameters<HealthListener>;
 }
 
-/** Runs a family's detectors on a thread that has called `serveAnalyser`. */
+/** Runs a family's detectors on a thread that has called `servePort`. */
 export class RemoteAnalyser implements Analyser {
   private readonly remote: Remote<Analyser>;
-  private readonly unanswered = new Set<(error: Error) => void>();
+  private readonly answerOf: AnswerOf;
 
   constructor(
-    private readonly thread: AnalyserThread,
+    private readonly thread: Thread,
     onHealth: HealthListener,
   ) {
     this.remote = wrap<Analyser>(thread.port);
@@ -29,9 +23,7 @@ export class RemoteAnalyser implements Analyser {
       const { report } = (event as MessageEvent<Partial<HealthReport>>).data;
       if (report) onHealth(...report);
     });
-    thread.onError((error) =>
-      this.unanswered.forEach((reject) => reject(error)),
-    );
+    this.answerOf = answersFrom(thread);
   }
 
   setKinds(kinds: readonly DetectorKind[]): Promise<void> {
@@ -44,12 +36,5 @@ export class RemoteAnalyser implements Analyser {
 
   close(): void {
     this.thread.terminate();
-  }
-
-  private answerOf<T>(call: Promise<T>): Promise<T> {
-    return new Promise((resolve, reject) => {
-      this.unanswered.add(reject);
-      call.then(resolve, reject).finally(() => this.unanswered.delete(reject));
-    });
   }
 }

@@ -1,5 +1,6 @@
 import type { CreateAnalyser } from "../analyser";
 import { RemoteAnalyser } from "./remote-analyser";
+import { threadOf } from "./web-thread";
 
 export const createWorkerAnalyser: CreateAnalyser = (name, onHealth) => {
   const worker = new Worker(
@@ -9,14 +10,5 @@ export const createWorkerAnalyser: CreateAnalyser = (name, onHealth) => {
     ),
     { name },
   );
-  function onError(listener: (error: Error) => void): void {
-    worker.onerror = (event) => {
-      event.preventDefault();
-      listener(new Error(event.message || "its worker could not start"));
-    };
-  }
-  return new RemoteAnalyser(
-    { port: worker, onError, terminate: () => worker.terminate() },
-    onHealth,
-  );
+  return new RemoteAnalyser(threadOf(worker), onHealth);
 };

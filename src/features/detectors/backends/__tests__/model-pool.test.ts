@@ -1,0 +1,82 @@
+import { withModelPool } from "../model-pool";
+
+const POSE = "pose_landmark_lite";
+
+/** Each run answers with where it ran: "-" for the family's own thread. */
+async function setUp(count, changes = {}) {
+  const threads = [];
+  const engines = withModelPool(
+    { model: async () => ({ run: async () => "-" }), dispose() {} },
+    {
+      count,
+      startThread() {
+        const name = String(threads.length + 1);
+        const thread = {
+          load: async () => undefined,
+          run: async () => name,
+          close: jest.fn(),
+          ...changes,
+        };
+        threads.push(thread);
+        return thread;
+      },
+    },
+  );
+  const model = await engines.model(POSE);
+  async function play(frameCount, subjectCount) {
+    let places;
+    for (let frame = 0; frame < frameCount; frame++) {
+      places = await Promise.all(
+        Array.from({ length: subjectCount }, () => model.run()),
+      );
+    }
+    return places.join("");
+  }
+  return { engines, threads, play };
+}
+
+test("one subject starts no thread, and nor does a short burst", async () => {
+  const { threads, play } = await setUp(3);
+  await play(100, 1);
+  await play(1, 8);
+  expect(threads).toEqual([]);
+});
+
+test.each([
+  [3, 3, "-12"],
+  [1, 4, "-1-1"],
+  [0, 2, "--"],
+  [15, 8, "-123-123"],
+])(
+  "%i spare cores share %i subjects as %s",
+  async (cores, subjects, places) => {
+    const { play } = await setUp(cores);
+    expect(await play(40, subjects)).toBe(places);
+  },
+);
+
+test("no run waits for a thread that is loading", async () => {
+  const { threads, play } = await setUp(3, {
+    load: () => new Promise(() => {}),
+  });
+  expect(await play(40, 3)).toBe("---");
+  expect(threads).toHaveLength(1);
+});
+
+test.each(["load", "run"])(
+  "threads that fail to %s lose no answer",
+  async (call) => {
+    const fail = () => Promise.reject(new Error("out of memory"));
+    const { threads, play } = await setUp(3, { [call]: fail });
+    expect(await play(60, 3)).toBe("---");
+    expect(threads).toHaveLength(3);
+    for (const { close } of threads) expect(close).toHaveBeenCalled();
+  },
+);
+
+test("disposing ends the threads", async () => {
+  const { engines, threads, play } = await setUp(3);
+  await play(40, 2);
+  engines.dispose();
+  expect(threads[0].close).toHaveBeenCalled();
+});
