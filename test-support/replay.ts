@@ -21,12 +21,14 @@ export function splitIntoFrames(
 export async function replay(
   files: readonly string[],
   kinds: readonly string[],
+  flags: readonly string[] = [],
 ): Promise<ReceivedFrame[]> {
   const receiver = await openReceiver();
   try {
     await promisify(execFile)(process.execPath, [
       ...["scripts/run.mjs", "desktop/replay/main.ts"],
       ...["--to", receiver.to, "--detectors", kinds.join(","), "--no-realtime"],
+      ...flags,
       ...files,
     ]);
     // The last datagrams may still be in the socket's buffer.
