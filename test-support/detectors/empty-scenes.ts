@@ -17,7 +17,9 @@ export const TUNED_ON = `
   pattern_img.jpg reconstructed_fastVSbest.jpg retinaInput.jpg
   shitomasi_block1.jpg singlemarkersoriginal.jpg studentsSample_input.jpg
   yolo.jpg
-`.trim().split(/\s+/);
+`
+  .trim()
+  .split(/\s+/);
 
 export const HELD_OUT = `
   plant.jpg WindowsLogo.jpg aero1.jpg aloeGT.png apple.jpg box_in_scene.png
@@ -34,4 +36,6 @@ export const HELD_OUT = `
   nlm_patch.jpg oc_color_quantization.jpg orapple.jpg realsense.jpg result.jpg
   retina_TreeHdr_retina.jpg sift_keypoints.jpg space_shuttle.jpg
   text_det_test_results.jpg
-`.trim().split(/\s+/);
+`
+  .trim()
+  .split(/\s+/);

@@ -22,8 +22,14 @@ let opencvFiles: string[] | undefined;
 
 export function opencvPath(name: string): string {
   const root = process.env.MTC_OPENCV_DOC ?? "";
-  opencvFiles ??= readdirSync(root, { recursive: true, encoding: "utf8" }).sort();
-  return join(root, opencvFiles.find((file) => basename(file) === name) ?? name);
+  opencvFiles ??= readdirSync(root, {
+    recursive: true,
+    encoding: "utf8",
+  }).sort();
+  return join(
+    root,
+    opencvFiles.find((file) => basename(file) === name) ?? name,
+  );
 }
 
 const FRAME = { width: 1280, height: 720 };
@@ -65,9 +71,14 @@ interface Label {
 }
 
 const FIRST_LIMB_JOINT = 5;
-const LIMB_JOINTS = ["shoulder", "elbow", "wrist", "hip", "knee", "ankle"].flatMap(
-  (part) => [`left_${part}`, `right_${part}`],
-);
+const LIMB_JOINTS = [
+  "shoulder",
+  "elbow",
+  "wrist",
+  "hip",
+  "knee",
+  "ankle",
+].flatMap((part) => [`left_${part}`, `right_${part}`]);
 const MIN_HEIGHT_PX = 150;
 
 /** The share of labelled limb joints within a tenth of their person's size. */
@@ -91,8 +102,15 @@ export async function limbJointShare(): Promise<number> {
       const counts = skeletonsIn(frames[at], "/poses/arr").map(
         (body) =>
           LIMB_JOINTS.filter((name, limb) => {
-            const [label, joint] = [joints[name], body.joints[FIRST_LIMB_JOINT + limb]];
-            return label && joint.conf > 0 && distance(pointOf(joint), place(label)) <= reachPx;
+            const [label, joint] = [
+              joints[name],
+              body.joints[FIRST_LIMB_JOINT + limb],
+            ];
+            return (
+              label &&
+              joint.conf > 0 &&
+              distance(pointOf(joint), place(label)) <= reachPx
+            );
           }).length,
       );
       hits += Math.max(0, ...counts);
@@ -102,7 +120,12 @@ export async function limbJointShare(): Promise<number> {
   return hits / total;
 }
 
-const PEOPLE_ADDRESSES = ["/poses/arr", "/hands/arr", "/faces/box", "/humans/arr"];
+const PEOPLE_ADDRESSES = [
+  "/poses/arr",
+  "/hands/arr",
+  "/faces/box",
+  "/humans/arr",
+];
 
 /** A "photo address" for each detection in photos of nobody. */
 export async function ghostsIn(names: readonly string[]): Promise<string[]> {
@@ -121,7 +144,9 @@ export async function scorePedestrians(
   to: number,
 ): Promise<(minIou: number) => { precision: number; recall: number }> {
   const clip = opencvPath("vtest.avi");
-  const found = (await replayFiltered([clip], stretch(from, to), ["human"])).map(humansIn);
+  const found = (
+    await replayFiltered([clip], stretch(from, to), ["human"])
+  ).map(humansIn);
   const expected = found.map((): Bounds[] => []);
   const rows = readFileSync(peoplePath("videos/vtest-boxes.csv"), "utf8");
   for (const row of rows.trim().split("\n")) {

@@ -27,7 +27,7 @@ export interface Mask {
 
 /**
  * `size` is that of the model's input. The region may be stretched: its shape
- * need not be the input's.
+ * need not be the input's, and a negative width mirrors it.
  */
 export interface ModelRequest extends Crop {
   /** What RGB levels 0 and 255 become. Beyond the frame is black. */

@@ -61,6 +61,8 @@ const FROM_POINTS = { scale: 1.8, rise: 0.1 };
 
 /** A fist or a blurred hand passes for the other one for a few frames. */
 const SIDE_GAIN = 0.1;
+/** Under this, the mirror image is asked too, since the model favours one side. */
+const SURE_SIDE = 0.5;
 
 /** The hand then fills a third of the view, where the detector is at its best. */
 const CLOSE_VIEW_CROPS = 2;
@@ -123,7 +125,12 @@ async function readHand(
     STEADY_POINTS.map((index) => points[index]),
     angleUpright(points[WRIST], points[MIDDLE_KNUCKLE]),
   );
-  const rightness = 2 * handedness[0] - 1;
+  let rightness = 2 * handedness[0] - 1;
+  if (Math.abs(last?.rightness ?? 0) < SURE_SIDE) {
+    const mirror = requestFor(LANDMARKS, { ...crop, width: -crop.width });
+    const [, , mirrored] = await model.run(frame, mirror);
+    rightness = handedness[0] - mirrored[0];
+  }
   return {
     conf: presence[0],
     bounds: boundsOf(points),

@@ -7,7 +7,15 @@ import { maskNeighbours } from "../neighbour-mask";
 /** Upright, 400 px tall. `facing` is 1 toward the camera, and -1 away. */
 function person(x, facing = 1) {
   const heightOf = (index) =>
-    index < 11 ? 100 : index < 23 ? 160 : index < 25 ? 300 : index < 27 ? 400 : 500;
+    index < 11
+      ? 100
+      : index < 23
+        ? 160
+        : index < 25
+          ? 300
+          : index < 27
+            ? 400
+            : 500;
   const points = Array.from({ length: 33 }, (_, index) => [
     x + 30 * facing * Math.sign(otherSide(index) - index),
     heightOf(index),
@@ -28,7 +36,9 @@ test("a neighbour is painted out up to halfway, and one far off not at all", () 
   const mask = maskNeighbours(own.bestCrop, own, [person(600)]);
   paintMask(rgb, { width: 256, height: 256 }, mask, 1);
   const paintAt = (x) => rgb[3 * (100 * 256 + 128 + (x - 500) / 2)];
-  expect([500, 540, 560, 600, 660, 690].map(paintAt)).toEqual([0, 0, 1, 1, 1, 0]);
+  expect([500, 540, 560, 600, 660, 690].map(paintAt)).toEqual([
+    0, 0, 1, 1, 1, 0,
+  ]);
   expect(maskNeighbours(own.bestCrop, own, [person(1200)])).toBeUndefined();
 });
 
@@ -37,7 +47,11 @@ test("a flip is undone, in metres too, until it has lasted", () => {
   const lefts = [100, 200, 300, 400, 500].map((timestampMs) => {
     body = continueFrom(body, person(500), timestampMs);
     const index = BODY.leftShoulder;
-    return [body.points[index][0], body.metres[3 * index], body.metres[3 * index + 2]];
+    return [
+      body.points[index][0],
+      body.metres[3 * index],
+      body.metres[3 * index + 2],
+    ];
   });
   expect(lefts).toEqual([...Array(4).fill([470, -30, -1]), [530, 30, 1]]);
 });
