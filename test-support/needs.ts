@@ -21,6 +21,8 @@ export const chromium: Need = () =>
 export const firefox: Need = () =>
   findFirefox() ? null : "Firefox was not found (set MTC_FIREFOX)";
 export const pictures = folder("MTC_PICTURES");
+export const peopleFootage = folder("MTC_PEOPLE");
+export const opencvDoc = folder("MTC_OPENCV_DOC");
 export const barcodePhotos = folder("MTC_BARCODE_PHOTOS");
 
 /**

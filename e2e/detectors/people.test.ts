@@ -3,15 +3,18 @@ import {
   FITTED,
   ghostsIn,
   limbJointShare,
-  opencvDoc,
   opencvPath,
-  peopleFootage,
   peoplePath,
   replayFiltered,
   scorePedestrians,
   stretch,
 } from "@test-support/detectors/people-footage";
-import { describeWith, program } from "@test-support/needs";
+import {
+  describeWith,
+  opencvDoc,
+  peopleFootage,
+  program,
+} from "@test-support/needs";
 import { openReceiver } from "@test-support/receiver";
 
 const [LEFT_SHOULDER, RIGHT_SHOULDER, RIGHT_WRIST, LEFT_KNEE] = [5, 6, 10, 13];
@@ -88,10 +91,15 @@ describeWith(
       }
     });
 
-    test("a gable, a plant and a book are nobody", async () => {
-      expect(await ghostsIn(["leuvenA.jpg", "aloeL.jpg", "left.jpg"])).toEqual(
-        [],
-      );
+    test("a gable, a plant, a book and an aeroplane are nobody", async () => {
+      expect(
+        await ghostsIn([
+          "leuvenA.jpg",
+          "aloeL.jpg",
+          "left.jpg",
+          "aero_det.jpg",
+        ]),
+      ).toEqual([]);
     });
 
     test("a forehead is no hand", async () => {

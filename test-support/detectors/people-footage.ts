@@ -7,12 +7,8 @@ import sharp from "sharp";
 import { iou } from "@/core/geometry/boxes";
 import { type Bounds, distance, type Point } from "@/core/geometry/shapes";
 import { makeScratch } from "../clips";
-import { folder } from "../needs";
 import { type ReceivedFrame, replay } from "../replay";
 import { humansIn, pointOf, skeletonsIn } from "./model-replay";
-
-export const peopleFootage = folder("MTC_PEOPLE");
-export const opencvDoc = folder("MTC_OPENCV_DOC");
 
 export function peoplePath(name: string): string {
   return join(process.env.MTC_PEOPLE ?? "", name);
@@ -133,7 +129,9 @@ export async function ghostsIn(names: readonly string[]): Promise<string[]> {
   const frames = await replayFiltered(names.map(opencvPath), FITTED, kinds);
   return names.flatMap((name, at) =>
     PEOPLE_ADDRESSES.flatMap((address) =>
-      Array(frames[at][address].args[2]).fill(`${name} ${address}`),
+      Array<string>(Number(frames[at][address].args[2])).fill(
+        `${name} ${address}`,
+      ),
     ),
   );
 }

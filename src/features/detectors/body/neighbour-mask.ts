@@ -31,8 +31,7 @@ const ARMS = [
 
 /**
  * The pose model sees one person, and slides to a neighbour in the same crop.
- * This paints the neighbours out, but for their arms, which move too fast for
- * the last frame to place them.
+ * This paints the neighbours out, where the last frame had them.
  */
 export function maskNeighbours(
   crop: Region,
@@ -55,11 +54,16 @@ export function maskNeighbours(
   const middle = POSE_INPUT_PX / 2;
   return {
     hide: near
-      .flatMap((body) => bonesOf(body, SIDES_AND_LEGS))
+      .flatMap((body) =>
+        bonesOf(
+          body,
+          ARMS.filter((ends) => ends.every((at) => body.found[at])),
+        ),
+      )
       .flatMap(toInput),
     // A newcomer's crop is upright, with the hips in its middle.
     keep: own
-      ? bonesOf(own, [...SIDES_AND_LEGS, ...ARMS]).flatMap(toInput)
+      ? bonesOf(own, ARMS).flatMap(toInput)
       : [middle, 0.2 * POSE_INPUT_PX, middle, 0.8 * POSE_INPUT_PX],
     radiusPx:
       RADIUS_SHARE *
@@ -68,10 +72,12 @@ export function maskNeighbours(
   };
 }
 
-/** The two ends of each bone, the spine and head included. */
-function bonesOf({ points }: Body, limbs: readonly number[][]): Point[] {
+/** The two ends of each bone: head, trunk, legs and these of the arms. */
+function bonesOf({ points }: Body, arms: readonly number[][]): Point[] {
   const head = between(points[BODY.leftEar], points[BODY.rightEar]);
   const neck = neckOf(points);
-  const ends = limbs.flat().map((index) => points[index]);
+  const ends = [...SIDES_AND_LEGS, ...arms]
+    .flat()
+    .map((index) => points[index]);
   return [head, neck, neck, hipsOf(points), ...ends];
 }

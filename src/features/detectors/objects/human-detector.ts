@@ -3,12 +3,12 @@ import type { Frame } from "@/core/image/frame";
 import { TORSO } from "../body/torsos";
 import type { CreateDetector } from "../detector";
 import { BoxFlow } from "../inference/box-flow";
-import { type Detection, weightedNms } from "../inference/nms";
+import { weightedNms } from "../inference/nms";
 import type { Box } from "../payloads";
 import { ClassificationCache } from "./classification-cache";
 import { loadGroupDetector } from "./group-detector";
 import { SAME_OBJECT_IOU } from "./object-detector";
-import { mergePeople } from "./people";
+import { type Candidate, mergePeople } from "./people";
 import { loadPersonCheck } from "./person-check";
 import { partInFrame, watchScene } from "./scene";
 
@@ -33,7 +33,7 @@ export const createHumanDetector: CreateDetector<"human"> = async (context) => {
   let scannedMs = -Infinity;
   let seenCount = 0;
 
-  async function findCandidates(frame: Frame): Promise<Detection[]> {
+  async function findCandidates(frame: Frame): Promise<Candidate[]> {
     const [anchors, group] = await Promise.all([
       objectsIn(frame),
       torsosIn(frame),

@@ -10,6 +10,11 @@ import { cropAround, TORSO } from "../body/torsos";
 import type { Detection } from "../inference/nms";
 import { partInFrame } from "./scene";
 
+export interface Candidate extends Detection {
+  /** The object detector saw nobody there, so the box is made from a torso. */
+  readonly isGuess?: boolean;
+}
+
 /** People reach 0.37 and more; helmets and shadows stay under 0.32. */
 const MIN_NEW_CONF = 0.35;
 /** Lower for someone seen a frame ago, so that the count does not flicker. */
@@ -39,7 +44,7 @@ export function mergePeople(
   torsos: readonly Detection[],
   known: readonly Bounds[],
   frame: Size,
-): Detection[] {
+): Candidate[] {
   const necksIn = ({ bounds }: Detection): Detection[] =>
     torsos.filter(({ keypoints }) => contains(bounds, keypoints[TORSO.neck]));
   const spare = boxes.filter(
@@ -47,13 +52,13 @@ export function mergePeople(
       isSure(box, known) && !isEcho(box, boxes) && necksIn(box).length <= 1,
   );
 
-  const people = torsos.map((torso): Detection => {
+  const people = torsos.map((torso): Candidate => {
     const guess = partInFrame(standingBounds(torso, frame), frame);
     const own = spare.findIndex(
       (box) => necksIn(box)[0] === torso && iou(box.bounds, guess) >= MIN_FIT,
     );
     const bounds = own < 0 ? guess : spare.splice(own, 1)[0].bounds;
-    return { ...torso, bounds: partInFrame(bounds, frame) };
+    return { ...torso, bounds: partInFrame(bounds, frame), isGuess: own < 0 };
   });
   for (const box of spare) {
     if (!people.some((person) => isSamePerson(box, person))) {

@@ -5,10 +5,16 @@ import type { Engines } from "../backends/engines";
 import { neckOf } from "../body/body-points";
 import { cropFor, isTorso, supportNeeded } from "../body/body-search";
 import { loadPoseModel, SUPPORT } from "../body/pose-model";
-import { TORSO } from "../body/torsos";
+import {
+  confirmTorso,
+  loadTorsoDetector,
+  TORSO,
+  torsoOf,
+} from "../body/torsos";
 import { loadFaceBoxDetector } from "../face/faces";
 import type { Detection } from "../inference/nms";
 import { isReadable, square } from "../inference/regions";
+import type { Candidate } from "./people";
 
 /** From a rough first crop, the pose model can need this many to settle. */
 const MOST_READS = 3;
@@ -19,13 +25,14 @@ const NECK_FACES = 1.5;
 
 export type PersonCheck = (
   frame: Frame,
-  candidate: Detection,
+  candidate: Candidate,
   wasPerson: boolean,
 ) => Promise<boolean>;
 
 /** From afar, gables and tripods pass for people. Up close they show no joints. */
 export async function loadPersonCheck(engines: Engines): Promise<PersonCheck> {
   const readPose = await loadPoseModel(engines, "pose_landmark_lite");
+  const findTorsos = await loadTorsoDetector(engines);
   const findFaces = await loadFaceBoxDetector(engines);
 
   const hasJoints: PersonCheck = async (frame, candidate, wasPerson) => {
@@ -57,7 +64,12 @@ export async function loadPersonCheck(engines: Engines): Promise<PersonCheck> {
     );
   }
 
-  return async (frame, candidate, wasPerson) =>
-    (await hasJoints(frame, candidate, wasPerson)) ||
-    (isTorso(candidate) && hasFace(frame, candidate));
+  return async (frame, candidate, wasPerson) => {
+    if (isTorso(candidate) && (await hasFace(frame, candidate))) return true;
+    if (candidate.isGuess) {
+      const torso = torsoOf(candidate.conf, candidate.keypoints);
+      if (!(await confirmTorso(findTorsos, frame, torso))) return false;
+    }
+    return hasJoints(frame, candidate, wasPerson);
+  };
 }
