@@ -200,7 +200,9 @@ test("the demo has chips of its own, and leaves the user's as they were", async 
   expect(streamConfig().kinds).toEqual(["barcode", "contours"]);
   expect(await stored(SETTINGS_KEY)).toEqual({ version: 1, ...settings });
 
+  await wait(1000);
   await tap("End demo");
+  expect(screen.getByTestId("tap-shield")).toBeOnTheScreen();
   expect(streamConfig().kinds).toEqual(settings.enabledKinds);
   expect(button("Barcode")).not.toBeSelected();
 });

@@ -1,7 +1,8 @@
 import { useNavigation } from "@react-navigation/native";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, type IconName } from "@/components/icon";
+import { TapShield } from "@/components/tap-shield";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import type { OrientationLock } from "@/core/image/frame";
@@ -70,6 +71,7 @@ export function CameraControls({
   const navigation = useNavigation();
   const { camera, orientationLock, hideVideo } = useSettings();
   const isDemo = useIsDemo();
+  const [endedDemos, setEndedDemos] = useState(0);
   const isLocked = orientationLock !== "off";
   return (
     <View style={upright ? styles.column : styles.row}>
@@ -79,7 +81,10 @@ export function CameraControls({
           name="End demo"
           icon="close"
           on
-          onPress={stopDemo}
+          onPress={() => {
+            setEndedDemos(endedDemos + 1);
+            stopDemo();
+          }}
         />
       ) : (
         <Control
@@ -113,6 +118,8 @@ export function CameraControls({
         icon="sliders"
         onPress={() => navigation.navigate("Settings")}
       />
+      {/* Camera flip comes back where End demo was. */}
+      {endedDemos > 0 && <TapShield key={endedDemos} />}
     </View>
   );
 }

@@ -145,6 +145,7 @@ const styles = StyleSheet.create({
     alignItems: "center",
     gap: SPACE.m,
     paddingHorizontal: SPACE.l,
+    paddingVertical: SPACE.xs,
     minHeight: SIZE.topBar,
   },
   destination: {
