@@ -14,9 +14,9 @@ export interface Patch {
 const PEN_REACH = 5;
 /** Edges lie on this grid, so that a slow subject seldom changes the layout. */
 const GRID = 8;
-/** Each patch is several native views, which are taken to cost this area. */
-const PATCH_COST = 64 * 64;
-const MOST_PATCHES = 8;
+/** Each patch costs React time on tracking's thread, so it must save this area. */
+const PATCH_COST = 160 * 160;
+const MOST_PATCHES = 4;
 
 function areaOf({ w, h }: Bounds): number {
   return w * h;
