@@ -100,3 +100,24 @@ test.each([
     expect([...lens.locks]).toEqual(["AE"]);
   },
 );
+
+test("a lock that was let go is measured anew, also after a change of lens", async () => {
+  const { phone, configure, film } = await startRig("ios", {
+    controls: { isLocked: true },
+  });
+  const lens = phone.lens("back");
+  await film(METERING_FRAMES);
+  lens.sceneIso = 800;
+  for (const controls of [
+    { device: ULTRA_WIDE, isLocked: true },
+    { device: ULTRA_WIDE, isLocked: false },
+    { device: ULTRA_WIDE, isLocked: true },
+    { device: null, isLocked: true },
+  ]) {
+    configure({ controls });
+    await film();
+  }
+  await film(METERING_FRAMES);
+  expect([...lens.locks]).toContain("AE");
+  expect(lens.iso).toBe(800);
+});

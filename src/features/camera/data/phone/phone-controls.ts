@@ -61,18 +61,19 @@ export async function findLens(
 }
 
 interface Held {
-  /** The controls that it was measured under. */
+  /** The lens and the controls that it was measured under. */
   readonly key: string;
   readonly lensPosition: number | null;
   readonly durationS: number;
   readonly iso: number;
 }
 
-/** By device. It outlives an opening, as iOS tells its values and takes them back. */
+/** By side. It outlives an opening, as iOS tells its values and takes them back. */
 export type HeldValues = Map<string, Held>;
 
-const keyOf = (controls: CameraControls): string =>
+const keyOf = (device: CameraDevice, controls: CameraControls): string =>
   [
+    device.id,
     controls.fps,
     controls.exposureLevel,
     controls.isLocked,
@@ -109,6 +110,7 @@ export class PhoneControls implements AdjustableCamera {
 
   async meter(exposureLevel: number): Promise<void> {
     const { controller, device } = this;
+    this.held.delete(device.position);
     await controller.resetFocus();
     if (!device.supportsExposureBias) return;
     const most = platformFacts().mostExposureBias;
@@ -138,8 +140,8 @@ export class PhoneControls implements AdjustableCamera {
       ? Math.min(exposureDuration, FAST_SHUTTER_S)
       : exposureDuration;
     const holdsFocus = controls.isLocked && device.supportsFocusLocking;
-    this.held.set(device.id, {
-      key: keyOf(controls),
+    this.held.set(device.position, {
+      key: keyOf(device, controls),
       lensPosition: holdsFocus ? lensPosition : null,
       durationS,
       // As bright as before, for as far as the sensor goes.
@@ -149,9 +151,9 @@ export class PhoneControls implements AdjustableCamera {
   }
 
   async restore(controls: CameraControls): Promise<boolean> {
-    const { controller } = this;
-    const held = this.held.get(this.device.id);
-    if (held?.key !== keyOf(controls)) return false;
+    const { controller, device } = this;
+    const held = this.held.get(device.position);
+    if (held?.key !== keyOf(device, controls)) return false;
     await controller.setExposureLocked(
       clamp(
         held.durationS,
