@@ -1,4 +1,7 @@
-import { createServiceBrowser } from "@modules/tracking-kit/src";
+import {
+  CAN_CANCEL_RESOLVE,
+  createServiceBrowser,
+} from "@modules/tracking-kit/src";
 import type {
   BrowserState,
   ResolvedService,
@@ -89,7 +92,9 @@ export class ServiceSearch {
   private async resolveNext(): Promise<void> {
     if (this.isResolving || this.isStopped) return;
     clearTimeout(this.timer);
-    const [next] = [...this.services].sort((a, b) => a.dueAtMs - b.dueAtMs);
+    const [next] = this.services
+      .filter(({ dueAtMs }) => dueAtMs < Infinity)
+      .sort((a, b) => a.dueAtMs - b.dueAtMs);
     if (!next) return;
     const waitMs = next.dueAtMs - performance.now();
     if (waitMs > 0) {
@@ -108,8 +113,10 @@ export class ServiceSearch {
       if (isNews && !this.isStopped && this.services.includes(next))
         this.report();
     }
+    // Asking on and on would, sooner or later, ask one that has gone silently.
+    const refreshMs = CAN_CANCEL_RESOLVE ? REFRESH_MS : Infinity;
     next.dueAtMs =
-      performance.now() + (next.receiver ? REFRESH_MS : RESOLVE_AGAIN_MS);
+      performance.now() + (next.receiver ? refreshMs : RESOLVE_AGAIN_MS);
     void this.resolveNext();
   }
 

@@ -1,7 +1,11 @@
 import { createDiscovery } from "../receiver-discovery.native";
 
 let mockBrowsers = [];
+let mockCanCancel;
 jest.mock("@modules/tracking-kit/src", () => ({
+  get CAN_CANCEL_RESOLVE() {
+    return mockCanCancel;
+  },
   createServiceBrowser() {
     const browser = {
       pending: [],
@@ -38,6 +42,7 @@ function start() {
 beforeEach(() => {
   jest.useFakeTimers();
   mockBrowsers = [];
+  mockCanCancel = true;
 });
 afterEach(() => jest.useRealTimers());
 
@@ -103,6 +108,18 @@ test("a receiver that returns on another port without a goodbye is followed", as
   await wait(5000);
   await answer("Lights", ["192.168.1.20"], 2222);
   expect(seen.receivers[0].port).toBe(2222);
+});
+
+test("before Android 14, a receiver that goes silently blocks no newcomer", async () => {
+  mockCanCancel = false;
+  const { browser, seen, answer } = start();
+  browser.onNames(["Lights"]);
+  await answer("Lights", ["192.168.1.20"]);
+  await wait(600_000);
+  browser.onNames(["Lights", "Sound"]);
+  await answer("Sound", ["192.168.1.21"]);
+  expect(seen.receivers).toHaveLength(2);
+  expect(jest.getTimerCount()).toBe(0);
 });
 
 test("reports a denial, and its end", () => {
