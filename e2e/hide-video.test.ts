@@ -166,6 +166,16 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
     await page.getByTestId("preview").waitFor();
   });
 
+  test("when another tab takes over, only the small mark is lit", async () => {
+    await open();
+    const other = await app.page.context().newPage();
+    await other.goto(app.host.url);
+    await other.getByRole("button", { name: "Take over" }).click();
+    await app.page.getByText("The app is open in another tab").waitFor();
+    await app.page.bringToFront();
+    expect(boundsOf((await look()).other).h).toBeLessThan(20);
+  });
+
   test("at 0 % opacity it is wholly black, until a send error shows as a small red dot with its text", async () => {
     await open({ overlayOpacity: 0, showLabels: true });
     await untilFaded();

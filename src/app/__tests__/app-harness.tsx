@@ -1,4 +1,4 @@
-// Runs the whole app on a scripted rig and scripted discovery.
+// Runs the whole app on a scripted pipeline and scripted discovery.
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
 import { DESTINATIONS_KEY } from "@/features/destinations/domain/stored-destinations";
@@ -10,11 +10,16 @@ import {
 } from "@/features/settings/store/settings-store";
 import { App } from "../../../App";
 
-const mockWorld = { rig: null, search: null, launch: null, hasDemo: false };
+const mockWorld = {
+  pipeline: null,
+  search: null,
+  launch: null,
+  hasDemo: false,
+};
 
 jest.mock("@/features/camera/data/camera-pipeline", () => ({
   createCameraPipeline(listener) {
-    mockWorld.rig = {
+    mockWorld.pipeline = {
       listener,
       configureCamera: jest.fn(),
       configureStream: jest.fn(),
@@ -23,7 +28,7 @@ jest.mock("@/features/camera/data/camera-pipeline", () => ({
       setDemo: mockWorld.hasDemo ? jest.fn() : undefined,
       dispose: jest.fn(),
     };
-    return mockWorld.rig;
+    return mockWorld.pipeline;
   },
 }));
 
@@ -86,7 +91,7 @@ beforeEach(async () => {
   await AsyncStorage.clear();
   await saveSettingsAgain();
   await AsyncStorage.clear();
-  Object.assign(world, { rig: null, search: null });
+  Object.assign(world, { pipeline: null, search: null });
 });
 
 export function wait(durationMs = 0) {
@@ -101,7 +106,7 @@ export async function launch({
   hasDemo = false,
   camera = { status: "running", picture: PICTURE, demo: false },
 } = {}) {
-  if (world.rig) screen.unmount();
+  if (world.pipeline) screen.unmount();
   const store = (key, fields) =>
     AsyncStorage.setItem(key, JSON.stringify({ version: 1, ...fields }));
   if (settings) await store(SETTINGS_KEY, settings);
@@ -116,9 +121,9 @@ export async function launch({
   await report("onCamera", camera);
 }
 
-/** Has the rig tell the app something. */
+/** Has the pipeline tell the app something. */
 export async function report(event, value) {
-  act(() => world.rig.listener[event](value));
+  act(() => world.pipeline.listener[event](value));
   await wait(40);
 }
 
@@ -159,7 +164,7 @@ export async function tap(name, role = "button") {
 }
 
 export function streamConfig() {
-  return world.rig.configureStream.mock.lastCall[0];
+  return world.pipeline.configureStream.mock.lastCall[0];
 }
 
 export async function stored(key) {

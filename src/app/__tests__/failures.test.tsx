@@ -70,7 +70,7 @@ test("a camera that is lost offers a retry, and never the demo", async () => {
     );
   }
   await tap("Try again");
-  expect(world.rig.retryCamera).toHaveBeenCalledTimes(1);
+  expect(world.pipeline.retryCamera).toHaveBeenCalledTimes(1);
 });
 
 test("without a front camera, one tap goes back", async () => {
@@ -79,7 +79,7 @@ test("without a front camera, one tap goes back", async () => {
     camera: { status: "missing" },
   });
   await tap("Use back camera");
-  expect(world.rig.configureCamera.mock.lastCall[0].camera).toBe("back");
+  expect(world.pipeline.configureCamera.mock.lastCall[0].camera).toBe("back");
 });
 
 describe("an error in the interface", () => {
@@ -103,7 +103,7 @@ describe("an error in the interface", () => {
     await wait(2500);
     expect(screen.queryByRole("alert")).toBeNull();
     expect(button("2D Body")).toBeOnTheScreen();
-    expect(world.rig.dispose).not.toHaveBeenCalled();
+    expect(world.pipeline.dispose).not.toHaveBeenCalled();
   });
 
   test("lights only the mark while video is hidden, and nothing once it passes", async () => {

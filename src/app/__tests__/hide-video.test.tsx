@@ -53,7 +53,7 @@ const nativeScreen = () =>
   screen.UNSAFE_root.findAll((node) => "statusBarHidden" in node.props).at(-1)
     .props;
 
-test("unmounts the preview, keeps the overlay in place and leaves the rig alone", async () => {
+test("unmounts the preview, keeps the overlay in place and leaves the pipeline alone", async () => {
   await launch({ settings: SHOWN });
   await see([CODE]);
   const path = outline().props.d;
@@ -62,8 +62,8 @@ test("unmounts the preview, keeps the overlay in place and leaves the rig alone"
   await tap("Hide video");
   expect(screen.queryByTestId("preview")).toBeNull();
   expect(outline().props.d).toBe(path);
-  expect(world.rig.configureCamera).toHaveBeenCalledTimes(1);
-  expect(world.rig.configureStream).toHaveBeenCalledTimes(1);
+  expect(world.pipeline.configureCamera).toHaveBeenCalledTimes(1);
+  expect(world.pipeline.configureStream).toHaveBeenCalledTimes(1);
 });
 
 test("never renders the preview: not at launch, on resume, flip, rotation or return", async () => {

@@ -149,7 +149,7 @@ test("the camera hears of a flip and a lock, and of nothing else", async () => {
   await tap("Camera flip");
   await tap("Orientation lock");
   await tap("Landscape right", "radio");
-  expect(world.rig.configureCamera.mock.calls.flat()).toMatchObject([
+  expect(world.pipeline.configureCamera.mock.calls.flat()).toMatchObject([
     { camera: "back", orientationLock: "off" },
     { camera: "front", orientationLock: "off" },
     { camera: "front", orientationLock: "landscapeRight" },
@@ -163,7 +163,7 @@ test("without permission a panel leads to the settings, and chips still work", a
   expect(screen.queryByTestId("preview")).toBeNull();
   expect(screen.queryByText("Try the demo")).toBeNull();
   await tap("Open Settings");
-  expect(world.rig.requestCameraAccess).toHaveBeenCalledTimes(1);
+  expect(world.pipeline.requestCameraAccess).toHaveBeenCalledTimes(1);
   await tap("Hand");
   expect(button("Hand")).toBeSelected();
 
@@ -181,15 +181,15 @@ test("a camera that is slow to start is mentioned, but not at once", async () =>
 
 test("the demo starts only when asked, with Barcode on and a label", async () => {
   await launch({ hasDemo: true, camera: { status: "missing" } });
-  expect(world.rig.setDemo).not.toHaveBeenCalled();
+  expect(world.pipeline.setDemo).not.toHaveBeenCalled();
   await tap("Try the demo");
-  expect(world.rig.setDemo).toHaveBeenLastCalledWith(true);
+  expect(world.pipeline.setDemo).toHaveBeenLastCalledWith(true);
   expect(streamConfig().kinds).toEqual(["barcode"]);
 
   await report("onCamera", { status: "running", picture: PICTURE, demo: true });
   expect(screen.getByText("Demo scene, not a camera")).toBeOnTheScreen();
   await tap("End demo");
-  expect(world.rig.setDemo).toHaveBeenLastCalledWith(false);
+  expect(world.pipeline.setDemo).toHaveBeenLastCalledWith(false);
 });
 
 test("the demo has chips of its own, and leaves the user's as they were", async () => {
@@ -209,7 +209,7 @@ test("the demo has chips of its own, and leaves the user's as they were", async 
 
 test("a demo asked for at launch starts before the camera could open", async () => {
   await launch({ hasDemo: true, options: { demo: true } });
-  const { setDemo, configureCamera } = world.rig;
+  const { setDemo, configureCamera } = world.pipeline;
   expect(setDemo.mock.invocationCallOrder[0]).toBeLessThan(
     configureCamera.mock.invocationCallOrder[0],
   );
@@ -219,7 +219,7 @@ test("a demo asked for at launch starts before the camera could open", async () 
 test("a launch destination is saved once, and nothing goes to the former one", async () => {
   const destination = { host: "::1", port: 7000, format: "standard" };
   await launch({ ...CONNECTED, options: { destinations: [destination] } });
-  const configs = world.rig.configureStream.mock.calls.flat();
+  const configs = world.pipeline.configureStream.mock.calls.flat();
   expect(configs.map((config) => config.destinations)).toEqual([[destination]]);
 
   await launch({ options: { destinations: [destination] } });
@@ -232,6 +232,6 @@ test("the stream is left alone while other screens show", async () => {
   await tap("Settings");
   await tap("Back");
   await tap("Destinations");
-  expect(world.rig.configureStream).toHaveBeenCalledTimes(1);
-  expect(world.rig.dispose).not.toHaveBeenCalled();
+  expect(world.pipeline.configureStream).toHaveBeenCalledTimes(1);
+  expect(world.pipeline.dispose).not.toHaveBeenCalled();
 });
