@@ -4,7 +4,7 @@ export interface CapturedFrame {
   readonly mayRepeat?: boolean;
 }
 
-/** A track's own stream, or a port on which `postFrame` is called. */
+/** A track's own stream, or a port with a `frameSender` at its other end. */
 export type FrameFeed = ReadableStream<VideoFrame> | MessagePort;
 
 export interface FrameReader {
@@ -13,8 +13,30 @@ export interface FrameReader {
   cancel(): void;
 }
 
-export function postFrame(port: MessagePort, frame: CapturedFrame): void {
-  port.postMessage(frame, [frame.video]);
+type TakeFrame = () => CapturedFrame;
+
+/**
+ * Gives a function to call for each new picture. A frame is taken only once the
+ * reader has asked, so a slow reader gets the newest and none pile up.
+ */
+export function frameSender(port: MessagePort): (take: TakeFrame) => void {
+  let isWanted = false;
+  let offered: TakeFrame | null = null;
+  function send(): void {
+    if (!isWanted || !offered) return;
+    const frame = offered();
+    port.postMessage(frame, [frame.video]);
+    isWanted = false;
+    offered = null;
+  }
+  port.onmessage = () => {
+    isWanted = true;
+    send();
+  };
+  return (take) => {
+    offered = take;
+    send();
+  };
 }
 
 export function readerOf(feed: FrameFeed): FrameReader {
@@ -33,27 +55,19 @@ function streamReader(stream: ReadableStream<VideoFrame>): FrameReader {
 }
 
 function portReader(port: MessagePort): FrameReader {
-  let newest: CapturedFrame | null = null;
   let isCancelled = false;
-  let wake = (): void => {};
-  function keep(frame: CapturedFrame | null): void {
-    newest?.video.close();
-    newest = frame;
-    wake();
-  }
-  port.onmessage = ({ data }) => keep(data);
+  let deliver: (frame: CapturedFrame | null) => void = () => {};
+  port.onmessage = ({ data }) => deliver(data);
   return {
     async read() {
-      if (!newest && !isCancelled)
-        await new Promise<void>((resolve) => (wake = resolve));
-      const frame = newest;
-      newest = null;
-      return frame;
+      if (isCancelled) return null;
+      port.postMessage("next");
+      return new Promise((resolve) => (deliver = resolve));
     },
     cancel() {
       isCancelled = true;
       port.close();
-      keep(null);
+      deliver(null);
     },
   };
 }

@@ -1,4 +1,4 @@
-import { type FrameFeed, postFrame } from "./frame-reader";
+import { type FrameFeed, frameSender } from "./frame-reader";
 
 export interface TrackFrames {
   readonly feed: FrameFeed;
@@ -33,21 +33,19 @@ function throughVideo(track: MediaStreamTrack): TrackFrames {
   // One that does not play gives no frames, which the watchdog reports.
   video.play().catch(() => undefined);
 
-  function take(mayRepeat: boolean): void {
+  const send = frameSender(port1);
+  function offer(mayRepeat: boolean): void {
     if (video.readyState < video.HAVE_CURRENT_DATA) return;
     // Firefox's own timestamps for a camera are whole seconds.
     const timestamp = Math.round(1000 * performance.now());
-    postFrame(port1, {
-      video: new VideoFrame(video, { timestamp }),
-      mayRepeat,
-    });
+    send(() => ({ video: new VideoFrame(video, { timestamp }), mayRepeat }));
   }
 
   let announcedAtMs = performance.now();
   let request = video.requestVideoFrameCallback(function onFrame() {
     request = video.requestVideoFrameCallback(onFrame);
     announcedAtMs = performance.now();
-    take(document.hidden);
+    offer(document.hidden);
   });
   const ticker = new Worker(
     /* webpackChunkName: "ticker.worker" */ new URL(
@@ -57,7 +55,7 @@ function throughVideo(track: MediaStreamTrack): TrackFrames {
   );
   ticker.onmessage = () => {
     if (document.hidden || performance.now() - announcedAtMs > UNPAINTED_MS)
-      take(true);
+      offer(true);
   };
 
   return {
@@ -65,8 +63,8 @@ function throughVideo(track: MediaStreamTrack): TrackFrames {
     stop() {
       ticker.terminate();
       video.cancelVideoFrameCallback(request);
+      port1.onmessage = null;
       video.srcObject = null;
-      port1.close();
     },
   };
 }
