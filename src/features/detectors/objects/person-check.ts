@@ -1,18 +1,11 @@
 import { centreOf, contains } from "@/core/geometry/boxes";
-import { distance } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
 import { neckOf } from "../body/body-points";
-import { cropFor, isTorso, supportNeeded } from "../body/body-search";
+import { cropFor, supportNeeded } from "../body/body-search";
 import { loadPoseModel, SUPPORT } from "../body/pose-model";
-import {
-  confirmTorso,
-  loadTorsoDetector,
-  TORSO,
-  torsoOf,
-} from "../body/torsos";
+import { confirmTorso, loadTorsoDetector, torsoOf } from "../body/torsos";
 import { loadFaceBoxDetector } from "../face/faces";
-import type { Detection } from "../inference/nms";
 import { isReadable, square } from "../inference/regions";
 import type { Candidate } from "./people";
 
@@ -20,8 +13,8 @@ import type { Candidate } from "./people";
 const MOST_READS = 3;
 /** From close by, faces reach this. */
 const SURE_FACE_CONF = 0.7;
-/** A face's middle is within this many of its heights from its neck. */
-const NECK_FACES = 1.5;
+/** Leaves room around a face that fills its box. */
+const FACE_VIEW_BOXES = 1.5;
 
 export type PersonCheck = (
   frame: Frame,
@@ -52,24 +45,28 @@ export async function loadPersonCheck(engines: Engines): Promise<PersonCheck> {
     return false;
   };
 
-  /** In a close group, a face may be all that shows clearly of someone. */
-  async function hasFace(frame: Frame, torso: Detection): Promise<boolean> {
-    const neck = torso.keypoints[TORSO.neck];
-    const { width, angleRad } = cropFor(torso);
-    const faces = await findFaces(frame, square(neck, width / 2, angleRad));
+  async function hasTorso(
+    frame: Frame,
+    { conf, keypoints }: Candidate,
+  ): Promise<boolean> {
+    return !!(await confirmTorso(findTorsos, frame, torsoOf(conf, keypoints)));
+  }
+
+  /** Near the camera or in a close group, a face may be all that shows clearly. */
+  async function hasFace(
+    frame: Frame,
+    { bounds }: Candidate,
+  ): Promise<boolean> {
+    const side = FACE_VIEW_BOXES * Math.max(bounds.w, bounds.h);
+    const faces = await findFaces(frame, square(centreOf(bounds), side));
     return faces.some(
-      ({ conf, bounds }) =>
-        conf >= SURE_FACE_CONF &&
-        distance(centreOf(bounds), neck) < NECK_FACES * bounds.h,
+      (face) =>
+        face.conf >= SURE_FACE_CONF && contains(bounds, centreOf(face.bounds)),
     );
   }
 
-  return async (frame, candidate, wasPerson) => {
-    if (isTorso(candidate) && (await hasFace(frame, candidate))) return true;
-    if (candidate.isGuess) {
-      const torso = torsoOf(candidate.conf, candidate.keypoints);
-      if (!(await confirmTorso(findTorsos, frame, torso))) return false;
-    }
-    return hasJoints(frame, candidate, wasPerson);
-  };
+  return async (frame, candidate, wasPerson) =>
+    ((!candidate.isGuess || (await hasTorso(frame, candidate))) &&
+      (await hasJoints(frame, candidate, wasPerson))) ||
+    hasFace(frame, candidate);
 }
