@@ -2,9 +2,9 @@ import { centreOf, containment, contains, iou } from "@/core/geometry/boxes";
 import { type Region, wholeFrame } from "@/core/geometry/region";
 import { boundsOf } from "@/core/geometry/shapes";
 import type { Engines } from "../backends/engines";
+import type { LandmarkModel } from "../inference/landmark-model";
 import { type Detection, weightedNms } from "../inference/nms";
 import { square } from "../inference/regions";
-import type { LandmarkModel } from "../inference/roi-tracker";
 import {
   loadObjectDetector,
   SAME_OBJECT_IOU,

@@ -17,11 +17,12 @@ import {
   type BoxDetector,
   type BoxNetwork,
 } from "../inference/box-detector";
+import type { Subject } from "../inference/landmark-model";
 import { pointAt, requestFor, type Network } from "../inference/network";
 import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
 import { angleAlong, square, squareAround, widen } from "../inference/regions";
-import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
+import { type Keyed, trackRois } from "../inference/roi-tracker";
 import { sigmoid } from "../inference/scores";
 import { LEFT_EYE, RIGHT_EYE, SILHOUETTE } from "./mesh-points";
 

@@ -10,6 +10,7 @@ import {
   loadBoxDetector,
   type BoxNetwork,
 } from "../inference/box-detector";
+import type { Subject } from "../inference/landmark-model";
 import { pointAt, requestFor, type Network } from "../inference/network";
 import type { Detection } from "../inference/nms";
 import type { Analysis } from "../inference/once-per-frame";
@@ -19,7 +20,7 @@ import {
   squareAround,
   widen,
 } from "../inference/regions";
-import { type Keyed, type Subject, trackRois } from "../inference/roi-tracker";
+import { type Keyed, trackRois } from "../inference/roi-tracker";
 
 export interface HandPose extends Subject {
   /** From -1, surely a left hand, to 1, surely a right. */

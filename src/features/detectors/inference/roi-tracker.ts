@@ -2,54 +2,14 @@ import { iou } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
+import type { LandmarkModel, Prior, Subject } from "./landmark-model";
 import type { Detection } from "./nms";
 import { type Analysis, oncePerFrame } from "./once-per-frame";
 import { isReadable, misfit, widen } from "./regions";
 import { SearchSchedule } from "./search-schedule";
 
-/** A body, hand or face as its landmark model saw it. */
-export interface Subject {
-  readonly conf: number;
-  readonly bounds: Bounds;
-  /** The crop in which the model would see this subject best. */
-  readonly bestCrop: Region;
-}
-
 /** `key` is the same for as long as one subject is tracked. */
 export type Keyed<S> = S & { readonly key: number };
-
-/** What is known before a crop is read. */
-export interface Prior<S> {
-  /** The subject in the last frame. A newcomer has none. */
-  readonly last?: S;
-  /** Its latest reading, which may be from another crop of this frame. */
-  readonly latest?: S;
-  readonly others: readonly S[];
-}
-
-/** What tracking needs to know of one kind of subject. */
-export interface LandmarkModel<S extends Subject> {
-  readonly most: number;
-  /** The pause between searches for newcomers while someone is tracked. */
-  readonly searchEveryMs: number;
-  /** The view, in crops, in which a lost subject is looked for. */
-  readonly closeViewCrops: number;
-  /** Lists the likeliest first. */
-  find(frame: Frame, views: readonly Region[]): Promise<Detection[]>;
-  /** A look from close by, which places a newcomer better or refutes it. */
-  refine?(frame: Frame, detection: Detection): Promise<Detection | undefined>;
-  cropFor(detection: Detection): Region;
-  /** Runs the landmark model; undefined when the crop holds no subject. */
-  read(frame: Frame, crop: Region, prior: Prior<S>): Promise<S | undefined>;
-  /**
-   * A landmark model finds its subject in nearly any crop, so a newcomer must
-   * pass this, and a tracked subject must now and then.
-   */
-  verify(frame: Frame, subject: S, newcomer?: Detection): Promise<boolean>;
-  /** Whether the box detector has merely seen this subject again. */
-  explains(subject: S, detection: Detection): boolean;
-  isSame(a: S, b: S): boolean;
-}
 
 interface Reading<S> {
   readonly subject: S;
@@ -111,16 +71,7 @@ class RoiTracker<S extends Subject> {
       this.find(frame, views),
       Promise.all(before.map((track) => this.keepUp(frame, track, before))),
     ]);
-    this.tracks = [];
-    // Two crops can end on one subject, who belongs to the one that moved less.
-    const moves = kept.flatMap((track, at) =>
-      track
-        ? [{ track, by: misfit(before[at].crop, track.subject.bestCrop) }]
-        : [],
-    );
-    for (const { track } of moves.sort((a, b) => a.by - b.by))
-      this.admit(track);
-    this.tracks.sort((a, b) => a.key - b.key);
+    this.carryOver(before, kept);
     const lost = before.findLast(
       (old) => !this.tracks.some(({ key }) => key === old.key),
     );
@@ -134,6 +85,22 @@ class RoiTracker<S extends Subject> {
     await this.takeUpAll(frame, found, MOST_REFUTED * views.length);
     if (this.tracks.length > keptCount) this.schedule.settle();
     return this.tracks.map(({ subject, key }) => ({ ...subject, key }));
+  }
+
+  /** Two crops can end on one subject, who belongs to the one that moved less. */
+  private carryOver(
+    before: readonly Track<S>[],
+    kept: readonly (Track<S> | undefined)[],
+  ): void {
+    const moves = kept.flatMap((track, at) =>
+      track
+        ? [{ track, by: misfit(before[at].crop, track.subject.bestCrop) }]
+        : [],
+    );
+    moves.sort((a, b) => a.by - b.by);
+    this.tracks = [];
+    for (const { track } of moves) this.admit(track);
+    this.tracks.sort((a, b) => a.key - b.key);
   }
 
   private async find(
