@@ -1,6 +1,7 @@
 import { distance, type Point } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { BarcodeTracker } from "@/features/detectors/barcode/tracker";
+import { filmTrial, type Trial, TRIAL_SIZE } from "./clips/trials";
 import { frameOf } from "./frames";
 import { loadReader, readWithDefaults, toImageData } from "./peers";
 import { GRACE_FRAMES, middleOf, type Reported } from "./score";
@@ -107,6 +108,18 @@ export function tally(
     });
   });
   return result;
+}
+
+export async function runTrial(trial: Trial): Promise<Tally> {
+  const truth: (readonly KnownCode[])[] = [];
+  async function* planes(): AsyncGenerator<Plane> {
+    for await (const { luma, codes } of filmTrial(trial)) {
+      truth.push(codes);
+      yield { ...TRIAL_SIZE, data: luma, stride: TRIAL_SIZE.width };
+    }
+  }
+  const { ours, zxing } = await runBoth(planes());
+  return tally(truth, ours.reports, zxing.reports);
 }
 
 /** Gives each report to the nearest code that has its payload. */

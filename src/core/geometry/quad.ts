@@ -83,6 +83,19 @@ export function grown(quad: Quad, marginPx: number): Quad {
   });
 }
 
+/** With its top or its bottom slid along the sides, to make its mean height as given. */
+export function withHeight(
+  quad: Quad,
+  heightPx: number,
+  moved: "top" | "bottom",
+): Quad {
+  const [a, b, c, d] = quad;
+  const share = heightPx / sidesOf(quad).height;
+  return moved === "top"
+    ? [between(d, a, share), between(c, b, share), c, d]
+    : [a, b, between(b, c, share), between(a, d, share)];
+}
+
 /** The least and the greatest x at which the quad meets a row. */
 export function spanAt(quad: Quad, y: number): [left: number, right: number] {
   let left = Infinity;

@@ -1,4 +1,4 @@
-import { type Point, type Size, turn } from "./shapes";
+import { type Point, type Quad, type Size, turn } from "./shapes";
 
 /**
  * A turned rectangle of the frame, which may reach beyond it. Its own x axis
@@ -40,4 +40,13 @@ export function isInRegion(region: Region, [x, y]: Point): boolean {
   return (
     Math.abs(along) <= region.width / 2 && Math.abs(across) <= region.height / 2
   );
+}
+
+export function quadOf(region: Region): Quad {
+  return [
+    pointInRegion(region, 0, 0),
+    pointInRegion(region, 1, 0),
+    pointInRegion(region, 1, 1),
+    pointInRegion(region, 0, 1),
+  ];
 }

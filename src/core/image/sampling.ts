@@ -128,12 +128,16 @@ export interface StructureTensor {
   yy: number;
 }
 
-/** Adds the gradient of the four pixels whose top-left one is (x, y). */
+/**
+ * Adds the gradient of the four pixels whose top-left one is (x, y). One of an
+ * edge within 20° of level goes to `level` instead, where that is given.
+ */
 export function addGradient(
   luma: Plane,
   x: number,
   y: number,
   tensor: StructureTensor,
+  level = tensor,
 ): void {
   if (!(x >= 0 && y >= 0 && x < luma.width - 1 && y < luma.height - 1)) return;
   const { data, stride } = luma;
@@ -142,9 +146,10 @@ export function addGradient(
   const rising = data[at + 1] - data[at + stride];
   const gx = falling + rising;
   const gy = falling - rising;
-  tensor.xx += gx * gx;
-  tensor.xy += gx * gy;
-  tensor.yy += gy * gy;
+  const sums = gy * gy > 7.5 * gx * gx ? level : tensor;
+  sums.xx += gx * gx;
+  sums.xy += gx * gy;
+  sums.yy += gy * gy;
 }
 
 /** The unit vector that crosses the edges. Its sign has no meaning. */

@@ -4,7 +4,7 @@ import { film, type Shot } from "./film";
 import { type Card, type Scene, STAGE } from "./scene";
 import { makeSheet, SYMBOLOGIES, symbolFrom, type Symbology } from "./symbols";
 
-const SIZE = { width: 640, height: 360 };
+export const TRIAL_SIZE = { width: 640, height: 360 };
 const TRIAL_FRAMES = 24;
 
 const ENTRIES = ["there", "appears", "slides", "twins", "changes"] as const;
@@ -39,7 +39,7 @@ export function drawTrial(seed: number): Trial {
 export function filmTrial(trial: Trial): AsyncGenerator<Shot> {
   return film((random) => sceneOf(trial, random), "trial", {
     seed: trial.seed,
-    size: SIZE,
+    size: TRIAL_SIZE,
     frameCount: TRIAL_FRAMES,
   });
 }

@@ -16,7 +16,7 @@ export const READABLE_MODULE_PX = 3;
 /** Keeps a turned crop of a large frame within a few milliseconds. */
 const MOST_TURNED_PIXELS = 600_000;
 
-/** The part of the frame within the bounds, on whole pixels, shrunk by a factor. */
+/** The part of the frame within the bounds, on whole pixels, shrunk by a factor, or enlarged by one below 1. */
 export function uprightCrop(
   frame: Size,
   bounds: Bounds,
@@ -52,18 +52,68 @@ export function padded({ x, y, w, h }: Bounds, marginPx: number): Bounds {
   };
 }
 
-export function cropAround(
+/**
+ * zxing thresholds in blocks of 8 pixels, scans every third row and shrinks by
+ * 3. In a crop that starts on a multiple of this, it sees what it would in the whole frame.
+ */
+const READER_LATTICE_PX = 24;
+
+/** The bounds in the frame's own pixels. */
+export function plainCrop(
   frame: Size,
-  quad: Quad,
-  marginPx: number,
-  modulePx: number,
+  { x, y, w, h }: Bounds,
 ): Crop | undefined {
-  const shrink = Math.max(1, Math.floor(modulePx / READABLE_MODULE_PX));
-  return uprightCrop(frame, padded(boundsOf(quad), marginPx), shrink);
+  const left = x - (x % 8);
+  const top = y - (y % READER_LATTICE_PX);
+  return uprightCrop(frame, {
+    x: left,
+    y: top,
+    w: x + w - left,
+    h: y + h - top,
+  });
 }
 
+/** Enlarged, modules of two pixels keep their shape through the reader's threshold. */
+const ENLARGED_MODULE_PX = 5;
+
+/** The bounds, shrunk or enlarged to suit modules of the given size. */
+export function scaledCrop(
+  frame: Size,
+  bounds: Bounds,
+  modulePx: number,
+): Crop | undefined {
+  const shrink = Math.floor(modulePx / READABLE_MODULE_PX);
+  return uprightCrop(
+    frame,
+    bounds,
+    shrink || Math.max(1 / 3, modulePx / ENLARGED_MODULE_PX),
+  );
+}
+
+/**
+ * The frame's whole rows, or columns, through a barred code. zxing finds each
+ * row's threshold from all of it, so only this reads just what the whole frame would.
+ */
+export function linesThrough(
+  frame: Size,
+  { x, y, w, h }: Bounds,
+  angleRad: number,
+): Crop | undefined {
+  const isLevel = Math.abs(Math.cos(angleRad)) > Math.SQRT1_2;
+  return plainCrop(
+    frame,
+    isLevel ? { x: 0, y, w: frame.width, h } : { x, y: 0, w, h: frame.height },
+  );
+}
+
+/** A reader wants several rows to agree. */
+const LEAST_ROWS = 16;
+
+/** Averaging this many rows of a linear code takes out noise, and leaves fewer to scan. */
+export const BAR_SQUASH = 3;
+
 /** A turned region, with narrow bars enlarged so that resampling does not merge them. */
-export function turnedCrop(region: Region, modulePx: number): Crop {
+export function turnedCrop(region: Region, modulePx: number, squash = 1): Crop {
   const zoom = Math.min(
     clamp(READABLE_MODULE_PX / modulePx, 0.1, 2),
     Math.sqrt(MOST_TURNED_PIXELS / (region.width * region.height)),
@@ -74,7 +124,10 @@ export function turnedCrop(region: Region, modulePx: number): Crop {
     region,
     size: {
       width: pixels(region.width, zoom),
-      height: pixels(region.height, Math.min(1, zoom)),
+      height: Math.max(
+        pixels(region.height, Math.min(1, zoom) / squash),
+        Math.min(LEAST_ROWS, pixels(region.height, 1)),
+      ),
     },
   };
 }

@@ -8,6 +8,7 @@ import type {
   CodeRequest,
 } from "../backends/code-reader";
 import { MATRIX_FORMATS } from "./formats";
+import type { Outline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
 import { type WireIdentity, wireIdentity } from "./wire-identity";
 
@@ -20,6 +21,8 @@ export interface DecodedCode extends WireIdentity {
   readonly quad: Quad;
   /** The quad is only the part of a barred code that was scanned. */
   readonly isBand: boolean;
+  /** How sure the top and bottom of a barred code's outline are. */
+  readonly ends?: Outline["ends"];
   /** What the reader was asked. */
   readonly request: CodeRequest;
 }
@@ -37,7 +40,7 @@ export async function decode(
   const readings = await reader.read(frame, request);
   const codes = readings.map((reading): DecodedCode => {
     const { format, corners, mirrored } = reading;
-    const quad = mapQuad(withHeight(corners), ([x, y]) =>
+    const quad = mapQuad(withArea(corners), ([x, y]) =>
       pointInRegion(region, x / size.width, y / size.height),
     );
     return {
@@ -61,7 +64,7 @@ function mayBeHalfAnEan13({ symbology, payload }: WireIdentity): boolean {
 }
 
 /** A band may be a single line, which has no inside and no homography. */
-function withHeight(corners: Quad): Quad {
+function withArea(corners: Quad): Quad {
   const { width, height } = sidesOf(corners);
   if (height >= 1) return corners;
   const [first, last] = corners;

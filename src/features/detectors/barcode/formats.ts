@@ -28,5 +28,12 @@ export const LINEAR_FORMATS: readonly CodeFormat[] = [
   "UPCE",
 ];
 
+/** All that may have several rows. */
+export const ROW_FORMATS: readonly CodeFormat[] = [
+  ...STACKED_FORMATS,
+  "GS1DataBar",
+  "GS1DataBarExpanded",
+];
+
 export const BARRED_FORMATS = [...STACKED_FORMATS, ...LINEAR_FORMATS];
 export const ALL_FORMATS = [...MATRIX_FORMATS, ...BARRED_FORMATS];

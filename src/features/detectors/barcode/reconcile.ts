@@ -22,7 +22,7 @@ export interface Reconciled {
   readonly quad: Quad;
 }
 
-/** Settles a code's corners and pattern when it has been read, and perhaps also followed. */
+/** Settles a 2D code's corners and pattern when it has been read, and perhaps also followed. */
 export function reconcile(
   luma: Plane,
   code: DecodedCode,

@@ -3,7 +3,6 @@ import {
   quadContains,
   grown,
   isClockwise,
-  isQuadInFrame,
   largestMove,
   sidesOf,
 } from "@/core/geometry/quad";
@@ -11,20 +10,18 @@ import { boundsOf, type Quad } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeRequest } from "../backends/code-reader";
 import type { Barcode } from "../payloads";
-import {
-  cropAround,
-  levelRegion,
-  READABLE_MODULE_PX,
-  turnedCrop,
-} from "./crops";
-import { isSameCode, type DecodedCode } from "./decoded-code";
+import { READABLE_MODULE_PX } from "./crops";
+import { type DecodedCode, isSameCode } from "./decoded-code";
 import { follow } from "./follow/follow";
 import type { Match } from "./follow/match";
 import { Motion } from "./follow/motion";
-import { LINEAR_FORMATS, MATRIX_FORMATS } from "./formats";
+import { LINEAR_FORMATS } from "./formats";
 import { woundAs } from "./learn/corner-order";
-import { modulePxOf, type Pattern } from "./learn/pattern";
+import { isAtEdge, modulePxOf, type Pattern } from "./learn/pattern";
+import { withoutBands } from "./probe/light-bands";
+import { waysToRead } from "./read-again";
 import { reconcile } from "./reconcile";
+import { reconcileBars } from "./reconcile-bars";
 
 /** A code that is not seen is looked for, and keeps its place in the order, this long. */
 const MEMORY_MS = 700;
@@ -84,60 +81,45 @@ export class TrackedCode {
     this.match = this.pattern && follow(frame, this.pattern, this.motion);
   }
 
-  /** What the reader should look at to settle this frame, if anything. */
-  readRequest(frame: Frame): CodeRequest | undefined {
-    if (!this.needsReading(frame)) return undefined;
+  /** What the reader should look at to settle this frame, each if the last found nothing. */
+  readRequests(frame: Frame): CodeRequest[] {
+    if (!this.needsReading(frame)) return [];
     if (this.isCertain)
       this.auditMs =
         frame.timestampMs + (this.match?.isSharper ? RELEARN_MS : AUDIT_MS);
 
-    const { match, pattern } = this;
-    const { format, inverted } = this.code;
+    const { match, pattern, latest } = this;
     const quad = this.quadAt(frame);
     const { width, height } = sidesOf(quad);
-    const modulePx = pattern ? modulePxOf(pattern, quad) : READABLE_MODULE_PX;
-    const strayPx = match
-      ? 0
-      : 0.4 * Math.min(width, height) + largestMove(this.motion.quad, quad);
-    // The margins hold the quiet zone that the symbology asks for.
-    const crop = MATRIX_FORMATS.includes(format)
-      ? cropAround(frame, quad, 5 * modulePx + strayPx, modulePx)
-      : turnedCrop(
-          levelRegion(
-            quad,
-            14 * modulePx + strayPx,
-            3 * modulePx + strayPx / 2,
-          ),
-          modulePx,
-        );
-    const evenLight = LINEAR_FORMATS.includes(format);
-    return (
-      crop && {
-        ...crop,
-        formats: [format],
-        inverted,
-        thorough: true,
-        evenLight,
-      }
-    );
+    const requests = waysToRead(frame, latest, {
+      quad,
+      modulePx: pattern ? modulePxOf(pattern, quad) : READABLE_MODULE_PX,
+      strayPx: match
+        ? 0
+        : 0.4 * Math.min(width, height) + largestMove(this.motion.quad, quad),
+    });
+    if (this.isSeen) return requests.slice(0, 1);
+    // Without a pattern there is only the reader, and what last worked may again.
+    if (this.missedFrames === 0 && !pattern)
+      requests.push({ ...latest.request, formats: [latest.format] });
+    return requests;
   }
 
-  /** Readers are fickle with hard codes. If its own crop failed, what last worked may again. */
-  lastResort(): CodeRequest | undefined {
-    if (this.isSeen || this.missedFrames > 0 || this.pattern?.kind === "grid")
-      return undefined;
-    return { ...this.latest.request, formats: [this.code.format] };
-  }
-
-  /** Whether the decoded code lies where this code is in this frame. */
+  /** Whether the decoded code lies where this one is in this frame. */
   isAt(frame: Frame, code: DecodedCode): boolean {
     const quad = this.quadAt(frame);
     // Two scans of one code can give bands, or rows of a stack, that do not overlap.
-    const isPartial =
-      code.isBand || this.latest.isBand || code.format.startsWith("GS1DataBar");
+    const isPartial = code.isBand || this.latest.isBand;
     const marginPx =
       isPartial && isSameCode(this.code, code) ? 0.6 * sidesOf(quad).width : 0;
     return quadContains(grown(quad, marginPx), quadCentre(code.quad));
+  }
+
+  /** Whether the reader's corners, before any tracing, lie wholly on this code. */
+  holds(frame: Frame, { quad }: DecodedCode): boolean {
+    const own = this.quadAt(frame);
+    const card = grown(own, 0.1 * sidesOf(own).width);
+    return quad.every((corner) => quadContains(card, corner));
   }
 
   /** The reader has read this code in this frame. */
@@ -147,12 +129,21 @@ export class TrackedCode {
       code.quad,
       isClockwise(this.motion.quad),
     );
-    const { pattern, quad } = reconcile(
+    const found = { ...code, quad: rough };
+    const luma = withoutBands(
       frame.luma,
-      { ...code, quad: rough },
-      this.pattern,
-      this.match,
+      rough,
+      this.pattern ? modulePxOf(this.pattern, rough) : READABLE_MODULE_PX,
     );
+    const { pattern, quad } = LINEAR_FORMATS.includes(code.format)
+      ? reconcileBars(
+          luma,
+          found,
+          this.pattern,
+          this.match,
+          this.motion.predict(frame.timestampMs),
+        )
+      : reconcile(luma, found, this.pattern, this.match);
     this.pattern = pattern;
     const corners = quad === this.match?.quad ? this.match.corners : undefined;
     this.match = {
@@ -165,14 +156,15 @@ export class TrackedCode {
     this.wasRead = true;
     this.latest = code;
     // A code at the frame's rim may have been learnt in part.
-    if (!isQuadInFrame(quad, frame, 4)) this.auditMs = -Infinity;
+    if (pattern && isAtEdge(quad, pattern.moduleU, frame))
+      this.auditMs = -Infinity;
   }
 
   /** Ends a frame. False once the code has been gone too long. */
-  settle({ timestampMs }: Frame): boolean {
+  settle({ timestampMs }: Frame, isLit: boolean): boolean {
     if (this.match && this.isSeen)
       this.motion.moveTo(this.match.quad, timestampMs);
-    this.missedFrames = this.isSeen ? 0 : this.missedFrames + 1;
+    this.missedFrames = this.isSeen ? 0 : this.missedFrames + Number(isLit);
     return Math.abs(timestampMs - this.motion.seenMs) <= MEMORY_MS;
   }
 

@@ -1,57 +1,56 @@
-import { quadCentre, quadContains } from "@/core/geometry/quad";
+import {
+  largestMove,
+  quadCentre,
+  quadContains,
+  sidesOf,
+} from "@/core/geometry/quad";
 import { distance, type Quad } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeReader, CodeRequest } from "../backends/code-reader";
 import type { Detector } from "../detector";
 import type { Barcode } from "../payloads";
-import { doubleCheck, withOutline } from "./barred-code";
+import { outlined } from "./barred-code";
 import { isSameCode, decode, type DecodedCode } from "./decoded-code";
 import { LINEAR_FORMATS } from "./formats";
 import { isBelievable } from "./learn/learn";
+import { LightMeter } from "./search/light-meter";
 import { SearchPlan } from "./search/search-plan";
 import { TrackedCode } from "./tracked-code";
+import { vetLinear } from "./vet/vet-linear";
 
 /** Twice what a message holds, which leaves room for codes that are out of sight. */
 const MOST_TRACKS = 64;
+
+/** A new code that lies within this share of its width of a lost one has taken its place. */
+const SAME_PLACE_SHARE = 0.1;
 
 /** Follows codes by their look, and asks the reader only about what is new or in doubt. */
 export class BarcodeTracker implements Detector<"barcode"> {
   /** Oldest first. */
   private tracks: TrackedCode[] = [];
   private nextKey = 0;
+  private readonly meter = new LightMeter();
   private plan: SearchPlan | undefined;
 
   constructor(private readonly reader: CodeReader) {}
 
   async process(frame: Frame): Promise<Barcode[]> {
+    const plan = (this.plan ??= new SearchPlan(frame));
+    const exposure = this.meter.measure(frame.luma);
     for (const track of this.tracks) track.follow(frame);
-    for (const track of [...this.tracks]) {
-      const request = track.readRequest(frame);
-      if (request) await this.read(frame, request, track);
-      const retry = track.lastResort();
-      if (retry) await this.read(frame, retry, track);
+    if (exposure) {
+      for (const track of [...this.tracks]) await this.readAgain(frame, track);
+      const followed = (): Quad[] =>
+        this.seen().map((track) => track.quadAt(frame));
+      for (const request of plan.requests(frame, exposure, followed))
+        await this.read(frame, request);
     }
-    await this.search(frame);
 
     this.dropDoubles(frame);
-    this.tracks = this.tracks.filter((track) => track.settle(frame));
+    this.tracks = this.tracks.filter((track) =>
+      track.settle(frame, exposure !== undefined),
+    );
     return this.tracks.flatMap((track) => track.report());
-  }
-
-  private async search(frame: Frame): Promise<void> {
-    const plan = (this.plan ??= new SearchPlan(frame));
-    const followed = (): Quad[] =>
-      this.seen().map((track) => track.quadAt(frame));
-    const lost = this.tracks
-      .filter((track) => !track.isSeen)
-      .map((track) => track.code);
-    for (const request of plan.sweeps(frame, followed(), lost))
-      await this.read(frame, request);
-    for (const request of plan.patches(frame, followed)) {
-      const count = await this.read(frame, request);
-      if (count === 0)
-        await this.read(frame, { ...request, inverted: !request.inverted });
-    }
   }
 
   private seen(): TrackedCode[] {
@@ -62,31 +61,51 @@ export class BarcodeTracker implements Detector<"barcode"> {
     return this.seen().filter((track) => track.isAt(frame, code));
   }
 
-  /** Gives how many codes the reader found. `asker` is the track that wants it read. */
+  private async readAgain(frame: Frame, track: TrackedCode): Promise<void> {
+    for (const request of track.readRequests(frame)) {
+      if (track.wasRead || !this.tracks.includes(track)) return;
+      await this.read(frame, request, track);
+    }
+  }
+
+  /** `asker` is the track that wants it read. */
   private async read(
     frame: Frame,
     request: CodeRequest,
     asker?: TrackedCode,
-  ): Promise<number> {
-    const codes = await decode(this.reader, frame, request);
-    for (const found of codes) {
-      const here = this.seenAt(frame, found);
-      const isOldNews = (track: TrackedCode): boolean =>
-        isSameCode(track.code, found) &&
-        (track.wasRead || (track.isCertain && track !== asker));
-      if (here.some(isOldNews)) continue;
-
-      let code: DecodedCode | undefined = withOutline(frame.luma, found);
+  ): Promise<void> {
+    const isOldNews = (code: DecodedCode, track: TrackedCode): boolean =>
+      isSameCode(track.code, code) &&
+      (track.wasRead || (track.isCertain && track !== asker));
+    for (const found of await decode(this.reader, frame, request)) {
       if (
-        LINEAR_FORMATS.includes(found.format) &&
-        !this.tracks.some((track) => isSameCode(track.code, found))
-      ) {
-        const isPlainRead = request.region.angleRad === 0 && here.length === 0;
-        code = await doubleCheck(this.reader, frame, code, isPlainRead);
+        this.tracks.some(
+          (track) => isOldNews(found, track) && track.holds(frame, found),
+        )
+      )
+        continue;
+      for (const traced of outlined(frame.luma, found)) {
+        if (
+          this.seenAt(frame, traced).some((track) => isOldNews(traced, track))
+        )
+          continue;
+        const code = LINEAR_FORMATS.includes(traced.format)
+          ? await this.vet(frame, traced)
+          : traced;
+        if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
       }
-      if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
     }
-    return codes.length;
+  }
+
+  private vet(
+    frame: Frame,
+    traced: DecodedCode,
+  ): Promise<DecodedCode | undefined> {
+    const here = this.tracks.filter((track) => track.isAt(frame, traced));
+    return vetLinear(this.reader, frame, traced, {
+      known: here.map((track) => track.code),
+      isTaken: here.some((track) => track.isSeen),
+    });
   }
 
   private admit(frame: Frame, code: DecodedCode): void {
@@ -119,13 +138,19 @@ export class BarcodeTracker implements Detector<"barcode"> {
     if (owner) {
       if (!owner.wasRead) owner.confirm(frame, code);
     } else if (this.tracks.length < MOST_TRACKS) {
+      const isReplaced = (track: TrackedCode): boolean =>
+        !track.isSeen &&
+        track.code.format === code.format &&
+        largestMove(track.quadAt(frame), code.quad) <
+          SAME_PLACE_SHARE * sidesOf(code.quad).width;
+      this.tracks = this.tracks.filter((track) => !isReplaced(track));
       this.tracks.push(new TrackedCode(this.nextKey++, code, frame));
     }
   }
 
   /**
    * A track can settle on another's code when the two look alike. The one that
-   * is certain keeps it, or else the older.
+   * is certain keeps it, or else the older. Of a code and a part of it, the whole stays.
    */
   private dropDoubles(frame: Frame): void {
     const seen = this.seen();
@@ -134,16 +159,15 @@ export class BarcodeTracker implements Detector<"barcode"> {
     const doubles = new Set<TrackedCode>();
     for (let younger = 1; younger < seen.length; younger++) {
       for (let older = 0; older < younger; older++) {
-        if (
-          !quadContains(quads[older], centres[younger]) ||
-          !quadContains(quads[younger], centres[older])
-        )
-          continue;
-        const isUpstaged =
-          seen[younger].isCertain &&
-          !seen[older].isCertain &&
-          !isSameCode(seen[older].code, seen[younger].code);
-        doubles.add(seen[isUpstaged ? older : younger]);
+        const holdsYounger = quadContains(quads[older], centres[younger]);
+        const holdsOlder = quadContains(quads[younger], centres[older]);
+        if (isSameCode(seen[older].code, seen[younger].code)) {
+          if (holdsYounger || holdsOlder)
+            doubles.add(seen[holdsYounger ? younger : older]);
+        } else if (holdsYounger && holdsOlder) {
+          const isUpstaged = seen[younger].isCertain && !seen[older].isCertain;
+          doubles.add(seen[isUpstaged ? older : younger]);
+        }
       }
     }
     this.tracks = this.tracks.filter((track) => !doubles.has(track));

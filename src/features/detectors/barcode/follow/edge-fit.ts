@@ -1,7 +1,12 @@
-import { isConvex, largestMove, sidesOf } from "@/core/geometry/quad";
+import {
+  isConvex,
+  largestMove,
+  sidesOf,
+  withHeight,
+} from "@/core/geometry/quad";
 import { clamp, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { modulePxOf, type Pattern } from "../learn/pattern";
+import { type Bars, modulePxOf, type Pattern } from "../learn/pattern";
 import {
   contrasts,
   fineReachPx,
@@ -48,6 +53,9 @@ const TWIN_WITNESSES = 9;
 
 /** With more hidden, a corner may have too few edges near it to show a bend. */
 const WHOLE_SHARE = 0.9;
+
+/** An end of a linear code with fewer bars in sight says nothing of its height. */
+const LEAST_END_BARS = 3;
 
 const field = new ShiftField();
 
@@ -107,7 +115,7 @@ function refine(
   const usual = usualContrasts(edges, count);
   const spread = inkSpreadPx(edges, count, usual);
   // A linear code's ends all face outward, so there spread looks like size.
-  if (!pattern.isCorrected) spread[1] = 0;
+  if (pattern.bars) spread[1] = 0;
 
   const { width, height } = sidesOf(guess);
   const modulePx = pattern.moduleU * width;
@@ -115,6 +123,7 @@ function refine(
   let countU = 0;
   let seenU = 0;
   let seenV = 0;
+  let seenTop = 0;
   let reversed = 0;
   let squares = 0;
   let trustedSquares = 0;
@@ -143,6 +152,7 @@ function refine(
       );
     } else {
       seenV++;
+      if (v < 0.5) seenTop++;
       field.add(
         u,
         v,
@@ -153,7 +163,10 @@ function refine(
     }
   }
 
-  const quad = field.solve(guess);
+  const solved = field.solve(guess);
+  const quad = pattern.bars
+    ? withHeightHeld(solved, pattern.bars, seenTop, seenV - seenTop)
+    : solved;
   if (!isConvex(quad)) return undefined;
   const isWhole =
     pattern.kind === "grid" &&
@@ -167,8 +180,23 @@ function refine(
     contrast: Math.min(usual[0], usual[1]),
     weakerAxisShare: Math.min(
       (seenU + 1) / (countU + 1),
-      (seenV + 1) / (count - countU + 1),
+      // One end of the bars is enough.
+      ((pattern.bars ? 2 : 1) * seenV + 1) / (count - countU + 1),
     ),
     scatterModules: Math.sqrt(squares / (seenU + seenV)) / modulePx,
   };
+}
+
+function withHeightHeld(
+  quad: Quad,
+  { aspect }: Bars,
+  seenTop: number,
+  seenBottom: number,
+): Quad {
+  if (Math.min(seenTop, seenBottom) >= LEAST_END_BARS) return quad;
+  return withHeight(
+    quad,
+    aspect * sidesOf(quad).width,
+    seenTop < seenBottom ? "top" : "bottom",
+  );
 }

@@ -1,7 +1,8 @@
-import { largestMove } from "@/core/geometry/quad";
+import { largestMove, mapQuad, quadCentre } from "@/core/geometry/quad";
 import { stepped, type Quad } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
 import { modulePxOf, type Pattern } from "../learn/pattern";
+import { withoutBands } from "../probe/light-bands";
 import { fitBlurred } from "./blur-fit";
 import { type Placement, SEARCH_PAIRS, searchAround } from "./coarse-search";
 import { fitEdges } from "./edge-fit";
@@ -35,14 +36,15 @@ export function follow(
   pattern: Pattern,
   motion: Motion,
 ): Match | undefined {
-  const { luma, timestampMs } = frame;
+  const { timestampMs } = frame;
   const guess = motion.predict(timestampMs);
   const modulePx = modulePxOf(pattern, guess);
+  const luma = withoutBands(frame.luma, guess, modulePx);
   const isMoving = largestMove(motion.quad, guess) > MOVING_PX;
   let sharp = matchSharp(luma, pattern, guess, isMoving);
   let quad = sharp?.quad;
   if (sharp?.certainty !== "certain") {
-    const placement = search(frame, pattern, motion, modulePx);
+    const placement = search({ ...frame, luma }, pattern, motion, modulePx);
     if (placement.likeness >= LEAST_LIKENESS) {
       const placed = matchSharp(luma, pattern, placement.quad, true);
       if (placed && placed.confidence > (sharp?.confidence ?? 0))
@@ -61,8 +63,10 @@ export function follow(
   const fit =
     fitBlurred(luma, pattern, quad, expected) ??
     fitBlurred(luma, pattern, quad, otherBlur(expected, guess, modulePx));
-  if (!fit) return sharp;
+  if (!fit || (pattern.bars && !keepsShape(guess, fit.quad, modulePx)))
+    return sharp;
   const blurred = judgeBlur(
+    luma,
     pattern,
     fit,
     longestBlurPx(fit.blur, fit.quad) / modulePx,
@@ -74,6 +78,18 @@ export function follow(
   return sharp?.certainty === "certain"
     ? { ...sharp, quad: fit.quad, corners: undefined }
     : blurred;
+}
+
+/** Little but its rim holds a blurred linear code in height, so the fit may stretch or skew it. */
+function keepsShape(before: Quad, after: Quad, modulePx: number): boolean {
+  const shift = stepped(quadCentre(after), quadCentre(before), -1);
+  return (
+    largestMove(
+      mapQuad(before, (corner) => stepped(corner, shift)),
+      after,
+    ) <
+    NEAR_MODULES * modulePx
+  );
 }
 
 /** A fit fails when its first motion blur is far out: try a long one for a short one, and the reverse. */
@@ -90,7 +106,7 @@ export function matchSharp(
   isMoving = false,
 ): Match | undefined {
   const fit = fitEdges(luma, pattern, guess, isMoving);
-  return fit && judgeEdges(pattern, fit);
+  return fit && judgeEdges(luma, pattern, fit);
 }
 
 function search(

@@ -1,5 +1,7 @@
 import { clamp, type Quad } from "@/core/geometry/shapes";
-import type { Pattern } from "../learn/pattern";
+import type { Plane } from "@/core/image/frame";
+import type { Bars, Pattern } from "../learn/pattern";
+import { matchProfile } from "./bar-profile";
 import type { BlurFit } from "./blur-fit";
 import type { EdgeFit } from "./edge-fit";
 
@@ -18,6 +20,8 @@ export interface Match {
   /** 1 only when certain. */
   readonly confidence: number;
   readonly blurModules: number;
+  /** The share of its edges that were seen, if it was matched by them. */
+  readonly seenShare?: number;
   /** The picture is clearly sharper than the one that the pattern was learnt from. */
   readonly isSharper?: boolean;
 }
@@ -34,14 +38,21 @@ const TELLING_EDGES = 5;
 /** A ratio of contrasts that noise and shadows do not reach. */
 export const SHARPER = 1.15;
 
-export function judgeEdges(pattern: Pattern, fit: EdgeFit): Match | undefined {
-  const { twinShare, isCorrected, edges } = pattern;
+export function judgeEdges(
+  luma: Plane,
+  pattern: Pattern,
+  fit: EdgeFit,
+): Match | undefined {
+  const { twinShare, bars, edges } = pattern;
   const { quad, seenShare, reversedShare } = fit;
   const isPosed =
     seenShare >= LEAST_SEEN_SHARE &&
     fit.weakerAxisShare >= 0.5 &&
     fit.scatterModules < MOST_SCATTER_MODULES;
   if (!isPosed) return undefined;
+
+  const isSharper = fit.contrast > SHARPER * pattern.contrast;
+  if (bars) return { ...judgeBars(luma, bars, quad), seenShare, isSharper };
 
   const missedShare = 1 - seenShare;
   let certainty: Certainty = "doubtful";
@@ -52,42 +63,59 @@ export function judgeEdges(pattern: Pattern, fit: EdgeFit): Match | undefined {
     certainty = "certain";
   } else if (
     missedShare <= 0.5 * twinShare ||
-    (isCorrected && reversedShare <= 0.12 * twinShare)
+    reversedShare <= 0.12 * twinShare
   ) {
     // A third of the edges that a twin changes are reversed.
     certainty = "likely";
   }
   const confidence = certainty === "certain" ? 1 : Math.min(0.95, seenShare);
-  const isSharper = fit.contrast > SHARPER * pattern.contrast;
   return {
     quad,
     corners: fit.corners,
     certainty,
     confidence,
     blurModules: 0,
+    seenShare,
     isSharper,
   };
+}
+
+/** Edges give a linear code's pose, and its profile says whether it is the same code. */
+function judgeBars(luma: Plane, { profile }: Bars, quad: Quad): Match {
+  const blurModules = matchProfile(luma, profile, quad);
+  if (blurModules === undefined)
+    return { quad, certainty: "doubtful", confidence: 0.3, blurModules: 0 };
+  return blurModules === 0
+    ? { quad, certainty: "certain", confidence: 1, blurModules }
+    : {
+        quad,
+        certainty: "likely",
+        confidence: 0.95 - 0.05 * blurModules,
+        blurModules,
+      };
 }
 
 /** Beyond this, a twin's few changed modules drown in the blur. */
 const MOST_BLUR_MODULES = 9;
 
-/**
- * Under blur, a twin leaves a mismatch of at least its share of changed edges.
- * Shifted bars are much harder to see than flipped modules.
- */
-function mostMismatch({ twinShare, isCorrected }: Pattern): number {
-  return twinShare * (isCorrected ? 0.75 : 0.25);
-}
+/** Under blur, a twin leaves a mismatch of at least its share of changed edges. This leaves a margin. */
+const TWIN_MISMATCH = 0.75;
 
 export function judgeBlur(
+  luma: Plane,
   pattern: Pattern,
   fit: BlurFit,
   blurModules: number,
 ): Match {
   const { quad, mismatch, visibleShare } = fit;
+  if (pattern.bars && visibleShare >= LEAST_SEEN_SHARE) {
+    const match = judgeBars(luma, pattern.bars, quad);
+    return match.certainty === "certain"
+      ? { ...match, certainty: "likely", confidence: 0.95 }
+      : match;
+  }
   const isLikely =
-    mismatch < mostMismatch(pattern) &&
+    mismatch < TWIN_MISMATCH * pattern.twinShare &&
     visibleShare >= LEAST_SEEN_SHARE &&
     blurModules < MOST_BLUR_MODULES;
   return {

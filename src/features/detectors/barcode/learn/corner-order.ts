@@ -85,7 +85,8 @@ function rowsRunUpward(raster: Raster): boolean {
       (clusterOf(raster, row) - clusterOf(raster, row - 1) + 9) % 9;
     votes += change === 6 ? 1 : change === 3 ? -1 : 0;
   }
-  return votes > 0;
+  // Blur spoils the modules, and with them any weaker verdict.
+  return votes > raster.rows / 2;
 }
 
 /** The alternating sum of the bar widths in the row's first codeword, modulo 9. */

@@ -1,8 +1,10 @@
-import { homographyOf } from "@/core/geometry/homography";
+import { type Homography, homographyOf } from "@/core/geometry/homography";
 import { sidesOf } from "@/core/geometry/quad";
-import { clamp } from "@/core/geometry/shapes";
+import { clamp, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
+import type { CodeFormat } from "../../backends/code-reader";
 import type { DecodedCode } from "../decoded-code";
+import { learnProfile } from "../follow/bar-profile";
 import { withClearEdges } from "../follow/edge-probes";
 import { LINEAR_FORMATS } from "../formats";
 import {
@@ -13,6 +15,8 @@ import {
 } from "../probe/scan-line";
 import {
   type PatternEdge,
+  type Bars,
+  isAtEdge,
   MOST_EDGES,
   type Pattern,
   spreadOut,
@@ -24,12 +28,18 @@ const BAR_LINES = [0.08, 0.3, 0.52, 0.74];
 const MATRIX_LINES = Array.from({ length: 14 }, (_, i) => (i + 0.5) / 14);
 
 /** Fewer do not pin down a pose, nor tell one code from another. */
-const LEAST_EDGES = 48;
+const LEAST_EDGES = 40;
 /** Without ends in sight, a pattern of bars would slide along them. */
-const LEAST_LEVEL_EDGES = 8;
+const LEAST_LEVEL_EDGES = 5;
 
 /** Without a check character, one changed digit may move just two edges of a row. */
 const TWIN_BAR_EDGES = 2;
+
+/** On a bottle, the ends of bars lie this far from a straight outline. */
+const END_STRAY_MODULES = 3;
+
+/** More bars beside an ITF would make it another code, so its profile takes in its quiet zones. */
+const ITF_QUIET_MODULES = 5;
 
 /** A finer raster than this costs more than it tells. */
 const MOST_CELLS = 256;
@@ -52,7 +62,7 @@ export function learnEdgeTemplate(
 
   const across = rows.flatMap((row, i) => toEdges(row, 0, lines[i], moduleU));
   const down = isLinear
-    ? barEnds(rows[1], inverted, Math.min(0.25, 1.5 * moduleV))
+    ? barEnds(luma, h, rows[1], moduleV)
     : lines.flatMap((u) =>
         toEdges(scanEdges(luma, h, 1, u, 0.03), 1, u, moduleV),
       );
@@ -81,7 +91,7 @@ export function learnEdgeTemplate(
         ? (TWIN_BAR_EDGES * lines.length) / (across.length + down.length)
         : 36 * moduleU * moduleV,
     ),
-    isCorrected: !isLinear,
+    bars: isLinear ? learnBars(luma, format, quad, moduleU) : undefined,
   };
   // Twice, since the first round moves the edges.
   const clear = withClearEdges(luma, withClearEdges(luma, pattern, quad), quad);
@@ -103,19 +113,46 @@ function toEdges(
   );
 }
 
-/** The top and bottom of each bar, which alone hold a linear code in height. */
+export function learnBars(
+  luma: Plane,
+  format: CodeFormat,
+  quad: Quad,
+  moduleU: number,
+): Bars {
+  const { width, height } = sidesOf(quad);
+  const quietModules = format === "I2of5" ? ITF_QUIET_MODULES : 1;
+  return {
+    profile: learnProfile(luma, quad, moduleU, quietModules),
+    aspect: height / width,
+    isAtEdge: isAtEdge(quad, moduleU, luma),
+  };
+}
+
+/** The top and bottom of each bar, or of each space within a dark border. They alone hold a linear code in height. */
 function barEnds(
+  luma: Plane,
+  h: Homography,
   row: readonly ScanEdge[],
-  inverted: boolean,
-  reach: number,
+  moduleV: number,
 ): PatternEdge[] {
-  const outward = inverted ? -reach : reach;
-  return row.slice(1).flatMap((end, i) => {
-    if (end.rise > 0 === inverted) return [];
-    const u = (row[i].at + end.at) / 2;
-    return [
-      { u, v: 0, du: 0, dv: -outward },
-      { u, v: 1, du: 0, dv: outward },
-    ];
+  const stray = Math.min(0.25, END_STRAY_MODULES * moduleV);
+  return row.slice(1).flatMap((flank, i) => {
+    const u = (row[i].at + flank.at) / 2;
+    const column = scanEdges(luma, h, 1, u, 1.5 * stray);
+    const below = column.findIndex(({ at }) => at > 0.5);
+    const split = below < 0 ? column.length : below;
+    return [-1, 1].flatMap((side) => {
+      const index = side < 0 ? split - 1 : split;
+      const end: ScanEdge | undefined = column[index];
+      if (
+        end?.rise !== side * flank.rise ||
+        Math.abs(end.at - (side + 1) / 2) > stray
+      )
+        return [];
+      // The probe stops short of any digit beyond the end.
+      const gap = Math.abs((column[index + side]?.at ?? Infinity) - end.at);
+      const reach = Math.min(stray / 2, Math.max(0.6 * gap, moduleV / 2));
+      return { u, v: end.at, du: 0, dv: end.rise * reach };
+    });
   });
 }

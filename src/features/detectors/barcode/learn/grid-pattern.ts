@@ -118,7 +118,6 @@ function patternOf(raster: Raster): Pattern {
     raster,
     contrast: 0,
     twinShare: Math.min(0.1, TWIN_EDGES / places.length),
-    isCorrected: true,
   };
 }
 

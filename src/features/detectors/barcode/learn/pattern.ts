@@ -1,5 +1,6 @@
-import { sidesOf } from "@/core/geometry/quad";
-import type { Quad } from "@/core/geometry/shapes";
+import { isQuadInFrame, sidesOf } from "@/core/geometry/quad";
+import type { Quad, Size } from "@/core/geometry/shapes";
+import type { BarProfile } from "../follow/bar-profile";
 
 /** A place where dark meets light, in the code's own plane. */
 export interface PatternEdge {
@@ -33,8 +34,16 @@ export interface Pattern {
   readonly contrast: number;
   /** The least share of its edges that another payload would change. */
   readonly twinShare: number;
-  /** Error correction makes a twin differ all over; a check digit does not. */
-  readonly isCorrected: boolean;
+  /** Present for a linear code, which has no error correction to make a twin differ all over. */
+  readonly bars?: Bars;
+}
+
+export interface Bars {
+  readonly profile: BarProfile;
+  /** Height over width, which stands in for an end that is out of sight. */
+  readonly aspect: number;
+  /** It was learnt at the frame's edge, and so perhaps in part. */
+  readonly isAtEdge: boolean;
 }
 
 /** Enough for corners steady to 0.02 px, and few enough for Hermes. */
@@ -42,6 +51,18 @@ export const MOST_EDGES = 400;
 
 export function modulePxOf(pattern: Pattern, quad: Quad): number {
   return pattern.moduleU * sidesOf(quad).width;
+}
+
+/** A reader can do without a code's outer bar or row, which may then lie this far beyond what it gives. */
+const EDGE_MODULES = 8;
+
+/** Whether the code may reach beyond the frame. */
+export function isAtEdge(quad: Quad, moduleU: number, frame: Size): boolean {
+  return !isQuadInFrame(
+    quad,
+    frame,
+    EDGE_MODULES * moduleU * sidesOf(quad).width,
+  );
 }
 
 /** Up to `most` of the items, in an order that jumps about their list. */

@@ -1,8 +1,6 @@
-import { homographyOf, UNIT_SQUARE } from "@/core/geometry/homography";
-import { mapQuad } from "@/core/geometry/quad";
-import { pointInRegion, type Region } from "@/core/geometry/region";
-import { boundsOf, type Point } from "@/core/geometry/shapes";
-import type { Crop } from "@/core/image/crop";
+import { homographyOf } from "@/core/geometry/homography";
+import { pointInRegion, quadOf, type Region } from "@/core/geometry/region";
+import { boundsOf, type Point, stepped, turn } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import {
   gradientDirection,
@@ -11,36 +9,41 @@ import {
   scatterU,
   scatterV,
 } from "@/core/image/sampling";
-import type { CodeFormat } from "../../backends/code-reader";
-import { turnedCrop } from "../crops";
-import { BARRED_FORMATS, LINEAR_FORMATS } from "../formats";
+import type { CodeRequest } from "../../backends/code-reader";
+import { BAR_SQUASH, linesThrough, turnedCrop } from "../crops";
+import { BARRED_FORMATS, LINEAR_FORMATS, ROW_FORMATS } from "../formats";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import type { Cell, ChangeGrid } from "./change-grid";
+import {
+  type Candidate,
+  centreOfCell,
+  grow,
+  oneWayEnergy,
+  oneWayShare,
+  type Patch,
+} from "./patches";
 
-/** Neighbouring cells whose edges run the same way. */
-export interface BarPatch extends StructureTensor {
-  readonly cells: readonly Cell[];
-}
-
-/** Sensor noise and soft texture stay below this; see `oneWayEnergy`. */
-const LEAST_ENERGY = 5000;
-/** A patch takes in cells down to this share of the one it grew from. */
+/** A patch takes in cells down to this share of the energy of the one it grew from. */
 const GROWTH_SHARE = 0.15;
-const LEAST_CELLS = 3;
+
+/** A patch may be a small part of its code. The scan for the rest reaches this far each way, at least. */
+const SCAN_CELLS = 7;
 
 /** The narrowest MicroPDF417 has 22 edges, of which blur may hide some. */
 const LEAST_EDGES = 19;
 /** PDF417's start bar is eight modules wide; a wider gap is not within a code. */
 const WIDEST_GAP_MODULES = 10;
 
-/** Rows would put more energy across the bars than this leaves. Without them a strip will do. */
-const ONE_ROW_SHARE = 0.9;
-const STRIP_MODULES = 12;
+/** Blinds and grilles have one width of bar. A code has some at least this much wider. */
+const WIDE_RATIO = 1.6;
 
-/** The part of a structure tensor's energy that runs one way. */
-function oneWayEnergy({ xx, xy, yy }: StructureTensor): number {
-  return Math.sqrt((xx - yy) * (xx - yy) + 4 * xy * xy);
-}
+/** Of twice the angle: within 12° of level or upright, rows of the frame itself cross most codes. */
+const SQUARE_ON_SINE = 0.4;
+
+/** Rows would put more energy across the bars than the first leaves, but no more than the second. */
+const ONE_ROW_SHARE = 0.85;
+const STACKED_SHARE = 0.35;
+const STRIP_MODULES = 16;
 
 /** The part of a cell's energy that runs the patch's way; negative if across it. */
 function energyAlong(patch: StructureTensor, cell: StructureTensor): number {
@@ -50,109 +53,145 @@ function energyAlong(patch: StructureTensor, cell: StructureTensor): number {
   );
 }
 
-/** Patches that hold a wanted cell and may be bars, the boldest first. */
-export function findBarPatches(
+/** The cells around the seed whose edges run its way. */
+export function growBars(
   grid: ChangeGrid,
-  frameNumber: number,
-  isWanted: (cell: Cell) => boolean,
-): BarPatch[] {
-  const taken = new Set<Cell>();
-  const isFree = (cell: Cell): boolean =>
-    cell.coveredAt !== frameNumber && !taken.has(cell);
-  const seeds = grid.cells
-    .filter((cell) => cell.xx + cell.yy > LEAST_ENERGY && isWanted(cell))
-    .map((cell) => ({ cell, energy: oneWayEnergy(cell) }))
-    .filter(({ energy }) => energy > LEAST_ENERGY)
-    .sort((a, b) => b.energy - a.energy);
-  const patches: BarPatch[] = [];
-  for (const { cell, energy } of seeds) {
-    if (!isFree(cell)) continue;
-    const patch = grow(grid, cell, GROWTH_SHARE * energy, isFree);
-    for (const member of patch.cells) taken.add(member);
-    if (patch.cells.length >= LEAST_CELLS) patches.push(patch);
-  }
-  return patches.sort((a, b) => oneWayEnergy(b) - oneWayEnergy(a));
-}
-
-function grow(
-  { cells: all, columns, rows }: ChangeGrid,
   seed: Cell,
-  leastEnergy: number,
   isFree: (cell: Cell) => boolean,
-): BarPatch {
-  const patch = { cells: [seed], xx: seed.xx, xy: seed.xy, yy: seed.yy };
-  const members = new Set(patch.cells);
-  for (let i = 0; i < patch.cells.length; i++) {
-    const from = patch.cells[i];
-    for (
-      let row = Math.max(0, from.row - 1);
-      row <= from.row + 1 && row < rows;
-      row++
-    ) {
-      for (
-        let column = Math.max(0, from.column - 1);
-        column <= from.column + 1 && column < columns;
-        column++
-      ) {
-        const cell = all[row * columns + column];
-        const total = cell.xx + cell.yy;
-        if (total < leastEnergy || members.has(cell) || !isFree(cell)) continue;
-        // PDF417's rows leave only about half of its energy running one way.
-        if (energyAlong(patch, cell) < Math.max(leastEnergy, 0.35 * total))
-          continue;
-        members.add(cell);
-        patch.cells.push(cell);
-        patch.xx += cell.xx;
-        patch.xy += cell.xy;
-        patch.yy += cell.yy;
-      }
-    }
-  }
-  return patch;
+): Patch {
+  const leastEnergy = GROWTH_SHARE * oneWayEnergy(seed);
+  const belongs = (cell: Cell, patch: Patch): boolean =>
+    isFree(cell) &&
+    energyAlong(patch, cell) >
+      Math.max(leastEnergy, STACKED_SHARE * (cell.xx + cell.yy));
+  return grow(grid, seed, belongs, Infinity);
 }
 
-export interface BarCrop extends Crop {
-  readonly formats: readonly CodeFormat[];
-}
-
-/** A crop in which the patch's bars stand upright, if it has enough of them for a code. */
-export function straighten(
+/** Crops in which the patch's bars stand upright, if it has enough of them for a code. */
+export function barCandidate(
   luma: Plane,
-  patch: BarPatch,
+  patch: Patch,
   cellPx: number,
-): BarCrop | undefined {
-  const rough = regionOf(patch, gradientDirection(patch), cellPx);
-  const region = { ...rough, width: 2 * rough.width + 4 * cellPx };
-  if (barsAcross(luma, region).length < LEAST_EDGES) return undefined;
-
-  const tensor = denseTensor(luma, rough);
-  const [x, y] = gradientDirection(tensor);
-  const level = { ...region, angleRad: Math.atan2(y, x) };
-  const bars = barsAcross(luma, level);
-  if (bars.length < LEAST_EDGES) return undefined;
+): Candidate | undefined {
+  const found = findBars(luma, patch, cellPx);
+  if (!found) return undefined;
+  const { rough, line, bars, share, barShare } = found;
+  const { angleRad } = line;
   const first = bars[0].at;
   const last = bars[bars.length - 1].at;
-  const modulePx = narrowWidth([bars]) * level.width;
-  const [centreX, centreY] = pointInRegion(level, (first + last) / 2, 0.5);
+  const modulePx = narrowWidth([bars]) * line.width;
+  const middle = pointInRegion(line, (first + last) / 2, 0.5);
   const width =
-    Math.max(rough.width, (last - first) * level.width) + 28 * modulePx;
-  const isOneRow =
-    oneWayEnergy(tensor) > ONE_ROW_SHARE * (tensor.xx + tensor.yy);
-  const height = isOneRow
-    ? STRIP_MODULES * modulePx
-    : Math.min(rough.height + cellPx, width);
-  return {
-    ...turnedCrop(
-      { centreX, centreY, width, height, angleRad: level.angleRad },
-      modulePx,
-    ),
-    formats: isOneRow ? LINEAR_FORMATS : BARRED_FORMATS,
+    Math.max(rough.width, (last - first) * line.width) + 32 * modulePx;
+  const down = turn([0, 1], angleRad);
+  const asidePx =
+    (rough.centreX - line.centreX) * down[0] +
+    (rough.centreY - line.centreY) * down[1];
+  const [centreX, centreY] = stepped(middle, down, asidePx);
+  const whole = {
+    centreX,
+    centreY,
+    width,
+    height: Math.min(rough.height + cellPx, 1.5 * width),
+    angleRad,
   };
+  const strip = {
+    ...whole,
+    centreX: middle[0],
+    centreY: middle[1],
+    height: STRIP_MODULES * modulePx,
+  };
+
+  const plain = { formats: LINEAR_FORMATS, inverted: false, thorough: true };
+  const linear = (region: Region): CodeRequest => ({
+    ...turnedCrop(region, modulePx, BAR_SQUASH),
+    ...plain,
+    evenLight: true,
+  });
+  const stacked = {
+    ...turnedCrop(whole, modulePx),
+    ...plain,
+    formats: ROW_FORMATS,
+  };
+  const formats = share > ONE_ROW_SHARE ? LINEAR_FORMATS : BARRED_FORMATS;
+  const isSquareOn = Math.abs(Math.sin(2 * angleRad)) < SQUARE_ON_SINE;
+  const lines =
+    isSquareOn &&
+    linesThrough(
+      luma,
+      boundsOf(quadOf({ ...whole, width: rough.width })),
+      angleRad,
+    );
+  const asWhole: CodeRequest[] = lines ? [{ ...lines, ...plain, formats }] : [];
+  const isOneRow = barShare > ONE_ROW_SHARE;
+  const requests = isOneRow ? [linear(whole), ...asWhole] : [linear(strip)];
+  const fallbacks = [
+    ...(isOneRow ? [] : asWhole),
+    { ...linear(strip), inverted: true },
+  ];
+  if (share <= ONE_ROW_SHARE) {
+    requests.push(stacked);
+    fallbacks.push(
+      { ...stacked, inverted: true },
+      { ...stacked, evenLight: true },
+    );
+  }
+  const likeness =
+    (isOneRow ? 2 : 1 + share / 2) * Math.min(1, bars.length / 30);
+  return { kind: "bars", likeness, requests, fallbacks };
+}
+
+interface FoundBars {
+  /** The patch. */
+  readonly rough: Region;
+  /** Square to the bars. */
+  readonly line: Region;
+  readonly bars: readonly ScanEdge[];
+  /** Of the energy, that which runs one way: of all, and of all but what bands of light could make. */
+  readonly share: number;
+  readonly barShare: number;
+}
+
+function findBars(
+  luma: Plane,
+  patch: Patch,
+  cellPx: number,
+): FoundBars | undefined {
+  const direction = gradientDirection(patch);
+  // Bands of light have stronger edges than the level code that they cross.
+  const directions: Point[] =
+    Math.abs(direction[0]) < 0.15 ? [direction, [1, 0]] : [direction];
+  const [seedX, seedY] = centreOfCell(patch.cells[0], cellPx);
+  for (const across of directions) {
+    const rough = regionOf(patch, across, cellPx);
+    const width = 2 * Math.max(rough.width + 2 * cellPx, SCAN_CELLS * cellPx);
+    // The middle of a patch of several codes may lie between them.
+    const places =
+      patch.cells.length > 8
+        ? [rough, { ...rough, centreX: seedX, centreY: seedY }]
+        : [rough];
+    const place = places.find((region) =>
+      barsAcross(luma, { ...region, width }),
+    );
+    if (!place) continue;
+
+    const [tensor, barTensor] = denseTensors(luma, {
+      ...place,
+      height: Math.min(place.height, 3 * cellPx),
+    });
+    const barShare = oneWayShare(barTensor);
+    const [x, y] = gradientDirection(barTensor);
+    const line = { ...place, width, angleRad: Math.atan2(y, x) };
+    const bars = barShare > STACKED_SHARE && barsAcross(luma, line);
+    if (bars)
+      return { rough, line, bars, share: oneWayShare(tensor), barShare };
+  }
+  return undefined;
 }
 
 /** Centred on the patch's energy, which lies on the code rather than on its card's rim. */
 function regionOf(
-  { cells, xx, yy }: BarPatch,
+  { cells, xx, yy }: Patch,
   [cos, sin]: Point,
   cellPx: number,
 ): Region {
@@ -178,32 +217,42 @@ function regionOf(
   };
 }
 
-/** PDF417 is read only within a few degrees, which the change grid's probes are too few for. */
-function denseTensor(
+/**
+ * PDF417 is read only within a few degrees, which the change grid's probes are
+ * too few for. Gives the tensor of all edges, and that of those that may be bars.
+ */
+function denseTensors(
   luma: Plane,
   { centreX, centreY, width, height, angleRad }: Region,
-): StructureTensor {
-  const tensor = { xx: 0, xy: 0, yy: 0 };
+): [all: StructureTensor, bars: StructureTensor] {
+  const bars = { xx: 0, xy: 0, yy: 0 };
+  const bands = { xx: 0, xy: 0, yy: 0 };
   const cos = Math.cos(angleRad);
   const sin = Math.sin(angleRad);
-  for (let i = 0; i < 600; i++) {
+  for (let i = 0; i < 300; i++) {
     const along = (scatterU(i) - 0.5) * 0.8 * width;
-    const across = (scatterV(i) - 0.5) * 0.4 * height;
+    const across = (scatterV(i) - 0.5) * 0.5 * height;
     addGradient(
       luma,
       centreX + along * cos - across * sin,
       centreY + along * sin + across * cos,
-      tensor,
+      bars,
+      bands,
     );
   }
-  return tensor;
+  const all = {
+    xx: bars.xx + bands.xx,
+    xy: bars.xy + bands.xy,
+    yy: bars.yy + bands.yy,
+  };
+  return [all, Math.abs(cos) > Math.SQRT1_2 ? bars : all];
 }
 
-/** The unbroken run of edges through the region's middle. */
-function barsAcross(luma: Plane, region: Region): ScanEdge[] {
-  const quad = mapQuad(UNIT_SQUARE, ([u, v]) => pointInRegion(region, u, v));
-  const edges = scanEdges(luma, homographyOf(quad), 0, 0.5, 0);
-  const widestGap = WIDEST_GAP_MODULES * narrowWidth([edges]);
+/** The unbroken run of edges through the region's middle, if it could be a code's. */
+function barsAcross(luma: Plane, region: Region): ScanEdge[] | undefined {
+  const edges = scanEdges(luma, homographyOf(quadOf(region)), 0, 0.5, 0);
+  const module = narrowWidth([edges]);
+  const widestGap = WIDEST_GAP_MODULES * module;
   let first = Math.max(
     0,
     edges.findIndex(({ at }) => at > 0.5),
@@ -216,5 +265,11 @@ function barsAcross(luma: Plane, region: Region): ScanEdge[] {
     edges[last + 1].at - edges[last].at < widestGap
   )
     last++;
-  return edges.slice(first, last + 1);
+  const run = edges.slice(first, last + 1);
+  const wide = run.filter(
+    ({ at }, i) => i > 0 && at - run[i - 1].at > WIDE_RATIO * module,
+  );
+  return run.length >= LEAST_EDGES && wide.length > run.length / 10
+    ? run
+    : undefined;
 }

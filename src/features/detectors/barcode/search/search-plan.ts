@@ -1,176 +1,135 @@
-import type { Bounds, Quad, Size } from "@/core/geometry/shapes";
+import { clamp, type Quad, type Size } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
-import type { CodeFormat, CodeRequest } from "../../backends/code-reader";
-import { padded, uprightCrop } from "../crops";
-import type { DecodedCode } from "../decoded-code";
-import { ALL_FORMATS, BARRED_FORMATS, MATRIX_FORMATS } from "../formats";
-import { findBarPatches, straighten } from "./bar-patches";
-import { type Cell, ChangeGrid } from "./change-grid";
+import type { CodeRequest } from "../../backends/code-reader";
+import { CandidateFinder, patience, type Suspect } from "./candidates";
+import type { Exposure } from "./light-meter";
+import { sweepsAt } from "./sweeps";
 
-/** What an upright search looks for. */
-interface SearchTarget {
-  readonly formats: readonly CodeFormat[];
-  readonly inverted: boolean;
-}
+/** At any frame size: cells of 32 and 96 px at 1280 × 720. */
+const FINE_CELLS = 900;
+const COARSE_CELLS = 100;
 
-/** A search of all that has changed, made every `period` frames. */
-interface Sweep extends SearchTarget {
-  readonly period: number;
-  readonly phase: number;
-}
+/** Patches looked into in one frame, and crops of each kind read in vain. */
+const BUDGET = { patches: 6, reads: 4 };
+const SWEEP_BUDGET = { patches: 3, reads: 1 };
+const FIRST_BUDGET = { patches: 33, reads: 24 };
 
-/**
- * No frame has two, nor one and patches. A matrix code is found within five frames. So is a barred
- * code, as a patch; its sweep is for those too small or faint to show as one.
- */
-const SWEEPS: readonly Sweep[] = [
-  { formats: MATRIX_FORMATS, inverted: false, period: 5, phase: 2 },
-  { formats: MATRIX_FORMATS, inverted: true, period: 5, phase: 4 },
-  { formats: BARRED_FORMATS, inverted: false, period: 30, phase: 10 },
-];
+/** The share of a frame's pixels that each kind may have read in vain, in the long run. */
+const PIXEL_SHARE = 0.04;
+/** A code takes as many pixels to read in a small frame. */
+const LEAST_PIXELS = 30_000;
+/** Overspending is made up for, but over no more frames than this. */
+const MOST_DEBT_FRAMES = 4;
+/** The candidate that is most like a code is read even in debt, if it is this alike and has no more pixels. */
+const SURE_LIKENESS = 1.15;
+const SURE_PIXELS = 160_000;
 
-/**
- * With nothing to follow there is time to spare between sweeps. Shrinking
- * averages out noise, and even light lifts faint codes: each look reads dim
- * frames that the others miss.
- */
-const IDLE_LOOKS = [
-  { phase: 1, shrink: 1.25, inverted: false, evenLight: false },
-  { phase: 3, shrink: 1.5, inverted: true, evenLight: false },
-  { phase: 3, shrink: 2, inverted: false, evenLight: true },
-  { phase: 0, shrink: 1.5, inverted: false, evenLight: false },
-];
-
-/** After this many frames, even what seems unchanged is searched again. */
-const REFRESH_FRAMES = 60;
-
-/** Around a change, for the rest of a code that it uncovered, and its quiet zone. */
-const CHANGE_MARGIN_CELLS = 3;
-
-/** A patch that changes all the time is tried this often, which lets others have a turn. */
-const RETRY_FRAMES = 4;
-
-/** Patches probed and read in one frame, which bounds its time. */
-const PATCH_BUDGET = { probed: 4, read: 2 };
-const FIRST_PATCH_BUDGET = { probed: 24, read: 12 };
-
-function sweepAt(frameNumber: number): Sweep | undefined {
-  return SWEEPS.find(({ period, phase }) => frameNumber % period === phase);
-}
+/** A candidate that stays as it is is due for this many frames, twice as many if it is sure, and then now and again. */
+const EAGER_FRAMES = 2;
+const IDLE_FRAMES = 20;
 
 /** Decides where the reader looks for new codes, so that no frame pays for a whole search. */
 export class SearchPlan {
-  private readonly grid: ChangeGrid;
-  private readonly whole: Bounds;
+  private readonly fine: CandidateFinder;
+  private readonly coarse: CandidateFinder;
+  /** Pixels read beyond the allowance. */
+  private readonly debts = { bars: 0, modules: 0 };
   private now = -1;
 
-  constructor(private readonly size: Size) {
-    this.grid = new ChangeGrid(size);
-    this.whole = { x: 0, y: 0, w: size.width, h: size.height };
-  }
-
-  /** Starts a frame, and gives its upright searches. */
-  sweeps(
-    frame: Frame,
-    followed: readonly Quad[],
-    lost: readonly DecodedCode[],
-  ): CodeRequest[] {
-    const now = ++this.now;
-    this.grid.watch(frame.luma, now, followed);
-    if (now === 0) {
-      return [
-        ...this.request(this.whole, { formats: ALL_FORMATS, inverted: false }),
-        ...this.request(this.whole, {
-          formats: MATRIX_FORMATS,
-          inverted: true,
-        }),
-      ];
-    }
-
-    const sweep = sweepAt(now);
-    if (sweep) {
-      const isRefresh =
-        now >= REFRESH_FRAMES && now % REFRESH_FRAMES < sweep.period;
-      // With nothing found yet, each sweep gets a second chance at the first frame's picture.
-      const since = Math.max(followed.length > 0 ? 1 : 0, now - sweep.period);
-      return this.request(
-        isRefresh ? this.whole : this.changedSince(since),
-        sweep,
-      );
-    }
-
-    const missing = lost.filter(({ format }) =>
-      MATRIX_FORMATS.includes(format),
-    );
-    if (missing.length > 0) {
-      const { format, inverted } = missing[now % missing.length];
-      return this.request(this.changedSince(now - 2), {
-        formats: [format],
-        inverted,
-      });
-    }
-    if (followed.length > 0) return [];
-    return IDLE_LOOKS.filter(({ phase }) => now % 5 === phase).flatMap(
-      ({ shrink, inverted, evenLight }) =>
-        this.request(
-          this.changedSince(now - 5),
-          { formats: MATRIX_FORMATS, inverted },
-          shrink,
-        ).map((request) => ({ ...request, evenLight })),
+  constructor(size: Size) {
+    this.fine = new CandidateFinder(size, FINE_CELLS, 0);
+    this.coarse = new CandidateFinder(
+      size,
+      COARSE_CELLS,
+      this.fine.grid.cellPx / 6,
     );
   }
 
-  /** Straightened crops of what looks like bars. `followed` may grow while they are read. */
-  *patches(
+  /** What to read in the next lit frame. `followed` may grow while it is read. */
+  *requests(
     frame: Frame,
+    exposure: Exposure,
     followed: () => readonly Quad[],
   ): Generator<CodeRequest> {
-    const { grid, now } = this;
-    if (sweepAt(now)) return;
-    grid.cover(followed(), now);
-    grid.measureTensors(
-      frame.luma,
+    const { luma } = frame;
+    const now = ++this.now;
+    const finders = [this.fine, this.coarse];
+    for (const { grid } of finders) {
+      grid.adaptTo(exposure);
+      grid.watch(luma, now, followed());
+    }
+    const sweeps = sweepsAt(
+      luma,
+      this.fine.grid,
       now,
-      now === 0 ? Infinity : grid.cells.length / 2,
+      followed().length === 0,
+      exposure,
     );
-    const isDue = (cell: Cell): boolean =>
-      now - cell.triedAt >=
-      (cell.measuredAt > cell.triedAt ? RETRY_FRAMES : REFRESH_FRAMES);
+    yield* sweeps;
 
-    const budget = now === 0 ? FIRST_PATCH_BUDGET : PATCH_BUDGET;
-    let read = 0;
-    for (const patch of findBarPatches(grid, now, isDue).slice(
-      0,
-      budget.probed,
-    )) {
-      if (patch.cells[0].coveredAt === now) continue;
-      for (const cell of patch.cells) cell.triedAt = now;
-      const crop = straighten(frame.luma, patch, grid.cellPx);
-      if (!crop) continue;
-      const count = followed().length;
-      yield {
-        ...crop,
-        inverted: false,
-        thorough: true,
-        evenLight: true,
-      };
-      // A find costs nothing from the budget, as it will not be back.
-      if (followed().length > count) grid.cover(followed(), now);
-      else if (++read === budget.read) return;
+    const budget =
+      now === 0 ? FIRST_BUDGET : sweeps.length > 0 ? SWEEP_BUDGET : BUDGET;
+    const suspects = [
+      ...this.fine.update(luma, now, followed(), budget.patches),
+      ...this.coarse.update(luma, now, followed(), budget.patches / 3),
+    ]
+      .filter((suspect) => isDue(suspect, now))
+      .sort((a, b) => urgency(b, now) - urgency(a, now));
+
+    const { debts } = this;
+    const allowance = Math.max(
+      LEAST_PIXELS,
+      PIXEL_SHARE * frame.width * frame.height,
+    );
+    const reads = { bars: 0, modules: 0 };
+    for (const kind of ["bars", "modules"] as const)
+      debts[kind] =
+        now === 0
+          ? -Infinity
+          : clamp(debts[kind], 0, MOST_DEBT_FRAMES * allowance) - allowance;
+    for (const suspect of suspects) {
+      const { kind, cells, requests, fallbacks } = suspect;
+      const isSpent = (): boolean =>
+        debts[kind] >= 0 || reads[kind] >= budget.reads;
+      const isSure =
+        reads[kind] === 0 &&
+        suspect.likeness > SURE_LIKENESS &&
+        pixelsOf(requests[0]) < SURE_PIXELS;
+      if (cells[0].coveredAt === now || (isSpent() && !isSure)) continue;
+      suspect.tries++;
+      for (const cell of cells) cell.readAt = now;
+      const fallback =
+        fallbacks[(now + (now >> 1) + (now >> 2)) % fallbacks.length];
+      for (const request of [...requests, fallback]) {
+        if (request === fallback && isSpent() && now % 2) break;
+        const count = followed().length;
+        yield request;
+        // A find costs nothing from the budget, as it will not be back.
+        if (followed().length > count) {
+          for (const { grid } of finders) grid.cover(followed(), now);
+          break;
+        }
+        reads[kind]++;
+        debts[kind] += pixelsOf(request);
+      }
     }
   }
+}
 
-  private changedSince(frameNumber: number): Bounds | undefined {
-    const changed = this.grid.changedSince(frameNumber);
-    return changed && padded(changed, CHANGE_MARGIN_CELLS * this.grid.cellPx);
-  }
+function isDue({ tries, likeness, foundAt }: Suspect, now: number): boolean {
+  const eagerFrames =
+    likeness > SURE_LIKENESS ? 2 * EAGER_FRAMES : EAGER_FRAMES;
+  return (
+    tries === 0 ||
+    (now - foundAt) % IDLE_FRAMES <
+      (now - foundAt < IDLE_FRAMES ? eagerFrames : 1)
+  );
+}
 
-  private request(
-    bounds: Bounds | undefined,
-    { formats, inverted }: SearchTarget,
-    shrink = 1,
-  ): CodeRequest[] {
-    const crop = bounds && uprightCrop(this.size, bounds, shrink);
-    return crop ? [{ ...crop, formats, inverted, thorough: true }] : [];
-  }
+function pixelsOf({ size }: CodeRequest): number {
+  return size.width * size.height;
+}
+
+function urgency({ likeness, cells: [seed] }: Suspect, now: number): number {
+  return likeness * likeness * seed.texture * patience(now - seed.readAt);
 }

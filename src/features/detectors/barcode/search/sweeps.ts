@@ -1,0 +1,106 @@
+import type { Bounds } from "@/core/geometry/shapes";
+import type { Plane } from "@/core/image/frame";
+import type { CodeFormat, CodeRequest } from "../../backends/code-reader";
+import { padded, plainCrop, uprightCrop } from "../crops";
+import {
+  ALL_FORMATS,
+  LINEAR_FORMATS,
+  MATRIX_FORMATS,
+  STACKED_FORMATS,
+} from "../formats";
+import type { ChangeGrid } from "./change-grid";
+import type { Exposure } from "./light-meter";
+
+/** A search of all that has changed, made every `period` frames. */
+interface Sweep {
+  readonly formats: readonly CodeFormat[];
+  readonly inverted: boolean;
+  readonly period: number;
+  readonly phase: number;
+}
+
+/** For codes too faint, or too much like their surroundings, to be candidates. No frame has two. */
+const SWEEPS: readonly Sweep[] = [
+  {
+    formats: ["QR", "MicroQR", "RMQR", "Aztec"],
+    inverted: false,
+    period: 12,
+    phase: 4,
+  },
+  { formats: ["DataMatrix"], inverted: false, period: 12, phase: 7 },
+  { formats: MATRIX_FORMATS, inverted: true, period: 60, phase: 9 },
+  { formats: LINEAR_FORMATS, inverted: false, period: 60, phase: 22 },
+  { formats: STACKED_FORMATS, inverted: false, period: 60, phase: 37 },
+];
+
+/**
+ * In a murky picture codes do not stand out as candidates. Shrinking averages
+ * out noise, and even light lifts faint codes: each look reads frames that the others miss.
+ */
+const MURKY_LOOKS = [
+  { shrink: 1.5, inverted: false, evenLight: false },
+  { shrink: 1.25, inverted: false, evenLight: false },
+  { shrink: 1, inverted: false, evenLight: false },
+  { shrink: 2, inverted: false, evenLight: true },
+  { shrink: 1.5, inverted: true, evenLight: false },
+];
+
+/** A picture is murky when its whole range is less than this many deviations of its noise. */
+const MURKY_RANGE = 16;
+
+/** After this many frames, even what seems unchanged is searched again. */
+const REFRESH_FRAMES = 60;
+
+/** Around a change, for the rest of a code that it uncovered, and its quiet zone. */
+const CHANGE_MARGIN_CELLS = 3;
+
+/** The searches of the whole picture, or of all that has changed in it, that are due in a frame. */
+export function sweepsAt(
+  luma: Plane,
+  grid: ChangeGrid,
+  now: number,
+  isIdle: boolean,
+  { range, noise }: Exposure,
+): CodeRequest[] {
+  const whole = { x: 0, y: 0, w: luma.width, h: luma.height };
+  const changedSince = (frameNumber: number): Bounds | undefined => {
+    const changed = grid.changedSince(frameNumber);
+    return changed && padded(changed, CHANGE_MARGIN_CELLS * grid.cellPx);
+  };
+  const sweepOf = (
+    bounds: Bounds | undefined,
+    formats: readonly CodeFormat[],
+    inverted: boolean,
+  ): CodeRequest[] => {
+    const crop = bounds && plainCrop(luma, bounds);
+    return crop ? [{ ...crop, formats, inverted, thorough: true }] : [];
+  };
+  if (now === 0)
+    return [
+      ...sweepOf(whole, ALL_FORMATS, false),
+      ...sweepOf(whole, MATRIX_FORMATS, true),
+    ];
+
+  const sweep = SWEEPS.find(({ period, phase }) => now % period === phase);
+  if (sweep) {
+    const isRefresh =
+      now >= REFRESH_FRAMES && now % REFRESH_FRAMES < sweep.period;
+    // With nothing found yet, each sweep gets a second chance at the first frame's picture.
+    const since = Math.max(isIdle ? 0 : 1, now - sweep.period);
+    return sweepOf(
+      isRefresh ? whole : changedSince(since),
+      sweep.formats,
+      sweep.inverted,
+    );
+  }
+
+  const bounds =
+    isIdle &&
+    range < MURKY_RANGE * noise &&
+    changedSince(now - MURKY_LOOKS.length);
+  const { shrink, ...look } = MURKY_LOOKS[now % MURKY_LOOKS.length];
+  const crop = bounds && uprightCrop(luma, bounds, shrink);
+  return crop
+    ? [{ ...crop, ...look, formats: MATRIX_FORMATS, thorough: true }]
+    : [];
+}

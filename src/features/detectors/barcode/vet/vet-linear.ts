@@ -1,0 +1,42 @@
+import type { Frame } from "@/core/image/frame";
+import type { CodeReader } from "../../backends/code-reader";
+import { type DecodedCode, isSameCode } from "../decoded-code";
+import { isCrossed, lacksQuietZone } from "./clear-view";
+import { doubleCheck } from "./double-check";
+
+/** What is known of the place where a linear code was read. */
+export interface Surroundings {
+  /** Codes that are, or lately were, there. */
+  readonly known: readonly DecodedCode[];
+  /** One of them is seen in this frame. */
+  readonly isTaken: boolean;
+}
+
+/** A linear code that is not already known in its place must be whole, in clear view, and read twice. */
+export async function vetLinear(
+  reader: CodeReader,
+  frame: Frame,
+  first: DecodedCode,
+  { known, isTaken }: Surroundings,
+): Promise<DecodedCode | undefined> {
+  if (known.some((code) => isSameCode(code, first))) return first;
+  const { luma } = frame;
+  const mayBePart = (code: DecodedCode): boolean =>
+    code.format === "I2of5" &&
+    (lacksQuietZone(luma, code) ||
+      known.some(
+        ({ payload }) =>
+          payload !== code.payload && payload.includes(code.payload),
+      ));
+  if (mayBePart(first) || (!first.isBand && isCrossed(luma, first)))
+    return undefined;
+
+  // A soft code may be read only in the frame's own pixels, which resampling blurs further.
+  const trustAlone =
+    first.request.region.angleRad === 0 &&
+    !isTaken &&
+    (known.some(({ format }) => format === first.format) ||
+      !lacksQuietZone(luma, first));
+  const code = await doubleCheck(reader, frame, first, trustAlone);
+  return code && (code === first || !mayBePart(code)) ? code : undefined;
+}
