@@ -4,6 +4,7 @@ import { spawn } from "node:child_process";
 import { once } from "node:events";
 import { createInterface } from "node:readline";
 import { Readable } from "node:stream";
+import { buffer } from "node:stream/consumers";
 import type { Frame } from "@/core/image/frame";
 import { printable } from "../command-line";
 import { streamSource } from "./byte-source";
@@ -23,6 +24,8 @@ const AS_A_CAMERA =
 
 const FRAME_LINE = /showinfo.* n: *\d+ pts: *(\S+).* fmt:(\w+)/;
 const ERROR_LINE = /\[(?:error|fatal)\] (.*)/;
+// ffmpeg would play a .txt file, as a terminal that scrolls.
+const TEXT_LINE = /\[info\] Input #0, tty,/;
 const HAS_ALPHA = /^(ya|yuva|gbrap|pal8|a?(rgb|bgr)a|argb|abgr)/;
 
 interface Recipe {
@@ -55,14 +58,17 @@ function runFfmpeg(path: string, recipe: Recipe, ...limits: string[]): Run {
   ]);
   const log = new Readable({ objectMode: true, read() {} });
   const errors: string[] = [];
+  let isText = false;
   createInterface(child.stderr).on("line", (line) => {
     const [, pts, pixelFormat] = FRAME_LINE.exec(line) ?? [];
     if (pts) log.push({ timeMs: Number(pts) / 1000, pixelFormat });
+    if (TEXT_LINE.test(line)) isText = true;
     const error = ERROR_LINE.exec(line)?.[1].replace(`file:${path}: `, "");
     // The first names the cause, and the rest what followed from it.
     if (error && errors.length === 0) errors.push(printable(error));
   });
   const ended = once(child, "close").then(([code]) => {
+    if (isText) throw new Error("it is text, not a video or a picture.");
     if (code === 0) return errors.at(0);
     throw new Error(describeFailure(errors.at(0) ?? `it ended with ${code}`));
   }, explainStartFailure);
@@ -117,13 +123,9 @@ async function* framesOf(run: Run): AsyncGenerator<Frame> {
 /** Decodes the first frame, which shows that ffmpeg can read the file. */
 async function probe(path: string, sync: Recipe["sync"]): Promise<Recipe> {
   const run = runFfmpeg(path, { sync, hasAlpha: false }, "-frames:v", "1");
-  await openY4mStream(streamSource(run.pixels)).catch(async (error) => {
-    if (!run.pixels.readable) await run.ended;
-    run.stop();
-    throw error;
-  });
+  const [output] = await Promise.all([buffer(run.pixels), run.ended]);
+  await openY4mStream(streamSource(Readable.from(output)));
   const first = await run.log.next();
-  run.stop();
   return { sync, hasAlpha: HAS_ALPHA.test(first.value?.pixelFormat ?? "") };
 }
 

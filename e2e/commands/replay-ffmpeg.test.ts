@@ -86,7 +86,8 @@ describeWith([program("ffmpeg")], "replay through ffmpeg", () => {
   });
 
   test.each([
-    ["notes.txt", "Cue list\n", /ffmpeg cannot read it: \w/],
+    ["notes.md", "Cue list\n", /ffmpeg cannot read it: \w/],
+    ["cues.txt", "Cue list\n".repeat(500), /it is text/],
     ["cut.mov", "\0\0\0\x14ftypqt  \0\0\0\0qt  ", /moov atom not found/],
     [
       "sound.au",
