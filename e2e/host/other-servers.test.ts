@@ -67,6 +67,9 @@ describeWith([chromium], "a page without its own host", () => {
         expect(await page.evaluate(() => typeof SharedArrayBuffer)).toBe(
           "undefined",
         );
+        await app.tap("Dismiss");
+        await page.getByTestId("host-failure").waitFor({ state: "detached" });
+        expect(await page.getByText("No receiver chosen").count()).toBe(0);
       } finally {
         server.close().closeAllConnections();
       }

@@ -5,6 +5,7 @@ import { Notice } from "@/components/notice";
 import { Touchable } from "@/components/touchable";
 import { Type } from "@/components/type";
 import { useEnabledKinds } from "@/features/camera/store/demo-store";
+import { useDesktopHost } from "@/features/camera/store/host-store";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { DARK } from "@/theme/palettes";
 import { themedStyles } from "@/theme/theme";
@@ -13,7 +14,8 @@ import { RADIUS, SIZE, SPACE } from "@/theme/tokens";
 export function NoReceiverBanner(): ReactElement | null {
   const navigation = useNavigation();
   const styles = useStyles();
-  if (useActiveDestinations().length > 0) return null;
+  const cannotSend = useDesktopHost(({ problem }) => problem === "absent");
+  if (useActiveDestinations().length > 0 || cannotSend) return null;
   return (
     <Touchable
       aria-label="No receiver chosen"

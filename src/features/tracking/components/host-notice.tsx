@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 import { Notice, type NoticeProps } from "@/components/notice";
 import { useCamera } from "@/features/camera/store/camera-store";
 import {
@@ -28,7 +28,13 @@ const NOTICES: Record<HostProblem, NoticeProps> = {
 export function HostNotice(): ReactElement | null {
   const problem = useDesktopHost((state) => state.problem);
   const isSendFailing = useCamera(({ status }) => status.send === "error");
+  const [isDismissed, setDismissed] = useState(false);
   // A failed send names a stopped host as its cause.
   if (!problem || (problem === "stopped" && isSendFailing)) return null;
-  return <Notice testID="host-failure" {...NOTICES[problem]} />;
+  // An absent host never comes, and should not cover the picture for good.
+  const onDismiss = problem === "absent" ? () => setDismissed(true) : undefined;
+  if (isDismissed) return null;
+  return (
+    <Notice testID="host-failure" {...NOTICES[problem]} onDismiss={onDismiss} />
+  );
 }
