@@ -16,17 +16,15 @@ import { UdpSender } from "../udp/udp-sender";
 const POLICY_VIOLATION = 1008;
 // Failures that are closer together than this are one outage, told once.
 const OUTAGE_GAP_MS = 3000;
-// Twice what the app leaves with every detector on.
-const MOST_LAST_WORDS = 64;
 
 /**
- * Sends a page's datagrams for one destination as UDP, and tells it how each
- * one went. When the page goes, its last words follow.
+ * Sends a page's datagrams for one destination as UDP, and tells it how that
+ * went. When the page goes, its last words follow.
  */
 export function relay(page: WebSocket, log: (line: string) => void): void {
   const sender = new UdpSender();
   let destination: Address | null = null;
-  let lastWords: RelayRequest[] = [];
+  let lastWords: RelayRequest | null = null;
   let failedAtMs = -Infinity;
 
   /** The page shows the kind of failure. The system's words go to the terminal. */
@@ -46,7 +44,11 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
     }
     const address = destination!;
     try {
-      await sender.send(address.host, address.port, request.datagram);
+      await Promise.all(
+        request.datagrams.map((bytes) =>
+          sender.send(address.host, address.port, bytes),
+        ),
+      );
       return null;
     } catch (error) {
       explain(address, error as SendError);
@@ -55,7 +57,7 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
   }
 
   page.on("close", async () => {
-    await Promise.all(lastWords.map(send));
+    if (lastWords) await send(lastWords);
     sender.close();
   });
   page.on("message", async (bytes: Buffer, isBinary) => {
@@ -64,10 +66,8 @@ export function relay(page: WebSocket, log: (line: string) => void): void {
     if (!request) return page.close(POLICY_VIOLATION, "Not a datagram");
     if (request.action === "send") {
       page.send(encodeReply({ id: request.id, failure: await send(request) }));
-    } else if (request.action === "forget") {
-      lastWords = [];
-    } else if (lastWords.length < MOST_LAST_WORDS) {
-      lastWords.push(request);
+    } else {
+      lastWords = request;
     }
   });
 }

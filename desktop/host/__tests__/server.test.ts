@@ -72,7 +72,7 @@ function requestFor(datagram, to = "127.0.0.1", action = "send") {
     action,
     host: to,
     port: receiver.port,
-    datagram,
+    datagrams: [datagram],
   });
 }
 
@@ -190,7 +190,6 @@ describe("sockets", () => {
     const from = receiver.messages.length;
     for (const [action, datagram] of [
       ["keep", "/stale\0\0,\0\0\0"],
-      ["forget", ""],
       ["keep", "/bye\0\0\0\0,\0\0\0"],
       ["send", PING],
     ]) {

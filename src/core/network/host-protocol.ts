@@ -6,7 +6,7 @@ import { SEND_CAUSES, type SendCause } from "./send-error";
 export const HOST_PATHS = {
   /** GET: `HostInfo`, with the command line's flags, as JSON. */
   launchOptions: "/host/launch-options",
-  /** WebSocket: a `RelayRequest` per datagram, and a `RelayReply` to each send. */
+  /** WebSocket: a `RelayRequest` per frame, and a `RelayReply` to each send. */
   relay: "/host/relay",
   /** WebSocket: the whole list of receivers, as JSON, on every change. */
   receivers: "/host/receivers",
@@ -24,69 +24,85 @@ export const RELOAD_MS = 500;
 export const RECONNECT_MS = 200;
 
 /**
- * The host sends a datagram at once and replies, or keeps it among the last
- * words that it sends when the page has gone, or forgets those.
+ * The host sends the datagrams at once and replies, or keeps them as the last
+ * words that it sends when the page has gone, in place of any earlier ones.
  */
-const ACTIONS = ["send", "keep", "forget"] as const;
+const ACTIONS = ["send", "keep"] as const;
 
 export interface RelayRequest extends Address {
   readonly action: (typeof ACTIONS)[number];
   /** An unsigned 32-bit number, which the reply repeats. */
   readonly id: number;
-  readonly datagram: Uint8Array;
+  readonly datagrams: readonly Uint8Array[];
 }
 
 export interface RelayReply {
   readonly id: number;
-  /** Null if the datagram left. */
+  /** Null if every datagram left. */
   readonly failure: SendCause | null;
 }
 
-// A request is id, port, action, the host's length, the host in ASCII, the datagram.
+// A request is id, port, action, the host's length, the host in ASCII, and each
+// datagram after its length.
 // A reply is id, and the failure's place in SEND_CAUSES, or -1.
 const PORT_AT = 4;
 const ACTION_AT = 6;
 const HOST_LENGTH_AT = 7;
 const HOST_AT = 8;
+const LENGTH_BYTES = 2;
 const FAILURE_AT = 4;
 
-export const MAX_REQUEST_BYTES = HOST_AT + 255 + MAX_DATAGRAM_BYTES;
+export const MOST_DATAGRAMS = 64;
+export const MAX_REQUEST_BYTES =
+  HOST_AT + 255 + MOST_DATAGRAMS * (LENGTH_BYTES + MAX_DATAGRAM_BYTES);
 
 function viewOf(bytes: Uint8Array): DataView {
   return new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
 }
 
 export function encodeRequest(request: RelayRequest): Uint8Array<ArrayBuffer> {
-  const { id, action, host, port, datagram } = request;
-  const bytes = new Uint8Array(HOST_AT + host.length + datagram.length);
+  const { id, action, host, port, datagrams } = request;
+  let at = HOST_AT + host.length;
+  const bytes = new Uint8Array(
+    datagrams.reduce((sum, each) => sum + LENGTH_BYTES + each.length, at),
+  );
   const view = viewOf(bytes);
   view.setUint32(0, id);
   view.setUint16(PORT_AT, port);
   bytes[ACTION_AT] = ACTIONS.indexOf(action);
   bytes[HOST_LENGTH_AT] = host.length;
   for (let i = 0; i < host.length; i++) bytes[HOST_AT + i] = host.charCodeAt(i);
-  bytes.set(datagram, HOST_AT + host.length);
+  for (const datagram of datagrams) {
+    view.setUint16(at, datagram.length);
+    bytes.set(datagram, at + LENGTH_BYTES);
+    at += LENGTH_BYTES + datagram.length;
+  }
   return bytes;
 }
 
-/** Null unless it holds a datagram of a size that the app sends. */
+/** Null unless it is whole, and its datagrams have sizes that the app sends. */
 export function decodeRequest(bytes: Uint8Array): RelayRequest | null {
-  const datagramAt = HOST_AT + (bytes[HOST_LENGTH_AT] ?? 0);
-  const size = bytes.length - datagramAt;
-  const action = ACTIONS[bytes[ACTION_AT]];
-  if (
-    !action ||
-    size < (action === "forget" ? 0 : 1) ||
-    size > MAX_DATAGRAM_BYTES
-  )
-    return null;
   const view = viewOf(bytes);
+  const hostEnd = HOST_AT + (bytes[HOST_LENGTH_AT] ?? 0);
+  const datagrams = [];
+  let at = hostEnd;
+  while (
+    at + LENGTH_BYTES <= bytes.length &&
+    datagrams.length < MOST_DATAGRAMS
+  ) {
+    const size = view.getUint16(at);
+    if (size === 0 || size > MAX_DATAGRAM_BYTES) return null;
+    at += LENGTH_BYTES + size;
+    datagrams.push(bytes.subarray(at - size, at));
+  }
+  const action = ACTIONS[bytes[ACTION_AT]];
+  if (!action || at !== bytes.length) return null;
   return {
     id: view.getUint32(0),
     action,
     port: view.getUint16(PORT_AT),
-    host: String.fromCharCode(...bytes.subarray(HOST_AT, datagramAt)),
-    datagram: bytes.subarray(datagramAt),
+    host: String.fromCharCode(...bytes.subarray(HOST_AT, hostEnd)),
+    datagrams,
   };
 }
 

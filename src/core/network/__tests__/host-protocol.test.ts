@@ -12,10 +12,10 @@ const id = fc.integer({ min: 0, max: 2 ** 32 - 1 });
 test("requests and replies come back as they went", () => {
   const request = fc.record({
     id,
-    action: fc.constantFrom("send", "keep", "forget"),
+    action: fc.constantFrom("send", "keep"),
     host: fc.oneof(fc.ipV6(), fc.domain()),
     port: fc.integer({ min: 1, max: 65535 }),
-    datagram: fc.uint8Array({ minLength: 1 }),
+    datagrams: fc.array(fc.uint8Array({ minLength: 1 })),
   });
   fc.assert(
     fc.property(
@@ -30,18 +30,20 @@ test("requests and replies come back as they went", () => {
   );
 });
 
-test("a request with no datagram, or too long a one, is not decoded", () => {
+test("a request with an empty, cut or overlong datagram is not decoded", () => {
   const withBytes = (size) =>
     encodeRequest({
       id: 1,
       action: "send",
       host: "a",
       port: 1,
-      datagram: new Uint8Array(size),
+      datagrams: [new Uint8Array(size)],
     });
   expect(decodeRequest(withBytes(8192))).not.toBeNull();
   expect(decodeRequest(withBytes(8193))).toBeNull();
-  for (let end = 0; end <= 9; end++) {
-    expect(decodeRequest(withBytes(0).subarray(0, end))).toBeNull();
+  expect(decodeRequest(withBytes(0))).toBeNull();
+  // At 9 bytes it is a whole request of no datagrams.
+  for (const end of [0, 1, 2, 3, 4, 5, 6, 7, 8, 10, 11, 12]) {
+    expect(decodeRequest(withBytes(2).subarray(0, end))).toBeNull();
   }
 });

@@ -37,9 +37,23 @@ test("the first datagrams wait for the socket, and keep their order", async () =
   await wait(100);
   await open();
   outcomes.push(send(3));
+  await wait();
   for (const request of requests) answer(request, null);
   expect(await Promise.all(outcomes)).toEqual(["ok", "ok", "ok"]);
-  expect(requests.map(({ datagram }) => datagram[0])).toEqual([1, 2, 3]);
+  expect(requests.map(({ datagrams }) => datagrams.join())).toEqual([
+    "1,2",
+    "3",
+  ]);
+});
+
+test("more datagrams than a request holds go in several", async () => {
+  await open();
+  const bytes = [...Array(150).keys()];
+  bytes.forEach((byte) => send(byte));
+  await wait();
+  expect(requests.flatMap(({ datagrams }) => datagrams).join()).toBe(
+    bytes.join(),
+  );
 });
 
 test("with no host they fail, and never leave later", async () => {
@@ -54,20 +68,21 @@ test("last words go to the host when they change, and to a new host", async () =
   await open();
   for (const byte of [1, 1, 2])
     transport.leaveLastWords("127.0.0.1", 9527, [Uint8Array.of(byte)]);
+  await wait();
   await open();
-  expect(requests.map(({ action, datagram }) => action + datagram)).toEqual([
-    "forget",
+  expect(requests.map(({ action, datagrams }) => action + datagrams)).toEqual([
     "keep1",
-    "forget",
     "keep2",
-    "forget",
     "keep2",
   ]);
 });
 
 test("a failure carries the host's cause, or that the host went", async () => {
   await open();
-  const outcomes = [send(), send()];
+  const outcomes = [send()];
+  await wait();
+  outcomes.push(send());
+  await wait();
   answer(requests[0], "host-unreachable");
   emit("close");
   expect(await Promise.all(outcomes)).toEqual([
