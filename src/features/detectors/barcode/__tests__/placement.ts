@@ -6,6 +6,7 @@ import { BarcodeTracker } from "../tracker";
 
 export {
   makeSymbol,
+  symbolFrom,
   withCheckDigit,
 } from "@test-support/barcode/clips/symbols";
 

@@ -39,9 +39,17 @@ export function follow(
   const { timestampMs } = frame;
   const guess = motion.predict(timestampMs);
   const modulePx = modulePxOf(pattern, guess);
-  const luma = withoutBands(frame.luma, guess, modulePx);
   const isMoving = largestMove(motion.quad, guess) > MOVING_PX;
-  let sharp = matchSharp(luma, pattern, guess, isMoving);
+  // Bands of light show as a 2D code's edges failing, but can pass for a linear code's ends.
+  let sharp = pattern.bars
+    ? undefined
+    : matchSharp(frame.luma, pattern, guess, isMoving);
+  const luma =
+    sharp?.certainty === "certain"
+      ? frame.luma
+      : withoutBands(frame.luma, guess, modulePx);
+  if (pattern.bars || luma !== frame.luma)
+    sharp = matchSharp(luma, pattern, guess, isMoving);
   let quad = sharp?.quad;
   if (sharp?.certainty !== "certain") {
     const placement = search({ ...frame, luma }, pattern, motion, modulePx);

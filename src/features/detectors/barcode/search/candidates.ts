@@ -10,8 +10,10 @@ const BARS_SHARE = 0.5;
 /** Those of a matrix code seldom agree this well. */
 const MODULES_SHARE = 0.85;
 
-/** Times the least texture that counts. */
+/** Times the least texture that counts. Most of what lies between the two is clutter, and gets few of the looks. */
 const SEED_TEXTURE = 1.5;
+const BOLD_TEXTURE = 2.5;
+const FAINT_SHARE = 1 / 6;
 
 /** Below this a candidate is left to the sweeps. */
 const LEAST_LIKENESS = 0.9;
@@ -71,8 +73,11 @@ export class CandidateFinder {
     const seeds = this.seeds(now);
     const isFree = (cell: Cell): boolean => cell.coveredAt !== now;
     let looks = 0;
+    let faintLooks = 0;
     for (const seed of seeds) {
       if (seed.triedAt === now) continue;
+      const isFaint = seed.texture < BOLD_TEXTURE * grid.leastTexture;
+      if (isFaint && faintLooks++ >= mostPatches * FAINT_SHARE) continue;
       if (looks++ === mostPatches) break;
       const share = oneWayShare(seed);
       const bars =

@@ -4,7 +4,6 @@ import {
   boundsOf,
   type Quad,
   type Size,
-  turn,
 } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import {
@@ -14,12 +13,12 @@ import {
   scatterV,
 } from "@/core/image/sampling";
 import type { Exposure } from "./light-meter";
+import { TextureRing } from "./texture-ring";
 
 /** A cell must span several modules to show a texture. */
 const LEAST_CELL_PX = 24;
 
-/** Pixels watched in each cell, and the mean change in them that noise does not reach. */
-const WATCHED = 3;
+/** The mean change in a cell's watched pixels that noise does not reach. */
 const CHANGE_LEVELS = 9;
 
 /** A cell whose middle is this near a code mostly shows the code or its quiet zone. */
@@ -29,14 +28,6 @@ const TENSOR_PROBES = 12;
 const PROBE_U = Array.from({ length: TENSOR_PROBES }, (_, i) => scatterU(i));
 const PROBE_V = Array.from({ length: TENSOR_PROBES }, (_, i) => scatterV(i));
 
-/** Points on a ring within the cell, at which its texture is measured. */
-const RING = Array.from({ length: 16 }, (_, i) =>
-  turn([0.36, 0], (i * Math.PI) / 8),
-);
-
-/** The ring moves by up to this share of a cell, so that no small code stays between rings. */
-const RING_WANDER = 0.7;
-
 /** Smooth shading stays below this texture, for each level between the picture's darkest and brightest. */
 const TEXTURE_PER_LEVEL = 0.5;
 /** Noise alone gives a cell a texture of about 11 times its deviation. */
@@ -44,7 +35,9 @@ const TEXTURE_PER_NOISE = 14;
 const LEAST_TEXTURE = 30;
 
 /** A cell that seems unchanged is measured again this often. */
-const REFRESH_FRAMES = 8;
+const REFRESH_FRAMES = 32;
+/** One that has changed is measured once more after this many, by a ring in another place. */
+const SECOND_LOOK_FRAMES = 3;
 
 /** In such a cell, a texture this many times the last shows that the ring had missed something. */
 const SURPRISE = 1.6;
@@ -52,11 +45,10 @@ const SURPRISE = 1.6;
 export interface Cell extends StructureTensor {
   readonly column: number;
   readonly row: number;
-  /**
-   * The levels by which the luma rises and falls around a ring, beyond once
-   * each way. A lone edge or corner has none, and a code several times its contrast.
-   */
+  /** As `TextureRing` measures it. */
   texture: number;
+  /** It waits to be measured. */
+  isStale: boolean;
   /** The number of the frame in which its picture last changed. */
   changedAt: number;
   /** The same, for when its texture and structure tensor were measured. */
@@ -83,14 +75,20 @@ export class ChangeGrid {
   /** Anything less is noise or shading. */
   leastTexture = LEAST_TEXTURE;
 
-  private readonly watchedX: Uint16Array;
-  private readonly watchedY: Uint16Array;
+  /** Three pixels for each cell, as indices into a plane of this stride. */
+  private readonly watched: Int32Array;
+  private stride = 0;
+  private covered: Cell[] = [];
   private readonly levels: Uint8Array;
-  private readonly ringX: Int16Array;
-  private readonly ringY: Int16Array;
-  private nextToMeasure = 0;
+  private readonly ring: TextureRing;
+  private readonly stale: Cell[];
+  private readonly secondLooks: Cell[][] = [];
 
-  constructor({ width, height }: Size, cellCount: number) {
+  constructor(
+    private readonly size: Size,
+    cellCount: number,
+  ) {
+    const { width, height } = size;
     this.cellPx = Math.max(
       LEAST_CELL_PX,
       Math.round(Math.sqrt((width * height) / cellCount)),
@@ -104,6 +102,7 @@ export class ChangeGrid {
       xy: 0,
       yy: 0,
       texture: 0,
+      isStale: true,
       changedAt: 0,
       measuredAt: -1,
       triedAt: -Infinity,
@@ -111,22 +110,10 @@ export class ChangeGrid {
       restsUntil: 0,
       coveredAt: -1,
     }));
-    this.ringX = Int16Array.from(RING, ([x]) => Math.round(x * this.cellPx));
-    this.ringY = Int16Array.from(RING, ([, y]) => Math.round(y * this.cellPx));
-    this.levels = new Uint8Array(this.cells.length * WATCHED);
-    this.watchedX = new Uint16Array(this.levels.length);
-    this.watchedY = new Uint16Array(this.levels.length);
-    for (let i = 0; i < this.levels.length; i++) {
-      const { column, row } = this.cells[Math.floor(i / WATCHED)];
-      this.watchedX[i] = Math.min(
-        width - 1,
-        (column + scatterU(i)) * this.cellPx,
-      );
-      this.watchedY[i] = Math.min(
-        height - 1,
-        (row + scatterV(i)) * this.cellPx,
-      );
-    }
+    this.stale = [...this.cells];
+    this.ring = new TextureRing(this.cellPx);
+    this.levels = new Uint8Array(3 * this.cells.length);
+    this.watched = new Int32Array(this.levels.length);
   }
 
   /**
@@ -138,22 +125,52 @@ export class ChangeGrid {
     frameNumber: number,
     followed: readonly Quad[],
   ): void {
+    const wereCovered = this.covered;
+    this.covered = [];
     this.cover(followed, frameNumber);
-    const { cells, levels, watchedX, watchedY } = this;
-    const step = frameNumber === 0 ? 1 : 2;
-    for (let cell = frameNumber % 2; cell < cells.length; cell += step) {
-      const first = cell * WATCHED;
-      let change = 0;
-      for (let i = first; i < first + WATCHED; i++) {
-        const difference = data[watchedY[i] * stride + watchedX[i]] - levels[i];
-        change += difference < 0 ? -difference : difference;
-      }
-      if (change <= WATCHED * CHANGE_LEVELS) continue;
-      if (cells[cell].coveredAt !== frameNumber)
-        cells[cell].changedAt = frameNumber;
-      for (let i = first; i < first + WATCHED; i++)
-        levels[i] = data[watchedY[i] * stride + watchedX[i]];
+    for (let i = 0; i < wereCovered.length; i++)
+      this.markStale(wereCovered[i], frameNumber);
+
+    const { cells, levels } = this;
+    if (stride !== this.stride) this.placeWatched(stride);
+    const { watched } = this;
+    const step = frameNumber === 0 ? 3 : 6;
+    // Unrolled, as this runs for every frame of a still picture.
+    for (let i = 3 * (frameNumber % 2); i < levels.length; i += step) {
+      const a = data[watched[i]] - levels[i];
+      const b = data[watched[i + 1]] - levels[i + 1];
+      const c = data[watched[i + 2]] - levels[i + 2];
+      if (
+        (a < 0 ? -a : a) + (b < 0 ? -b : b) + (c < 0 ? -c : c) <=
+        3 * CHANGE_LEVELS
+      )
+        continue;
+      levels[i] += a;
+      levels[i + 1] += b;
+      levels[i + 2] += c;
+      const cell = cells[i / 3];
+      if (cell.coveredAt !== frameNumber) cell.changedAt = frameNumber;
+      this.markStale(cell, frameNumber);
     }
+  }
+
+  private placeWatched(stride: number): void {
+    const { cells, cellPx, size, watched } = this;
+    this.stride = stride;
+    for (let i = 0; i < watched.length; i++) {
+      const { column, row } = cells[(i / 3) | 0];
+      const x = (column + scatterU(i)) * cellPx;
+      const y = (row + scatterV(i)) * cellPx;
+      watched[i] =
+        (y < size.height ? y | 0 : size.height - 1) * stride +
+        (x < size.width ? x | 0 : size.width - 1);
+    }
+  }
+
+  private markStale(cell: Cell, frameNumber: number): void {
+    if (cell.isStale || cell.coveredAt === frameNumber) return;
+    cell.isStale = true;
+    this.stale.push(cell);
   }
 
   /** Marks the cells under the codes and their quiet zones, where nothing new can be. */
@@ -176,9 +193,10 @@ export class ChangeGrid {
           column++
         ) {
           const cell = cells[row * columns + column];
+          if (cell.coveredAt === frameNumber) continue;
+          this.covered.push(cell);
           cell.coveredAt = frameNumber;
-          cell.texture = 0;
-          cell.measuredAt = -1;
+          cell.texture = cell.xx = cell.xy = cell.yy = 0;
         }
       }
     }
@@ -193,64 +211,55 @@ export class ChangeGrid {
     );
   }
 
-  /** Measures up to `most` cells that have changed, taking turns, and a few of the others. */
+  /** Measures up to `most` cells that have changed, oldest first, and looks again at a few others. */
   measure(luma: Plane, frameNumber: number, most: number): void {
-    const { cells } = this;
+    const { cells, secondLooks } = this;
     if (Math.min(luma.width, luma.height) <= this.cellPx) return;
-    let next = this.nextToMeasure;
-    for (let visited = 0; visited < cells.length && most > 0; visited++) {
-      const cell = cells[next];
-      next = next + 1 < cells.length ? next + 1 : 0;
-      const isStale = cell.measuredAt < cell.changedAt;
-      if (
-        (!isStale && (next + frameNumber) % REFRESH_FRAMES) ||
-        cell.coveredAt === frameNumber
-      )
-        continue;
-      const texture = this.textureAt(luma, cell, next + 7 * frameNumber);
-      if (
-        !isStale &&
-        !(texture > SURPRISE * cell.texture && texture > this.leastTexture)
-      )
-        continue;
-      most--;
-      cell.measuredAt = frameNumber;
-      cell.texture = texture;
-      cell.xx = cell.xy = cell.yy = 0;
-      if (texture > this.leastTexture) this.measureTensor(luma, cell);
+    const changed = this.stale.splice(0, most);
+    for (let i = 0; i < changed.length; i++) {
+      changed[i].isStale = false;
+      this.measureCell(luma, changed[i], frameNumber, true);
     }
-    this.nextToMeasure = next;
+    const earlier = secondLooks[frameNumber % SECOND_LOOK_FRAMES] ?? [];
+    for (let i = 0; i < earlier.length; i++) {
+      if (
+        !earlier[i].isStale &&
+        earlier[i].measuredAt <= frameNumber - SECOND_LOOK_FRAMES
+      )
+        this.measureCell(luma, earlier[i], frameNumber, false);
+    }
+    // The first frame is read whole.
+    secondLooks[frameNumber % SECOND_LOOK_FRAMES] =
+      frameNumber === 0 ? [] : changed;
+    for (
+      let i = frameNumber % REFRESH_FRAMES;
+      i < cells.length;
+      i += REFRESH_FRAMES
+    )
+      this.measureCell(luma, cells[i], frameNumber, false);
   }
 
-  private textureAt(
-    { data, stride, width, height }: Plane,
-    { column, row }: Cell,
-    n: number,
-  ): number {
-    const { cellPx, ringX, ringY } = this;
-    const radius = ringX[0];
-    let x = ((column + 0.5 + RING_WANDER * (scatterU(n) - 0.5)) * cellPx) | 0;
-    let y = ((row + 0.5 + RING_WANDER * (scatterV(n) - 0.5)) * cellPx) | 0;
-    x = x < radius ? radius : x < width - radius ? x : width - radius - 1;
-    y = y < radius ? radius : y < height - radius ? y : height - radius - 1;
-    let last = data[y * stride + x + radius];
-    let lowest = last;
-    let highest = last;
-    let rise = 0;
-    for (let i = ringX.length - 1; i >= 0; i--) {
-      const level = data[(y + ringY[i]) * stride + x + ringX[i]];
-      if (level > last) {
-        rise += level - last;
-        if (level > highest) highest = level;
-      } else if (level < lowest) {
-        lowest = level;
-      }
-      last = level;
-    }
-    return 2 * (rise - (highest - lowest));
-  }
-
-  private measureTensor(luma: Plane, cell: Cell): void {
+  private measureCell(
+    luma: Plane,
+    cell: Cell,
+    frameNumber: number,
+    isNew: boolean,
+  ): void {
+    if (cell.coveredAt === frameNumber) return;
+    const texture = this.ring.textureAt(
+      luma,
+      cell,
+      cell.row * this.columns + cell.column + 7 * frameNumber,
+    );
+    if (
+      !isNew &&
+      !(texture > SURPRISE * cell.texture && texture > this.leastTexture)
+    )
+      return;
+    cell.measuredAt = frameNumber;
+    cell.texture = texture;
+    cell.xx = cell.xy = cell.yy = 0;
+    if (texture <= this.leastTexture) return;
     const { cellPx } = this;
     for (let i = 0; i < TENSOR_PROBES; i++)
       addGradient(

@@ -1,6 +1,7 @@
-import { clamp, type Quad, type Size } from "@/core/geometry/shapes";
+import type { Quad, Size } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeRequest } from "../../backends/code-reader";
+import { Allowance } from "./allowance";
 import { CandidateFinder, patience, type Suspect } from "./candidates";
 import type { Exposure } from "./light-meter";
 import { sweepsAt } from "./sweeps";
@@ -10,21 +11,14 @@ const FINE_CELLS = 900;
 const COARSE_CELLS = 100;
 
 /** Patches looked into in one frame, and crops of each kind read in vain. */
-const BUDGET = { patches: 6, reads: 4 };
+const BUDGET = { patches: 6, reads: 5 };
 const SWEEP_BUDGET = { patches: 3, reads: 1 };
 const FIRST_BUDGET = { patches: 33, reads: 24 };
 
-/** The share of a frame's pixels that each kind may have read in vain, in the long run. */
-const PIXEL_SHARE = 0.04;
-/** A code takes as many pixels to read in a small frame. */
-const LEAST_PIXELS = 30_000;
-/** Overspending is made up for, but over no more frames than this. */
-const MOST_DEBT_FRAMES = 4;
-/** The candidate that is most like a code is read even in debt, if it is this alike and has no more pixels. */
+/** Little but codes is this alike. */
 const SURE_LIKENESS = 1.15;
-const SURE_PIXELS = 160_000;
 
-/** A candidate that stays as it is is due for this many frames, twice as many if it is sure, and then now and again. */
+/** An unchanging candidate is due for this many frames, twice as many if it is sure, and then now and again. */
 const EAGER_FRAMES = 2;
 const IDLE_FRAMES = 20;
 
@@ -32,11 +26,15 @@ const IDLE_FRAMES = 20;
 export class SearchPlan {
   private readonly fine: CandidateFinder;
   private readonly coarse: CandidateFinder;
-  /** Pixels read beyond the allowance. */
-  private readonly debts = { bars: 0, modules: 0 };
+  /** Apart, so that clutter of one kind starves no code of the other. */
+  private readonly allowances: Record<Suspect["kind"], Allowance>;
   private now = -1;
 
   constructor(size: Size) {
+    this.allowances = {
+      bars: new Allowance(size),
+      modules: new Allowance(size),
+    };
     this.fine = new CandidateFinder(size, FINE_CELLS, 0);
     this.coarse = new CandidateFinder(
       size,
@@ -76,41 +74,32 @@ export class SearchPlan {
       .filter((suspect) => isDue(suspect, now))
       .sort((a, b) => urgency(b, now) - urgency(a, now));
 
-    const { debts } = this;
-    const allowance = Math.max(
-      LEAST_PIXELS,
-      PIXEL_SHARE * frame.width * frame.height,
-    );
-    const reads = { bars: 0, modules: 0 };
-    for (const kind of ["bars", "modules"] as const)
-      debts[kind] =
-        now === 0
-          ? -Infinity
-          : clamp(debts[kind], 0, MOST_DEBT_FRAMES * allowance) - allowance;
+    const { allowances } = this;
+    for (const allowance of Object.values(allowances))
+      allowance.renew(now === 0, budget.reads);
     for (const suspect of suspects) {
-      const { kind, cells, requests, fallbacks } = suspect;
-      const isSpent = (): boolean =>
-        debts[kind] >= 0 || reads[kind] >= budget.reads;
-      const isSure =
-        reads[kind] === 0 &&
-        suspect.likeness > SURE_LIKENESS &&
-        pixelsOf(requests[0]) < SURE_PIXELS;
-      if (cells[0].coveredAt === now || (isSpent() && !isSure)) continue;
+      const { kind, cells, requests, fallbacks, likeness } = suspect;
+      const allowance = allowances[kind];
+      if (
+        cells[0].coveredAt === now ||
+        !allowance.admits(requests[0], likeness > SURE_LIKENESS)
+      )
+        continue;
       suspect.tries++;
       for (const cell of cells) cell.readAt = now;
+      // Uneven, so that no strobe or flicker keeps step with it.
       const fallback =
         fallbacks[(now + (now >> 1) + (now >> 2)) % fallbacks.length];
       for (const request of [...requests, fallback]) {
-        if (request === fallback && isSpent() && now % 2) break;
+        if (request === fallback && allowance.isSpent && now % 2) break;
         const count = followed().length;
         yield request;
-        // A find costs nothing from the budget, as it will not be back.
+        // A find costs nothing, as it will not be back.
         if (followed().length > count) {
           for (const { grid } of finders) grid.cover(followed(), now);
           break;
         }
-        reads[kind]++;
-        debts[kind] += pixelsOf(request);
+        allowance.charge(request);
       }
     }
   }
@@ -124,10 +113,6 @@ function isDue({ tries, likeness, foundAt }: Suspect, now: number): boolean {
     (now - foundAt) % IDLE_FRAMES <
       (now - foundAt < IDLE_FRAMES ? eagerFrames : 1)
   );
-}
-
-function pixelsOf({ size }: CodeRequest): number {
-  return size.width * size.height;
 }
 
 function urgency({ likeness, cells: [seed] }: Suspect, now: number): number {

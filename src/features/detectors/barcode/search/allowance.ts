@@ -1,0 +1,55 @@
+import { clamp, type Size } from "@/core/geometry/shapes";
+import type { Crop } from "@/core/image/crop";
+
+/** The share of each frame's pixels that may be read in vain, in the long run. */
+const PIXEL_SHARE = 0.04;
+/** A code takes as many pixels to read in a small frame. */
+const LEAST_PIXELS = 30_000;
+/** Overspending is made up for, but over no more frames than this. */
+const MOST_DEBT_FRAMES = 4;
+
+/** Even in debt, any crop smaller than the first is read, and one sure candidate smaller than the second. */
+const SMALL_PIXELS = 20_000;
+const SURE_PIXELS = 160_000;
+
+function pixelsOf({ size }: Crop): number {
+  return size.width * size.height;
+}
+
+/** Bounds the reading that finds nothing. It counts pixels and not time, so that a clip always gives the same result. */
+export class Allowance {
+  private readonly framePixels: number;
+  private debtPixels = 0;
+  private readsLeft = 0;
+  private hadSure = false;
+
+  constructor({ width, height }: Size) {
+    this.framePixels = Math.max(LEAST_PIXELS, PIXEL_SHARE * width * height);
+  }
+
+  get isSpent(): boolean {
+    return this.debtPixels >= 0 || this.readsLeft <= 0;
+  }
+
+  /** Starts a frame. The first may read any number of pixels. */
+  renew(isFirst: boolean, reads: number): void {
+    const { framePixels } = this;
+    this.debtPixels = isFirst
+      ? -Infinity
+      : clamp(this.debtPixels, 0, MOST_DEBT_FRAMES * framePixels) - framePixels;
+    this.readsLeft = reads;
+    this.hadSure = false;
+  }
+
+  admits(crop: Crop, isSure: boolean): boolean {
+    const pixels = pixelsOf(crop);
+    if (isSure && !this.hadSure && pixels < SURE_PIXELS)
+      return (this.hadSure = true);
+    return !this.isSpent || (this.readsLeft > 0 && pixels < SMALL_PIXELS);
+  }
+
+  charge(crop: Crop): void {
+    this.readsLeft--;
+    this.debtPixels += pixelsOf(crop);
+  }
+}
