@@ -44,7 +44,7 @@ export interface KnownCode {
 export interface Tally {
   /** Frames with a payload that is not there, or is there fewer times. */
   readonly wrong: number[];
-  /** Frames in which only zxing read a code that had been in view for five frames. */
+  /** Frames in which only zxing read a code that had been in view for five frames, and misread none. */
   readonly missed: number[];
   /** Counts of one code in one frame. */
   inView: number;
@@ -77,6 +77,9 @@ export function tally(
   truth.forEach((codes, frame) => {
     const pairs = paired(codes, ours[frame]);
     const zxingPairs = paired(codes, zxing[frame]);
+    const isZxingRight = zxing[frame].every((read) =>
+      codes.some(({ payload }) => payload === read.payload),
+    );
     if (pairs.size < ours[frame].length) result.wrong.push(frame);
     codes.forEach((code, index) => {
       if (!code.fullyVisible) return;
@@ -93,7 +96,8 @@ export function tally(
       if (zxingPairs.has(code)) {
         result.zxingRead++;
         history.readAt = Math.min(history.readAt, frame);
-        if (!report && history.age > GRACE_FRAMES) result.missed.push(frame);
+        if (!report && history.age > GRACE_FRAMES && isZxingRight)
+          result.missed.push(frame);
       }
       if (!history.isFound)
         result.lagFrames = Math.max(result.lagFrames, frame - history.readAt);

@@ -84,7 +84,9 @@ export class TrackedCode {
   /** What the reader should look at to settle this frame, each if the last found nothing. */
   readRequests(frame: Frame): CodeRequest[] {
     if (!this.needsReading(frame)) return [];
-    if (this.isCertain)
+    // One that was learnt at the frame's edge is read until it has been learnt whole.
+    const isPartial = this.pattern?.bars?.isAtEdge;
+    if (this.isCertain && !isPartial)
       this.auditMs =
         frame.timestampMs + (this.match?.isSharper ? RELEARN_MS : AUDIT_MS);
 
@@ -98,7 +100,7 @@ export class TrackedCode {
         ? 0
         : 0.4 * Math.min(width, height) + largestMove(this.motion.quad, quad),
     });
-    if (this.isSeen) return requests.slice(0, 1);
+    if (this.isSeen && !isPartial) return requests.slice(0, 1);
     // Without a pattern there is only the reader, and what last worked may again.
     if (this.missedFrames === 0 && !pattern)
       requests.push({ ...latest.request, formats: [latest.format] });

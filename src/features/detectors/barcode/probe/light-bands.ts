@@ -1,4 +1,5 @@
 import { grown, spanAt } from "@/core/geometry/quad";
+import { quadOf, wholeFrame } from "@/core/geometry/region";
 import { boundsOf, clamp, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { pixelAt } from "@/core/image/sampling";
@@ -94,4 +95,20 @@ export function isBanded(
     lastRight = right;
   }
   return false;
+}
+
+/** High enough for three steps of the widest bands, which clutter seldom has on both sides of a frame. */
+const FRAME_STRIP_PX = 130;
+
+export function isFrameBanded(luma: Plane): boolean {
+  return isBanded(
+    luma,
+    quadOf({
+      ...wholeFrame(luma),
+      width: luma.width / 2,
+      height: FRAME_STRIP_PX,
+    }),
+    1,
+    3,
+  );
 }

@@ -10,10 +10,14 @@ const MOST_DEBT_FRAMES = 4;
 
 /** Even in debt, any crop smaller than the first is read, and one sure candidate smaller than the second. */
 const SMALL_PIXELS = 20_000;
-const SURE_PIXELS = 160_000;
+const SURE_PIXELS = 200_000;
 
-function pixelsOf({ size }: Crop): number {
-  return size.width * size.height;
+/** Turning a crop costs about as much, for each pixel of the frame, as reading one. */
+function pixelsOf({ size, region }: Crop): number {
+  return (
+    size.width * size.height +
+    (region.angleRad ? region.width * region.height : 0)
+  );
 }
 
 /** Bounds the reading that finds nothing. It counts pixels and not time, so that a clip always gives the same result. */
@@ -41,11 +45,15 @@ export class Allowance {
     this.hadSure = false;
   }
 
-  admits(crop: Crop, isSure: boolean): boolean {
-    const pixels = pixelsOf(crop);
+  admits(crops: readonly Crop[], isSure: boolean): boolean {
+    const pixels = pixelsOf(crops[0]);
     if (isSure && !this.hadSure && pixels < SURE_PIXELS)
       return (this.hadSure = true);
-    return !this.isSpent || (this.readsLeft > 0 && pixels < SMALL_PIXELS);
+    return (
+      !this.isSpent ||
+      (this.readsLeft > 0 &&
+        crops.every((crop) => pixelsOf(crop) < SMALL_PIXELS))
+    );
   }
 
   charge(crop: Crop): void {

@@ -12,6 +12,7 @@ import {
 import type { CodeRequest } from "../../backends/code-reader";
 import { BAR_SQUASH, linesThrough, turnedCrop } from "../crops";
 import { BARRED_FORMATS, LINEAR_FORMATS, ROW_FORMATS } from "../formats";
+import { isBanded } from "../probe/light-bands";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import type { Cell, ChangeGrid } from "./change-grid";
 import {
@@ -39,6 +40,9 @@ const WIDE_RATIO = 1.6;
 
 /** Of twice the angle: within 12° of level or upright, rows of the frame itself cross most codes. */
 const SQUARE_ON_SINE = 0.4;
+
+/** One band of light has two edges. */
+const BAND_STEPS = 2;
 
 /** Rows would put more energy across the bars than the first leaves, but no more than the second. */
 const ONE_ROW_SHARE = 0.85;
@@ -137,7 +141,7 @@ export function barCandidate(
     );
   }
   const likeness =
-    (isOneRow ? 2 : 1 + share / 2) * Math.min(1, bars.length / 30);
+    (isOneRow ? 2 : 0.6 + 1.3 * barShare) * Math.min(1, bars.length / 30);
   return { kind: "bars", likeness, requests, fallbacks };
 }
 
@@ -223,8 +227,9 @@ function regionOf(
  */
 function denseTensors(
   luma: Plane,
-  { centreX, centreY, width, height, angleRad }: Region,
+  region: Region,
 ): [all: StructureTensor, bars: StructureTensor] {
+  const { centreX, centreY, width, height, angleRad } = region;
   const bars = { xx: 0, xy: 0, yy: 0 };
   const bands = { xx: 0, xy: 0, yy: 0 };
   const cos = Math.cos(angleRad);
@@ -245,7 +250,11 @@ function denseTensors(
     xy: bars.xy + bands.xy,
     yy: bars.yy + bands.yy,
   };
-  return [all, Math.abs(cos) > Math.SQRT1_2 ? bars : all];
+  const isCrossed =
+    Math.abs(cos) > Math.SQRT1_2 &&
+    bands.yy > bars.xx / 10 &&
+    isBanded(luma, quadOf({ ...region, height: 1.5 * height }), 1, BAND_STEPS);
+  return [all, isCrossed ? bars : all];
 }
 
 /** The unbroken run of edges through the region's middle, if it could be a code's. */

@@ -1,4 +1,4 @@
-import type { Quad, Size } from "@/core/geometry/shapes";
+import type { Size } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { barCandidate, growBars } from "./bar-patches";
 import { type Cell, ChangeGrid } from "./change-grid";
@@ -49,14 +49,8 @@ export class CandidateFinder {
   }
 
   /** Looks into up to `mostPatches` new patches, the busiest first. */
-  update(
-    luma: Plane,
-    now: number,
-    followed: readonly Quad[],
-    mostPatches: number,
-  ): Suspect[] {
+  update(luma: Plane, now: number, mostPatches: number): Suspect[] {
     const { grid } = this;
-    grid.cover(followed, now);
     grid.measure(luma, now, now === 0 ? Infinity : grid.cells.length / 2);
     this.suspects = this.suspects.filter(({ cells, foundAt }) => {
       const changed = cells.filter(

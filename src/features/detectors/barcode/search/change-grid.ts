@@ -1,7 +1,8 @@
-import { grown, spanAt } from "@/core/geometry/quad";
+import { grown, sidesOf, spanAt } from "@/core/geometry/quad";
 import {
   type Bounds,
   boundsOf,
+  clamp,
   type Quad,
   type Size,
 } from "@/core/geometry/shapes";
@@ -21,8 +22,12 @@ const LEAST_CELL_PX = 24;
 /** The mean change in a cell's watched pixels that noise does not reach. */
 const CHANGE_LEVELS = 9;
 
-/** A cell whose middle is this near a code mostly shows the code or its quiet zone. */
-const COVER_MARGIN_CELLS = 0.45;
+/**
+ * The ring of a cell whose middle is within the larger margin may touch the code.
+ * Small codes get a share of their side, as they may lie closer to one another.
+ */
+const COVER_MARGIN_CELLS = { least: 0.45, most: 0.9 };
+const COVER_MARGIN_SHARE = 0.25;
 
 const TENSOR_PROBES = 12;
 const PROBE_U = Array.from({ length: TENSOR_PROBES }, (_, i) => scatterU(i));
@@ -177,7 +182,15 @@ export class ChangeGrid {
   cover(quads: readonly Quad[], frameNumber: number): void {
     const { cells, cellPx, columns, rows } = this;
     for (const quad of quads) {
-      const card = grown(quad, COVER_MARGIN_CELLS * cellPx);
+      const { least, most } = COVER_MARGIN_CELLS;
+      const card = grown(
+        quad,
+        clamp(
+          COVER_MARGIN_SHARE * sidesOf(quad).height,
+          least * cellPx,
+          most * cellPx,
+        ),
+      );
       const { y, h } = boundsOf(card);
       const bottom = Math.min(rows, (y + h) / cellPx - 0.5);
       for (

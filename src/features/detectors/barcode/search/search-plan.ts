@@ -64,12 +64,15 @@ export class SearchPlan {
       exposure,
     );
     yield* sweeps;
+    const coverFollowed = (): void =>
+      finders.forEach(({ grid }) => grid.cover(followed(), now));
+    if (sweeps.length > 0) coverFollowed();
 
     const budget =
       now === 0 ? FIRST_BUDGET : sweeps.length > 0 ? SWEEP_BUDGET : BUDGET;
     const suspects = [
-      ...this.fine.update(luma, now, followed(), budget.patches),
-      ...this.coarse.update(luma, now, followed(), budget.patches / 3),
+      ...this.fine.update(luma, now, budget.patches),
+      ...this.coarse.update(luma, now, budget.patches / 3),
     ]
       .filter((suspect) => isDue(suspect, now))
       .sort((a, b) => urgency(b, now) - urgency(a, now));
@@ -82,7 +85,7 @@ export class SearchPlan {
       const allowance = allowances[kind];
       if (
         cells[0].coveredAt === now ||
-        !allowance.admits(requests[0], likeness > SURE_LIKENESS)
+        !allowance.admits(requests, likeness > SURE_LIKENESS)
       )
         continue;
       suspect.tries++;
@@ -96,7 +99,7 @@ export class SearchPlan {
         yield request;
         // A find costs nothing, as it will not be back.
         if (followed().length > count) {
-          for (const { grid } of finders) grid.cover(followed(), now);
+          coverFollowed();
           break;
         }
         allowance.charge(request);

@@ -8,6 +8,7 @@ import {
   MATRIX_FORMATS,
   STACKED_FORMATS,
 } from "../formats";
+import { isFrameBanded } from "../probe/light-bands";
 import type { ChangeGrid } from "./change-grid";
 import type { Exposure } from "./light-meter";
 
@@ -93,6 +94,10 @@ export function sweepsAt(
       sweep.inverted,
     );
   }
+
+  // Bands hide soft bars from the search for candidates, but a reader takes each row by itself.
+  if (isIdle && isFrameBanded(luma))
+    return sweepOf(changedSince(now - 1), LINEAR_FORMATS, false);
 
   const bounds =
     isIdle &&
