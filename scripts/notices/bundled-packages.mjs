@@ -49,7 +49,7 @@ async function phoneFiles() {
   for (const platform of ["android", "ios"]) {
     const { dependencies } = await Metro.buildGraph(
       { ...config, reporter: { update() {} } },
-      { entries: [`${ROOT}index.js`], platform, dev: false, minify: true },
+      { entries: [`${ROOT}index.js`], platform, dev: false, minify: false },
     );
     files.push(...dependencies.keys());
   }

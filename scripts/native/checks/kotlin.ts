@@ -4,6 +4,7 @@ import assert from "node:assert/strict";
 import { execFileSync } from "node:child_process";
 import { readdirSync, readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
+import { build } from "../../../desktop/build";
 import { twinCases, NV12, SIZE } from "./kotlin-cases";
 
 const MODULE = "modules/tracking-kit";
@@ -62,6 +63,7 @@ function buildBindings(): string {
 }
 
 async function check(): Promise<void> {
+  build("engines");
   const jar = join(scratch, "driver.jar");
   run("kotlinc", [
     ...["-cp", OPENCV.jar, "-include-runtime", "-d", jar],
