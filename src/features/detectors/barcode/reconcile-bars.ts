@@ -11,7 +11,13 @@ import {
   sidesOf,
   withHeight,
 } from "@/core/geometry/quad";
-import { between, distance, type Quad, stepped } from "@/core/geometry/shapes";
+import {
+  between,
+  distance,
+  type Quad,
+  stepped,
+  turn,
+} from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { matchSharp } from "./follow/follow";
@@ -48,9 +54,9 @@ export function reconcileBars(
   code: DecodedCode,
   known: Pattern | undefined,
   followed: Match | undefined,
-  expected: Quad,
+  last: Quad,
 ): Reconciled {
-  const outline = keepingHeight(code, expected);
+  const outline = keepingHeight(code, last);
   const match =
     known &&
     (followed?.seenShare ? followed : matchSharp(luma, known, outline));
@@ -137,6 +143,25 @@ function keepingHeight({ quad, ends }: DecodedCode, last: Quad): Quad {
   const isTop = ends.includes("firm")
     ? ends[1] === "firm"
     : strayPx(0, 1) > strayPx(2, 3);
-  if (ends[isTop ? 0 : 1] === "cut" && height > heightPx) return quad;
+  const doubted = ends[isTop ? 0 : 1];
+  if (doubted === "cut" && height > heightPx) return quad;
+  if (doubted === "vague" && ends.includes("firm"))
+    return carried(last, quad, isTop ? 2 : 0);
   return withHeight(quad, heightPx, isTop ? "top" : "bottom");
+}
+
+/** The shape, moved, turned and scaled so that one of its sides lies on the same side of `onto`. */
+function carried(shape: Quad, onto: Quad, side: number): Quad {
+  const [from, to] = [shape, onto].map((quad) =>
+    stepped(quad[side + 1], quad[side], -1),
+  );
+  const angleRad = Math.atan2(to[1], to[0]) - Math.atan2(from[1], from[0]);
+  const scale = Math.hypot(...to) / Math.hypot(...from);
+  return mapQuad(shape, (corner) =>
+    stepped(
+      onto[side],
+      turn(stepped(corner, shape[side], -1), angleRad),
+      scale,
+    ),
+  );
 }

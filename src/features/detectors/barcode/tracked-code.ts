@@ -138,13 +138,7 @@ export class TrackedCode {
       this.pattern ? modulePxOf(this.pattern, rough) : READABLE_MODULE_PX,
     );
     const { pattern, quad } = LINEAR_FORMATS.includes(code.format)
-      ? reconcileBars(
-          luma,
-          found,
-          this.pattern,
-          this.match,
-          this.motion.predict(frame.timestampMs),
-        )
+      ? reconcileBars(luma, found, this.pattern, this.match, this.motion.quad)
       : reconcile(luma, found, this.pattern, this.match);
     this.pattern = pattern;
     const corners = quad === this.match?.quad ? this.match.corners : undefined;

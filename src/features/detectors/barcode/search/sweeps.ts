@@ -46,8 +46,9 @@ const MURKY_LOOKS = [
   { shrink: 1.5, inverted: true, evenLight: false },
 ];
 
-/** A picture is murky when its whole range is less than this many deviations of its noise. */
+/** A picture is murky when its whole range is less than this many deviations of its noise, or levels: compression hides noise. */
 const MURKY_RANGE = 16;
+const MURKY_LEVELS = 100;
 
 /** After this many frames, even what seems unchanged is searched again. */
 const REFRESH_FRAMES = 60;
@@ -101,7 +102,7 @@ export function sweepsAt(
 
   const bounds =
     isIdle &&
-    range < MURKY_RANGE * noise &&
+    range < Math.max(MURKY_LEVELS, MURKY_RANGE * noise) &&
     changedSince(now - MURKY_LOOKS.length);
   const { shrink, ...look } = MURKY_LOOKS[now % MURKY_LOOKS.length];
   const crop = bounds && uprightCrop(luma, bounds, shrink);

@@ -28,7 +28,9 @@ export async function vetLinear(
         ({ payload }) =>
           payload !== code.payload && payload.includes(code.payload),
       ));
-  if (mayBePart(first) || (!first.isBand && isCrossed(luma, first)))
+  // The rows of a stack have fine patterns between them, which blur to a cover's grey.
+  const mayBeStack = first.isBand || first.format === "GS1DataBarExpanded";
+  if (mayBePart(first) || (!mayBeStack && isCrossed(luma, first)))
     return undefined;
 
   // A soft code may be read only in the frame's own pixels, which resampling blurs further.
