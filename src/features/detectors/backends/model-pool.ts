@@ -35,6 +35,8 @@ interface Helper {
 const MOST_HELPERS = 3;
 /** A still picture has had its answer before a thread could start. */
 const WAITS_PER_HELPER = 12;
+/** A pause this long means that the chips are off, and the memory can go back. */
+const IDLE_MS = 10_000;
 /** More than any frame asks for, so that no run waits for a load. */
 const LOADING_COST = 1000;
 /** The object detector takes about twice as long as any other model. */
@@ -76,6 +78,7 @@ class ModelPool {
   private helpers: Helper[] = [];
   private startsLeft: number;
   private backlog = 0;
+  private idleTimer: ReturnType<typeof setTimeout> | undefined;
   private readonly waits = new Map<ModelName, number>();
 
   constructor(private readonly cores: SpareCores) {
@@ -93,6 +96,7 @@ class ModelPool {
       )
       .sort((a, b) => a.backlog - b.backlog);
     if ((helper?.backlog ?? this.backlog) > 0) this.noteWait(name);
+    this.retireWhenIdle();
     if (!helper) return this.runHere(name, here);
 
     helper.backlog += costOf(name);
@@ -108,8 +112,26 @@ class ModelPool {
   }
 
   close(): void {
+    this.retire();
     this.startsLeft = 0;
+  }
+
+  private retireWhenIdle(): void {
+    clearTimeout(this.idleTimer);
+    if (this.helpers.length === 0) return;
+    this.idleTimer = setTimeout(() => {
+      const isBusy = this.helpers.some(({ backlog }) => backlog > 0);
+      if (isBusy) this.retireWhenIdle();
+      else this.retire();
+    }, IDLE_MS);
+  }
+
+  /** Unlike helpers that failed, these may be started again. */
+  private retire(): void {
+    clearTimeout(this.idleTimer);
+    this.startsLeft += this.helpers.length;
     for (const helper of this.helpers) this.dismiss(helper);
+    this.waits.clear();
   }
 
   private async runHere<T>(name: ModelName, run: () => Promise<T>): Promise<T> {

@@ -2,6 +2,9 @@ import { withModelPool } from "../model-pool";
 
 const POSE = "pose_landmark_lite";
 
+beforeEach(() => jest.useFakeTimers());
+afterEach(() => jest.useRealTimers());
+
 /** Each run answers with where it ran: "-" for the family's own thread. */
 async function setUp(count, changes = {}) {
   const threads = [];
@@ -79,4 +82,16 @@ test("disposing ends the threads", async () => {
   await play(40, 2);
   engines.dispose();
   expect(threads[0].close).toHaveBeenCalled();
+});
+
+test("idle threads end, and start again when they are needed", async () => {
+  const { threads, play } = await setUp(1);
+  await play(40, 2);
+  jest.advanceTimersByTime(9000);
+  expect(await play(1, 2)).toBe("-1");
+  jest.advanceTimersByTime(9000);
+  expect(threads[0].close).not.toHaveBeenCalled();
+  jest.advanceTimersByTime(1000);
+  expect(threads[0].close).toHaveBeenCalled();
+  expect(await play(40, 2)).toBe("-2");
 });
