@@ -1,23 +1,21 @@
+import { FACE_FEATURES } from "@/features/detectors/face-features";
 import type { Format } from "../format";
 import { STANDARD_FORMAT } from "../standard/standard-format";
-
-function run(first: number, last: number): number[] {
-  return Array.from({ length: last - first + 1 }, (_, step) => first + step);
-}
 
 /** For each of TrackOSC's points, the standard one that goes there. */
 const FACE_ORDER = [
   // Each eye as a ring, then its pupil.
-  ...[0, 4, 5, 1, 3, 2, 6],
-  ...[7, 11, 12, 8, 10, 9, 13],
-  // The brows and the outer lips are lines already.
-  ...run(14, 39),
+  ...[...FACE_FEATURES.leftEye, 6],
+  ...[...FACE_FEATURES.rightEye, 13],
+  ...FACE_FEATURES.leftBrow,
+  ...FACE_FEATURES.rightBrow,
+  ...FACE_FEATURES.outerLips,
   // The inner lips, with the centres second and fifth.
-  ...[42, 40, 43, 45, 41, 44],
+  ...FACE_FEATURES.innerLips,
   // The nose's outline from wing to wing, then its crest down to the base.
   ...[55, 57, 50, 51, 53, 54, 58, 56],
-  ...[46, 47, 48, 49, 52],
-  ...run(59, 75),
+  ...[...FACE_FEATURES.noseRidge, 52],
+  ...FACE_FEATURES.jaw,
 ];
 
 /** The standard messages, with each feature of a face as a line to draw. */

@@ -1,11 +1,8 @@
 import { boundsOf } from "@/core/geometry/shapes";
+import { FACE_FEATURES } from "@/features/detectors/face-features";
 import type { Face, FaceLandmarks, Track } from "@/features/detectors/payloads";
 import { drawBox } from "./figures";
 import type { Pen } from "./pen";
-
-function run(first: number, last: number): number[] {
-  return Array.from({ length: last - first + 1 }, (_, step) => first + step);
-}
 
 interface Feature {
   readonly label: string;
@@ -15,19 +12,19 @@ interface Feature {
 }
 
 const FEATURES: readonly Feature[] = [
-  { label: "0–6 eye", shape: "outline", path: [0, 4, 5, 1, 3, 2] },
-  { label: "7–13 eye", shape: "outline", path: [7, 11, 12, 8, 10, 9] },
-  { label: "14–19 brow", shape: "outline", path: run(14, 19) },
-  { label: "20–25 brow", shape: "outline", path: run(20, 25) },
-  { label: "26–39 lips", shape: "outline", path: run(26, 39) },
-  { label: "40–45 mouth", shape: "outline", path: [42, 40, 43, 45, 41, 44] },
-  { label: "46–49 ridge", shape: "line", path: run(46, 49) },
+  { label: "0–6 eye", shape: "outline", path: FACE_FEATURES.leftEye },
+  { label: "7–13 eye", shape: "outline", path: FACE_FEATURES.rightEye },
+  { label: "14–19 brow", shape: "outline", path: FACE_FEATURES.leftBrow },
+  { label: "20–25 brow", shape: "outline", path: FACE_FEATURES.rightBrow },
+  { label: "26–39 lips", shape: "outline", path: FACE_FEATURES.outerLips },
+  { label: "40–45 mouth", shape: "outline", path: FACE_FEATURES.innerLips },
+  { label: "46–49 ridge", shape: "line", path: FACE_FEATURES.noseRidge },
   {
     label: "50–58 nose",
     shape: "line",
-    path: [55, 57, ...run(50, 54), 58, 56],
+    path: FACE_FEATURES.nose,
   },
-  { label: "59–75 jaw", shape: "line", path: run(59, 75) },
+  { label: "59–75 jaw", shape: "line", path: FACE_FEATURES.jaw },
 ];
 
 const PUPILS = [6, 13];
