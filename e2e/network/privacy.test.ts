@@ -1,60 +1,42 @@
-import { execFileSync } from "node:child_process";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
 import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
 import { chromium, describeWith, program } from "@test-support/needs";
+import {
+  anythingBut,
+  appTraffic,
+  QUIET_BROWSER_FLAG,
+  root,
+  startCapture,
+} from "@test-support/network/capture";
 import {
   openStage,
   PORT,
   START_MS,
   startPeer,
 } from "@test-support/network/stage";
-import { start } from "@test-support/processes";
 import { sleep, waitUntil } from "@test-support/wait";
 
 const SECONDS = Number(process.env.MTC_PRIVACY_SECONDS ?? 5);
-// tcpdump changes user as it starts, which a user namespace does not allow.
-const root = () => (process.getuid?.() === 0 ? null : "tcpdump needs root");
 const NEEDS = [namespaces, chromium, program("tcpdump"), root];
 
-// Chromium looks these up by itself, whatever page it shows. The test of the
-// page's own requests covers what this keeps out of the capture.
-const QUIET_BROWSER = ["update.googleapis.com", "accounts.google.com"]
-  .map((name) => `MAP ${name} ~NOTFOUND`)
-  .join(",");
-
 describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
-  let network, peer, stage, file;
+  let network, peer, stage, capture;
   const logged = [];
   const requested = [];
-
-  /** One line per captured packet that passes a tcpdump filter. */
-  function packets(filter) {
-    const args = ["-Z", "root", "-nr", file, filter];
-    const text = execFileSync("tcpdump", args, {
-      stdio: "pipe",
-      maxBuffer: 1e9,
-    });
-    return String(text).split("\n").filter(Boolean);
-  }
 
   beforeAll(
     async () => {
       const clip = await codeClip({ scene: "still", seed: 11, frameCount: 10 });
       network = await openNetwork();
-      file = network.scratch.path("capture.pcap");
       peer = await startPeer(network, { name: "Show" });
-      const capture = start([
-        ...["nsenter", `--target=${network.camera.pid}`, "--net"],
-        ...["tcpdump", "-Z", "root", "-i", "any", "-s", "160", "-w", file],
-      ]);
-      network.onClose(capture.stop);
-      await capture.prints(/listening on/);
+      capture = await startCapture(network);
       stage = await openStage(network, {
         hostFlags: ["--to", `${RECEIVER_IP}:${PORT}`],
         kinds: DETECTOR_KINDS,
         clip: clip.path,
-        browserFlags: [`--host-resolver-rules=${QUIET_BROWSER}`],
+        // The test of the page's own requests covers what this keeps out.
+        browserFlags: [QUIET_BROWSER_FLAG],
         prepare(page) {
           page.on("console", (line) => logged.push(line.text()));
           page.context().on("request", (one) => requested.push(one.url()));
@@ -72,22 +54,11 @@ describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
   afterAll(() => network.close());
 
   test("packets go to the destination, the host and mDNS, and nowhere else", () => {
-    const expected = [
-      `udp and dst host ${RECEIVER_IP} and dst port ${PORT}`,
-      `tcp and src and dst host 127.0.0.1 and port ${new URL(stage.url).port}`,
-      "udp and dst host 224.0.0.251 and dst port 5353",
-    ];
+    const expected = appTraffic(new URL(stage.url).port, [PORT]);
     for (const filter of expected) {
-      expect(packets(filter).length).toBeGreaterThan(0);
+      expect(capture.packets(filter).length).toBeGreaterThan(0);
     }
-    const plumbing = [
-      // The rest of a datagram that is longer than one packet.
-      `udp and dst host ${RECEIVER_IP} and ip[6:2] & 0x1fff != 0`,
-      // The system finding its neighbours and joining multicast groups.
-      "arp or igmp or icmp6 or dst host ff02::16",
-    ];
-    const known = [...expected, ...plumbing].map((filter) => `(${filter})`);
-    expect(packets(`not (${known.join(" or ")})`)).toEqual([]);
+    expect(capture.packets(anythingBut(expected))).toEqual([]);
   });
 
   test("the page and its workers ask no one but the host", () => {
