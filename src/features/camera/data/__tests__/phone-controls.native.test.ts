@@ -119,5 +119,6 @@ test("a lock that was let go is measured anew, also after a change of lens", asy
   }
   await film(METERING_FRAMES);
   expect([...lens.locks]).toContain("AE");
-  expect(lens.iso).toBe(800);
+  // As bright as ISO 800 at 1/50 s, with no frame longer than 60 fps allows.
+  expect([lens.iso, lens.exposureDuration]).toEqual([960, 1 / 60]);
 });

@@ -1,5 +1,4 @@
 import { AppState, type AppStateStatus } from "react-native";
-import { createThermometer } from "@modules/tracking-kit/src";
 import type { Frame, Viewpoint } from "@/core/image/frame";
 import { needsReopening } from "../../domain/camera-abilities";
 import {
@@ -15,17 +14,15 @@ import { FrameWatchdog, NO_PICTURE } from "../../domain/frame-watchdog";
 import { CameraPermission } from "./camera-permission";
 import { CaptureSession } from "./capture-session";
 import { FrameTap, type PooledFrame } from "./frame-tap";
+import { HeatWatch } from "./heat-watch";
 import { OrientationWatcher } from "./orientation-watcher";
 import { findLens, type HeldValues, PhoneControls } from "./phone-controls";
 import { pictureOf } from "./picture-of";
 
 const HOT_FPS = 30;
-// iOS's "serious" and Android's "moderate": where each begins to slow the processor.
-const HOT_LEVEL = 2;
 // Frames already under way show the old camera or orientation. Not confirmed
 // on a device.
 const SETTLING_FRAMES = 3;
-const HEAT_CHECK_MS = 10_000;
 
 export interface CameraListener {
   onFrame(frame: Frame, release: () => void): void;
@@ -47,14 +44,13 @@ export class PhoneCamera {
     this.noteTrouble(trouble),
   );
   private readonly orientation = new OrientationWatcher(() => this.turn());
-  private readonly thermometer = createThermometer();
   private readonly appState = AppState.addEventListener("change", (status) =>
     this.followApp(status),
   );
   private readonly watchdog = new FrameWatchdog();
-  private readonly heatCheck = setInterval(
-    () => void this.slowIfHot(),
-    HEAT_CHECK_MS,
+  private readonly heat = new HeatWatch(
+    (isHot) => this.listener.onHeat(isHot),
+    () => this.slowDown(),
   );
   private state: CameraState = { status: "starting" };
   private isInFront = AppState.currentState !== "background";
@@ -104,7 +100,7 @@ export class PhoneCamera {
   dispose(): void {
     this.changeCount++;
     this.phase = "closed";
-    clearInterval(this.heatCheck);
+    this.heat.stop();
     this.stopAdjusting();
     this.watchdog.stop();
     this.appState.remove();
@@ -159,7 +155,7 @@ export class PhoneCamera {
       await this.session.stop();
       return { status: "missing" };
     }
-    this.isSlowed = await this.isHot();
+    this.isSlowed = await this.heat.isHot();
     if (!isCurrent()) return null;
     const { zoom } = controls;
     const fps = this.isSlowed ? HOT_FPS : controls.fps;
@@ -245,16 +241,10 @@ export class PhoneCamera {
    * Changing the rate breaks the stream for a moment, so the full rate comes
    * back only when the camera is opened again anyway.
    */
-  private async slowIfHot(): Promise<void> {
-    if (!(await this.isHot()) || this.phase !== "open" || this.isSlowed) return;
+  private slowDown(): void {
+    if (this.phase !== "open" || this.isSlowed) return;
     const fps = this.session.fps ?? this.config.controls.fps;
     if (fps > HOT_FPS) this.change(false);
-  }
-
-  private async isHot(): Promise<boolean> {
-    const isHot = (await this.thermometer.readLevel()) >= HOT_LEVEL;
-    this.listener.onHeat(isHot);
-    return isHot;
   }
 
   private reportPicture(): void {

@@ -136,9 +136,11 @@ export class PhoneControls implements AdjustableCamera {
       });
     }
     const { exposureDuration, iso, lensPosition } = controller;
-    const durationS = controls.hasFastShutter
-      ? Math.min(exposureDuration, FAST_SHUTTER_S)
-      : exposureDuration;
+    // One measured while heat had halved the rate would halve it for good.
+    const longestS = controls.hasFastShutter
+      ? FAST_SHUTTER_S
+      : 1 / controls.fps;
+    const durationS = Math.min(exposureDuration, longestS);
     const holdsFocus = controls.isLocked && device.supportsFocusLocking;
     this.held.set(device.position, {
       key: keyOf(device, controls),
