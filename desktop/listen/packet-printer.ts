@@ -1,14 +1,9 @@
 import type { Writable } from "node:stream";
+import { clockTime } from "@/core/text/clock-time";
 import { describePacket } from "./describe-packet";
 
 // Seconds of the busiest stream. A reader that is further behind has stalled.
 const MOST_UNREAD_BYTES = 4 << 20;
-
-function timeOfDay(): string {
-  const now = new Date();
-  const milliseconds = String(now.getMilliseconds()).padStart(3, "0");
-  return `${now.toTimeString().slice(0, 8)}.${milliseconds}`;
-}
 
 /** While the reader of `output` stalls, packets are only counted. */
 export function packetPrinter(
@@ -18,7 +13,7 @@ export function packetPrinter(
   let skipped = 0;
 
   function print(lines: readonly string[]): void {
-    const time = timeOfDay();
+    const time = clockTime(Date.now());
     const timed = lines.map((line) =>
       line.startsWith("  ") ? line : `${time} ${line}`,
     );

@@ -1,11 +1,12 @@
 import type { Size } from "@/core/geometry/shapes";
+import { planesByteLength } from "@/core/image/planes";
 
 export interface Y4mHeader extends Size {
   readonly fps: number;
   readonly hasChroma: boolean;
 }
 
-export const MAX_SIDE_PX = 8192;
+const MAX_SIDE_PX = 8192;
 
 // What ffmpeg assumes of a clip that states no rate.
 const DEFAULT_FPS = 25;
@@ -60,12 +61,10 @@ function parseRate(text = "0:0"): number {
   return frames > 0 && seconds > 0 ? frames / seconds : DEFAULT_FPS;
 }
 
-export function chromaSize({ width, height }: Size): Size {
-  return { width: Math.ceil(width / 2), height: Math.ceil(height / 2) };
-}
-
-export function frameByteLength(header: Y4mHeader): number {
-  const chroma = chromaSize(header);
-  const chromaBytes = header.hasChroma ? 2 * chroma.width * chroma.height : 0;
-  return header.width * header.height + chromaBytes;
+export function frameByteLength({
+  width,
+  height,
+  hasChroma,
+}: Y4mHeader): number {
+  return hasChroma ? planesByteLength(width, height) : width * height;
 }

@@ -1,14 +1,9 @@
 import { closeSync, fstatSync, openSync, readSync } from "node:fs";
 import { Socket } from "node:net";
-import type { Size } from "@/core/geometry/shapes";
-import { orientationOf, type Frame, type Plane } from "@/core/image/frame";
+import { orientationOf, type Frame } from "@/core/image/frame";
+import { planesIn } from "@/core/image/planes";
 import { type ByteSource, fileSource, streamSource } from "./byte-source";
-import {
-  chromaSize,
-  frameByteLength,
-  parseY4mHeader,
-  type Y4mHeader,
-} from "./y4m-header";
+import { frameByteLength, parseY4mHeader, type Y4mHeader } from "./y4m-header";
 
 export interface Footage {
   /** Known only for a .y4m file. */
@@ -180,23 +175,17 @@ async function* readFrames(
   }
 }
 
-function toFrame(pixels: Uint8Array, header: Y4mHeader, id: number): Frame {
-  let offset = 0;
-  const nextPlane = ({ width, height }: Size): Plane => {
-    const data = pixels.subarray(offset, (offset += width * height));
-    return { data, width, height, stride: width };
-  };
-  const half = chromaSize(header);
+function toFrame(data: Uint8Array, header: Y4mHeader, id: number): Frame {
+  const { width, height } = header;
   return {
     id,
     timestampMs: (id * 1000) / header.fps,
-    width: header.width,
-    height: header.height,
+    width,
+    height,
     camera: "back",
     orientation: orientationOf(header),
-    luma: nextPlane(header),
-    chroma: header.hasChroma
-      ? { u: nextPlane(half), v: nextPlane(half) }
-      : undefined,
+    ...(header.hasChroma
+      ? planesIn(data.buffer, width, height, data.byteOffset)
+      : { luma: { data, width, height, stride: width } }),
   };
 }

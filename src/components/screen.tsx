@@ -33,12 +33,7 @@ export function Screen({ title, footer, children }: ScreenProps): ReactElement {
           >
             <Icon name="back" size={24} />
           </Touchable>
-          <Type
-            role="heading"
-            variant="title"
-            numberOfLines={1}
-            style={styles.title}
-          >
+          <Type role="heading" variant="title" style={styles.title}>
             {title}
           </Type>
         </View>

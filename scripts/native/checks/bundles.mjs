@@ -34,7 +34,7 @@ export function checkBundle(platform, scratch) {
   );
   assert.ok(
     sources.includes("src/features/camera/data/camera-pipeline.native.ts"),
-    "The phone's rig is not in the bundle",
+    "The phone's camera pipeline is not in the bundle",
   );
   assert.deepEqual(
     sources.filter((source) =>

@@ -70,3 +70,10 @@ export function isInFrame(
     point[1] <= height - marginPx
   );
 }
+
+export function turnedSize(size: Size, quarterTurns: number): Size {
+  const { width, height } = size;
+  return quarterTurns % 2 === 0
+    ? { width, height }
+    : { width: height, height: width };
+}

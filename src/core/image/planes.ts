@@ -22,8 +22,8 @@ export function planesIn(
   buffer: ArrayBufferLike,
   width: number,
   height: number,
+  offset = 0,
 ): Planes {
-  let offset = 0;
   function next(scale: number): Plane {
     const size = {
       width: Math.ceil(width / scale),

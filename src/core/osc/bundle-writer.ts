@@ -3,7 +3,7 @@ import type { MessageSummary, OscMessage, OscPacket } from "./packet";
 import { Slab } from "./slab";
 
 /** Fits one Ethernet or Wi-Fi frame, also inside a tunnel. */
-export const MAX_BUNDLE_BYTES = 1400;
+const MAX_BUNDLE_BYTES = 1400;
 
 // "#bundle", and the time tag that means "at once".
 const HEAD = Uint8Array.from("#bundle\0\0\0\0\0\0\0\0\x01", (c) =>

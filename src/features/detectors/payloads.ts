@@ -149,8 +149,17 @@ type Tracked<P> = P extends readonly (infer T)[]
   ? readonly Track<T>[]
   : { readonly [List in keyof P]: Tracked<P[List]> };
 
+export interface NamedHand extends Hand {
+  /** Its side, with a 2 after it for the second hand of one side. */
+  readonly name: string;
+}
+
 /** The lists of `Payloads`, with each item a track. */
-export type Tracks = { readonly [K in DetectorKind]: Tracked<Payloads[K]> };
+export type Tracks = {
+  readonly [K in DetectorKind]: Tracked<
+    K extends "hand" ? readonly NamedHand[] : Payloads[K]
+  >;
+};
 
 /** What the pipeline gives. */
 export type Results = { -readonly [K in DetectorKind]?: Tracks[K] };

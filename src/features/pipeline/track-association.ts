@@ -11,6 +11,7 @@ import {
   type Results,
   type Track,
 } from "@/features/detectors/payloads";
+import { HandNames } from "./hand-names";
 
 /** How one of a result's lists is tracked. */
 interface Rule<T> {
@@ -67,13 +68,22 @@ const RULES: { readonly [N in ListName]: Rule<Item<N>> } = {
 /** Gives every detection an id, a slot and its capture time. */
 export class TrackAssociation {
   private readonly associators: { [N in ListName]?: Associator } = {};
+  private readonly handNames = new HandNames();
 
   /** Kinds that are absent from `detections` are left as they were. */
-  associate({ animal, ...lists }: Detections, timestampMs: number): Results {
+  associate(
+    { animal, hand, ...lists }: Detections,
+    timestampMs: number,
+  ): Results {
     const results: Partial<Record<DetectorKind, unknown>> = {};
     for (const kind of Object.keys(lists) as (keyof typeof lists)[]) {
       const items = lists[kind];
       if (items) results[kind] = this.track(kind, items, timestampMs);
+    }
+    if (hand) {
+      results.hand = this.handNames.assign(
+        this.track("hand", hand, timestampMs),
+      );
     }
     if (animal) {
       results.animal = {

@@ -1,7 +1,7 @@
 import { type ReactElement, useEffect, useState } from "react";
 import { StyleSheet, View, type ViewStyle } from "react-native";
 import { FrameView } from "@modules/tracking-kit/src/frame-view";
-import type { Size } from "@/core/geometry/shapes";
+import { turnedSize, type Size } from "@/core/geometry/shapes";
 import { paintedPreview } from "../data/phone/preview";
 import type { Picture } from "../domain/camera-pipeline";
 import { useCamera } from "../store/camera-store";
@@ -9,11 +9,14 @@ import { useCamera } from "../store/camera-store";
 /** Centred, just large enough to cover `area` once it has been turned. */
 function coverStyle(picture: Picture, area: Size): ViewStyle {
   const { frameWidth, frameHeight, quarterTurns, mirrored } = picture;
-  const [across, down] =
-    quarterTurns % 2 === 0
-      ? [frameWidth, frameHeight]
-      : [frameHeight, frameWidth];
-  const scale = Math.max(area.width / across, area.height / down);
+  const turned = turnedSize(
+    { width: frameWidth, height: frameHeight },
+    quarterTurns,
+  );
+  const scale = Math.max(
+    area.width / turned.width,
+    area.height / turned.height,
+  );
   const width = frameWidth * scale;
   const height = frameHeight * scale;
   return {

@@ -1,5 +1,6 @@
 import { Platform, Share } from "react-native";
 import { createFramePool } from "@modules/tracking-kit/src";
+import { turnedSize } from "@/core/geometry/shapes";
 import { createTransport } from "@/core/network/udp-transport";
 import { createAnalyser } from "@/features/camera/data/phone/native-analyser";
 import type { Device } from "../domain/device";
@@ -34,10 +35,10 @@ export function openDevice(): Device {
         ...(isIos ? [chroma] : [chroma, chroma]),
       ];
       const slot = pool.store(width, height, planes, turns);
-      const [across, down] = turns % 2 ? [height, width] : [width, height];
+      const size = turnedSize({ width, height }, turns);
       const pixels = new Uint8Array(pool.getPixels(slot), 0, width * height);
       return {
-        luma: { data: pixels, width: across, height: down, stride: across },
+        luma: { ...size, data: pixels, stride: size.width },
         release: () => pool.release(slot),
       };
     },

@@ -1,4 +1,4 @@
-import type { Region } from "@/core/geometry/region";
+import { quadOf, type Region } from "@/core/geometry/region";
 import {
   type Bounds,
   distance,
@@ -9,7 +9,6 @@ import type { Plane } from "@/core/image/frame";
 import type { DetectorKind, Payloads } from "@/features/detectors/payloads";
 import CODES from "./codes.json";
 import {
-  cornersOf,
   drawHorizon,
   drawPicture,
   drawWord,
@@ -76,7 +75,7 @@ function judgeCorners(found: Quad, truth: Quad, tolerancePx: number): Outcome {
 
 function boxCorners({ x, y, w, h }: Bounds): Quad {
   const centre = { centreX: x + w / 2, centreY: y + h / 2 };
-  return cornersOf({ ...centre, width: w, height: h, angleRad: 0 });
+  return quadOf({ ...centre, width: w, height: h, angleRad: 0 });
 }
 
 function codeCase(
@@ -94,8 +93,8 @@ function codeCase(
   // Bars in a mirror are the same bars, turned half round.
   const truth =
     isMirrored && rows.length === 1
-      ? cornersOf({ ...region, height: -region.height })
-      : cornersOf(region);
+      ? quadOf({ ...region, height: -region.height })
+      : quadOf(region);
   const isInk = (u: number, v: number): boolean =>
     rows[Math.floor(v * rows.length)][Math.floor(u * columns)] === "1";
   return pictureCase(
@@ -134,7 +133,7 @@ export const drawCard = (): Plane => drawPicture(() => true, CARD, PAPER, INK);
 
 /** Each of the card's corners, or the outline's point that is nearest to it. */
 function nearestToCard(points: readonly Point[]): Quad {
-  const [a, b, c, d] = cornersOf(CARD).map((corner) =>
+  const [a, b, c, d] = quadOf(CARD).map((corner) =>
     points.reduce((best, point) =>
       distance(point, corner) < distance(best, corner) ? point : best,
     ),
@@ -161,12 +160,12 @@ export function pictureCases(unreadable: readonly string[]): PictureCase[] {
       ...(MIRRORED.includes(code.symbology) ? [codeCase(code, 20, true)] : []),
     ]),
     pictureCase("A card's rectangle", "rectangles", drawCard, ([{ corners }]) =>
-      judgeCorners(corners, cornersOf(CARD), SHAPE_TOLERANCE_PX),
+      judgeCorners(corners, quadOf(CARD), SHAPE_TOLERANCE_PX),
     ),
     pictureCase("A card's contour", "contours", drawCard, (outlines) =>
       judgeCorners(
         nearestToCard(outlines.flatMap(({ points }) => points)),
-        cornersOf(CARD),
+        quadOf(CARD),
         SHAPE_TOLERANCE_PX,
       ),
     ),
@@ -178,7 +177,7 @@ export function pictureCases(unreadable: readonly string[]): PictureCase[] {
       () => drawPicture(drawWord, LINE),
       ([{ text, box }]) =>
         text === WORD
-          ? judgeCorners(boxCorners(box), cornersOf(LINE), TEXT_TOLERANCE_PX)
+          ? judgeCorners(boxCorners(box), quadOf(LINE), TEXT_TOLERANCE_PX)
           : wrong(`read as ${JSON.stringify(text)}`),
     ),
   ];

@@ -1,9 +1,9 @@
-import { pointInRegion, type Region } from "@/core/geometry/region";
-import { boundsOf, clamp, type Quad } from "@/core/geometry/shapes";
+import { quadOf, type Region } from "@/core/geometry/region";
+import { boundsOf, clamp } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 
 /** As a phone's frames are, in landscape. */
-export const PICTURE_SIZE = { width: 1280, height: 720 };
+const PICTURE_SIZE = { width: 1280, height: 720 };
 export const PAPER = 225;
 export const INK = 30;
 
@@ -13,16 +13,10 @@ const SUBPIXELS = [0.25, 0.75];
 /** Whether there is ink at (u, v), which span 0 to 1 across a drawing. */
 export type Drawing = (u: number, v: number) => boolean;
 
-export function blankPicture(level: number): Plane {
+function blankPicture(level: number): Plane {
   const { width, height } = PICTURE_SIZE;
   const data = new Uint8Array(width * height).fill(level);
   return { data, width, height, stride: width };
-}
-
-/** From the drawing's own top-left. A negative width mirrors it. */
-export function cornersOf(region: Region): Quad {
-  const at = (u: number, v: number): Quad[0] => pointInRegion(region, u, v);
-  return [at(0, 0), at(1, 0), at(1, 1), at(0, 1)];
 }
 
 export function drawPicture(
@@ -32,7 +26,7 @@ export function drawPicture(
   ground = PAPER,
 ): Plane {
   const picture = blankPicture(ground);
-  const { x, y, w, h } = boundsOf(cornersOf(region));
+  const { x, y, w, h } = boundsOf(quadOf(region));
   const [cos, sin] = [Math.cos(region.angleRad), Math.sin(region.angleRad)];
   for (let row = Math.floor(y); row < y + h; row++) {
     for (let column = Math.floor(x); column < x + w; column++) {

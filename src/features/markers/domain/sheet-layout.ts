@@ -19,7 +19,7 @@ export interface SheetRequest {
 export const MODULES = 10;
 /** Printers leave about 5 mm blank. */
 export const MARGIN_MM = 10;
-export const HEADER_MM = 16;
+const HEADER_MM = 16;
 // The standard asks for one module. The other half forgives a crooked cut.
 const QUIET_MODULES = 1.5;
 /** Above the quiet zone for the arrow, and below it for the number. */

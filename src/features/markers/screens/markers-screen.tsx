@@ -1,3 +1,4 @@
+import { StyleSheet } from "react-native";
 import type { ReactElement } from "react";
 import { Button } from "@/components/button";
 import { Card } from "@/components/card";
@@ -6,6 +7,7 @@ import { Field } from "@/components/field";
 import { Notice } from "@/components/notice";
 import { Page, Screen } from "@/components/screen";
 import { Type } from "@/components/type";
+import { SPACE } from "@/theme/tokens";
 import { DELIVER_LABEL } from "../data/deliver-sheet";
 import { describeSheet, type Paper, PAPERS } from "../domain/sheet-layout";
 import { useSheetForm } from "../hooks/use-sheet-form";
@@ -62,7 +64,7 @@ export function MarkersScreen(): ReactElement {
           value={form.paper}
           onChoose={(paper) => change({ paper })}
         />
-        <Card>
+        <Card style={styles.summary}>
           {request && (
             <Type testID="sheet-summary" variant="strong">
               {describeSheet(request)}
@@ -78,3 +80,5 @@ export function MarkersScreen(): ReactElement {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ summary: { marginTop: SPACE.s } });

@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { Card } from "@/components/card";
 import { RadioRow } from "@/components/radio";
 import { Type } from "@/components/type";
@@ -10,35 +10,29 @@ import {
   titleOf,
 } from "@/features/destinations/domain/destination";
 import { FORMAT_WORDS } from "@/features/destinations/domain/format-words";
-import { themedStyles, usePalette } from "@/theme/theme";
-import { RADIUS, SPACE } from "@/theme/tokens";
-
-const STATES = {
-  sending: { words: "Sending", colour: "good" },
-  idle: { words: "Idle", colour: "idle" },
-  error: { words: "Not sending", colour: "error" },
-} as const;
+import {
+  SEND_WORDS,
+  StatusDot,
+} from "@/features/tracking/components/status-dot";
+import { SPACE } from "@/theme/tokens";
 
 interface StateProps {
   readonly destination: Destination;
 }
 
 function ReceiverState({ destination }: StateProps): ReactElement {
-  const styles = useStyles();
-  const palette = usePalette();
   const send = useCamera(
     ({ status }) =>
       status.destinations.find((each) => isSameAddress(each, destination))
-        ?.send,
+        ?.send ?? "idle",
   );
-  const { words, colour } = STATES[send ?? "idle"];
   return (
     <View>
       <Type variant="strong">{titleOf(destination)}</Type>
       <View style={styles.details}>
         <View style={styles.state}>
-          <View style={[styles.dot, { backgroundColor: palette[colour] }]} />
-          <Type variant="note">{words}</Type>
+          <StatusDot send={send} />
+          <Type variant="note">{SEND_WORDS[send]}</Type>
         </View>
         <Type variant="note" tone="mutedText">
           {FORMAT_WORDS[destination.format].name}
@@ -65,7 +59,6 @@ export function ReceiverStates({
   onlyId,
   onNarrow,
 }: ReceiverStatesProps): ReactElement {
-  const styles = useStyles();
   if (destinations.length === 1) {
     return (
       <Card accessible style={styles.single}>
@@ -91,7 +84,7 @@ export function ReceiverStates({
   );
 }
 
-const useStyles = themedStyles(() => ({
+const styles = StyleSheet.create({
   single: { paddingVertical: SPACE.s },
   details: {
     flexDirection: "row",
@@ -100,6 +93,5 @@ const useStyles = themedStyles(() => ({
     columnGap: SPACE.m,
   },
   state: { flexDirection: "row", alignItems: "center", gap: SPACE.xs + 2 },
-  dot: { width: 8, height: 8, borderRadius: RADIUS.pill },
   address: { flexShrink: 1, minWidth: 0 },
-}));
+});

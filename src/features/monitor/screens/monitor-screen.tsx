@@ -4,17 +4,14 @@ import { StyleSheet, View } from "react-native";
 import { Button } from "@/components/button";
 import { Screen, SectionTitle } from "@/components/screen";
 import { formatAddress } from "@/core/network/address";
+import { clockTime } from "@/core/text/clock-time";
 import { titleOf } from "@/features/destinations/domain/destination";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { SPACE } from "@/theme/tokens";
-import { Hindrance } from "../components/hindrance";
+import { NotSendingNotice } from "../components/not-sending-notice";
 import { ReceiverStates } from "../components/receiver-states";
 import { TrafficRow } from "../components/traffic-row";
-import {
-  clockTime,
-  type MonitorItem,
-  monitorItems,
-} from "../domain/monitor-items";
+import { type MonitorItem, monitorItems } from "../domain/monitor-items";
 import { openMonitor, pauseMonitor, useMonitor } from "../store/monitor-store";
 
 export function MonitorScreen(): ReactElement {
@@ -96,7 +93,7 @@ export function MonitorScreen(): ReactElement {
                 onNarrow={setOnlyId}
               />
             )}
-            <Hindrance isEmpty={items.length === 0} />
+            <NotSendingNotice isEmpty={items.length === 0} />
           </View>
         }
         contentContainerStyle={styles.list}

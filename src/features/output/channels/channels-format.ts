@@ -4,10 +4,10 @@ import type { OscPacket } from "@/core/osc/packet";
 import type { DetectorKind } from "@/features/detectors/payloads";
 import type { FrameResult } from "@/features/pipeline/sink";
 import type { CameraStatus, Format } from "../format";
-import { createGroups } from "./groups";
+import { GROUPS } from "./groups";
 import { Slot, Slots } from "./slots";
 
-function overlap(
+function shareAny(
   a: readonly DetectorKind[],
   b: readonly DetectorKind[],
 ): boolean {
@@ -20,7 +20,7 @@ export class ChannelsFormat implements Format {
   private readonly frame = new Slot("/frame", this.bundles);
   private readonly status = new Slot("/status", this.bundles);
   private readonly horizon = new Slot("/horizon", this.bundles);
-  private readonly groups = createGroups().map((group) => ({
+  private readonly groups = GROUPS.map((group) => ({
     ...group,
     slots: new Slots(group.prefix, this.bundles),
   }));
@@ -31,7 +31,7 @@ export class ChannelsFormat implements Format {
       this.frame.value("height", result.height);
     }
     for (const { kinds, slots, write } of this.groups) {
-      if (!overlap(kinds, result.kinds)) continue;
+      if (!shareAny(kinds, result.kinds)) continue;
       slots.beginFrame();
       write(slots, result.results, result);
       slots.writePresence();
@@ -46,7 +46,8 @@ export class ChannelsFormat implements Format {
     kept: readonly DetectorKind[],
   ): OscPacket[] {
     for (const { kinds, slots } of this.groups) {
-      if (overlap(kinds, ended) && !overlap(kinds, kept)) slots.writeAbsence();
+      if (shareAny(kinds, ended) && !shareAny(kinds, kept))
+        slots.writeAbsence();
     }
     if (ended.includes("horizon")) this.horizon.value("present", 0);
     return this.bundles.finish();

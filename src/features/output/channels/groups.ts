@@ -1,4 +1,9 @@
 import { type Bounds, boundsOf, type Size } from "@/core/geometry/shapes";
+import {
+  BODY_3D_JOINTS,
+  BODY_JOINTS,
+  HAND_JOINTS,
+} from "@/features/detectors/joint-names";
 import type {
   DetectorKind,
   Joint,
@@ -7,8 +12,6 @@ import type {
 import { markerNumber } from "../marker-number";
 import { type Placement, placementOf } from "../placement";
 import { eyeOpening, EYES, mouthOpening, pinchOf } from "./gestures";
-import { HandNames } from "./hand-names";
-import { BODY_3D_JOINTS, BODY_JOINTS, HAND_JOINTS } from "./joint-names";
 import type { Slot, Slots } from "./slots";
 
 /** The slots under one prefix, and the detectors that fill them. */
@@ -84,15 +87,13 @@ function writeBodies3d(slots: Slots, { body3d = [] }: Results): void {
   }
 }
 
-function handWriter(): Group["write"] {
-  const handNames = new HandNames();
-  return (slots, { hand = [] }, frame) =>
-    handNames.assign(hand).forEach((name, i) => {
-      const slot = slots.take(name);
-      writeJoints(slot, HAND, hand[i].joints, frame);
-      const pinch = pinchOf(hand[i].joints);
-      if (!Number.isNaN(pinch)) slot.value("pinch", pinch);
-    });
+function writeHands(slots: Slots, { hand = [] }: Results, frame: Size): void {
+  for (const { name, joints } of hand) {
+    const slot = slots.take(name);
+    writeJoints(slot, HAND, joints, frame);
+    const pinch = pinchOf(joints);
+    if (!Number.isNaN(pinch)) slot.value("pinch", pinch);
+  }
 }
 
 /** Both face detectors give a face the same slot. */
@@ -173,18 +174,16 @@ function writeRectangles(
   }
 }
 
-/** In the order of a frame. Each receiver needs its own, as hands' names are kept. */
-export function createGroups(): Group[] {
-  return [
-    { prefix: "/body", kinds: ["body2d"], write: writeBodies },
-    { prefix: "/body3d", kinds: ["body3d"], write: writeBodies3d },
-    { prefix: "/hand", kinds: ["hand"], write: handWriter() },
-    { prefix: "/face", kinds: ["face", "faceLandmarks"], write: writeFaces },
-    { prefix: "/text", kinds: ["text"], write: writeTexts },
-    { prefix: "/animal", kinds: ["animal"], write: writeAnimals },
-    { prefix: "/human", kinds: ["human"], write: writeHumans },
-    { prefix: "/code", kinds: ["barcode"], write: writeCodes },
-    { prefix: "/marker", kinds: ["barcode"], write: writeMarkers },
-    { prefix: "/rectangle", kinds: ["rectangles"], write: writeRectangles },
-  ];
-}
+/** In the order of a frame. */
+export const GROUPS: readonly Group[] = [
+  { prefix: "/body", kinds: ["body2d"], write: writeBodies },
+  { prefix: "/body3d", kinds: ["body3d"], write: writeBodies3d },
+  { prefix: "/hand", kinds: ["hand"], write: writeHands },
+  { prefix: "/face", kinds: ["face", "faceLandmarks"], write: writeFaces },
+  { prefix: "/text", kinds: ["text"], write: writeTexts },
+  { prefix: "/animal", kinds: ["animal"], write: writeAnimals },
+  { prefix: "/human", kinds: ["human"], write: writeHumans },
+  { prefix: "/code", kinds: ["barcode"], write: writeCodes },
+  { prefix: "/marker", kinds: ["barcode"], write: writeMarkers },
+  { prefix: "/rectangle", kinds: ["rectangles"], write: writeRectangles },
+];

@@ -6,7 +6,7 @@ const MOST_POINTS = 256;
 const BYTES_PER_CONTOUR = 10;
 const BYTES_PER_POINT = 10;
 /** Errors within about 6 % of each other count as equal. */
-const FILES_PER_LOG = 8;
+const BUCKETS_PER_LOG = 8;
 /** The error of a side whose ends are neighbours. */
 const NOTHING_BETWEEN = -1;
 
@@ -35,15 +35,15 @@ export function fitContours(
 }
 
 /** A polygon that is being rebuilt from some of a contour's points. */
-interface Sketch {
+interface Polygon {
   readonly points: readonly Point[];
   readonly isChosen: boolean[];
   count: number;
 }
 
-/** One side of a sketch, and the point between its ends that lies farthest off it. */
+/** One side of a polygon, and the point between its ends that lies farthest off it. */
 interface Side {
-  readonly sketch: Sketch;
+  readonly polygon: Polygon;
   readonly from: number;
   /** May be the number of points, which stands for point 0. */
   readonly to: number;
@@ -51,22 +51,23 @@ interface Side {
   readonly errorSquared: number;
 }
 
-/** Sides, filed by the logarithm of their error, which is cheaper than keeping them sorted. */
-class WorstFirst {
-  private readonly files: Side[][] = [];
+/** Sides, in buckets by the logarithm of their error, which is cheaper than keeping them sorted. */
+class BucketQueue {
+  private readonly buckets: Side[][] = [];
   private worst = 0;
 
   add(side: Side): void {
     if (side.errorSquared === NOTHING_BETWEEN) return;
-    const file = (Math.log(1 + side.errorSquared) * FILES_PER_LOG) | 0;
-    while (this.files.length <= file) this.files.push([]);
-    this.files[file].push(side);
-    if (file > this.worst) this.worst = file;
+    const bucket = (Math.log(1 + side.errorSquared) * BUCKETS_PER_LOG) | 0;
+    while (this.buckets.length <= bucket) this.buckets.push([]);
+    this.buckets[bucket].push(side);
+    if (bucket > this.worst) this.worst = bucket;
   }
 
   take(): Side | undefined {
-    while (this.worst > 0 && this.files[this.worst].length === 0) this.worst--;
-    return this.files[this.worst]?.pop();
+    while (this.worst > 0 && this.buckets[this.worst].length === 0)
+      this.worst--;
+    return this.buckets[this.worst]?.pop();
   }
 }
 
@@ -75,49 +76,49 @@ function simplify(
   contours: readonly Polyline[],
   pointBudget: number,
 ): Polyline[] {
-  const queue = new WorstFirst();
-  const sketches = contours.map(({ points }) => startSketch(points, queue));
-  let spare = pointBudget - sketches.length * FEWEST_POINTS;
+  const queue = new BucketQueue();
+  const polygons = contours.map(({ points }) => startPolygon(points, queue));
+  let spare = pointBudget - polygons.length * FEWEST_POINTS;
   while (spare > 0) {
     const side = queue.take();
     if (!side) break;
-    if (side.sketch.count === MOST_POINTS) continue;
-    const { sketch, from, to, farthest } = side;
-    sketch.isChosen[farthest] = true;
-    sketch.count++;
+    if (side.polygon.count === MOST_POINTS) continue;
+    const { polygon, from, to, farthest } = side;
+    polygon.isChosen[farthest] = true;
+    polygon.count++;
     spare--;
-    queue.add(measure(sketch, from, farthest));
-    queue.add(measure(sketch, farthest, to));
+    queue.add(measure(polygon, from, farthest));
+    queue.add(measure(polygon, farthest, to));
   }
-  return sketches.map(({ points, isChosen }, index) => ({
+  return polygons.map(({ points, isChosen }, index) => ({
     conf: contours[index].conf,
     points: points.filter((_, at) => isChosen[at]),
   }));
 }
 
 /** A triangle of the first point, the one farthest from it, and the worst of the rest. */
-function startSketch(points: readonly Point[], queue: WorstFirst): Sketch {
-  const sketch = {
+function startPolygon(points: readonly Point[], queue: BucketQueue): Polygon {
+  const polygon = {
     points,
     isChosen: points.map(() => false),
     count: FEWEST_POINTS,
   };
-  const opposite = measure(sketch, 0, points.length).farthest;
-  const out = measure(sketch, 0, opposite);
-  const back = measure(sketch, opposite, points.length);
+  const opposite = measure(polygon, 0, points.length).farthest;
+  const out = measure(polygon, 0, opposite);
+  const back = measure(polygon, opposite, points.length);
   const worse = out.errorSquared > back.errorSquared ? out : back;
-  sketch.isChosen[0] =
-    sketch.isChosen[opposite] =
-    sketch.isChosen[worse.farthest] =
+  polygon.isChosen[0] =
+    polygon.isChosen[opposite] =
+    polygon.isChosen[worse.farthest] =
       true;
   queue.add(worse === out ? back : out);
-  queue.add(measure(sketch, worse.from, worse.farthest));
-  queue.add(measure(sketch, worse.farthest, worse.to));
-  return sketch;
+  queue.add(measure(polygon, worse.from, worse.farthest));
+  queue.add(measure(polygon, worse.farthest, worse.to));
+  return polygon;
 }
 
-function measure(sketch: Sketch, from: number, to: number): Side {
-  const { points } = sketch;
+function measure(polygon: Polygon, from: number, to: number): Side {
+  const { points } = polygon;
   const startX = points[from][0];
   const startY = points[from][1];
   const dx = points[to % points.length][0] - startX;
@@ -140,5 +141,5 @@ function measure(sketch: Sketch, from: number, to: number): Side {
       farthest = at;
     }
   }
-  return { sketch, from, to, farthest, errorSquared };
+  return { polygon, from, to, farthest, errorSquared };
 }

@@ -10,7 +10,7 @@ import { FONTS, SPACE } from "@/theme/tokens";
 import { fitPicture } from "../domain/overlay/picture-fit";
 import type { Tag } from "../domain/overlay/tags";
 import { useOverlayLayout } from "../hooks/use-overlay-layout";
-import { OverlayPatch } from "./overlay-patch";
+import { OverlayCanvas } from "./overlay-canvas";
 
 interface OverlayTagProps {
   readonly tag: Tag;
@@ -78,7 +78,7 @@ export function Overlay({
     hideVideo,
     showLabels,
   ]);
-  const { patches, tags } = useOverlayLayout(picture, options);
+  const { canvases, tags } = useOverlayLayout(picture, options);
 
   return (
     <View
@@ -86,8 +86,8 @@ export function Overlay({
       aria-hidden
       style={[styles.overlay, { opacity: overlayOpacity / 100 }]}
     >
-      {patches.map((patch, index) => (
-        <OverlayPatch key={index} patch={patch} withHalo={!hideVideo} />
+      {canvases.map((canvas, index) => (
+        <OverlayCanvas key={index} canvas={canvas} withHalo={!hideVideo} />
       ))}
       {tags.map((tag, index) => (
         <OverlayTag key={index} tag={tag} />

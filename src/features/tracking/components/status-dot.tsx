@@ -1,14 +1,16 @@
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import type { SendState } from "@/features/output/send-health";
-import { DARK } from "@/theme/palettes";
+import { usePalette } from "@/theme/theme";
 import { RADIUS } from "@/theme/tokens";
 
-const COLOURS: Record<SendState, string> = {
-  sending: DARK.good,
-  idle: DARK.idle,
-  error: DARK.error,
+export const SEND_WORDS: Record<SendState, string> = {
+  sending: "Sending",
+  idle: "Idle",
+  error: "Not sending",
 };
+
+const COLOURS = { sending: "good", idle: "idle", error: "error" } as const;
 
 interface StatusDotProps {
   readonly send: SendState;
@@ -16,12 +18,8 @@ interface StatusDotProps {
 }
 
 export function StatusDot({ send, testID }: StatusDotProps): ReactElement {
-  return (
-    <View
-      testID={testID}
-      style={[styles.dot, { backgroundColor: COLOURS[send] }]}
-    />
-  );
+  const backgroundColor = usePalette()[COLOURS[send]];
+  return <View testID={testID} style={[styles.dot, { backgroundColor }]} />;
 }
 
 const styles = StyleSheet.create({

@@ -13,18 +13,11 @@ import {
 } from "@/features/destinations/domain/destination";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { useIsOffline } from "@/features/destinations/store/discovery-store";
-import type { SendState } from "@/features/output/send-health";
 import type { StreamStatus } from "@/features/output/stream";
 import { DARK } from "@/theme/palettes";
 import { SIZE, SPACE } from "@/theme/tokens";
 import { failedReceivers } from "../domain/send-advice";
-import { StatusDot } from "./status-dot";
-
-const SEND_WORDS: Record<SendState, string> = {
-  sending: "Sending",
-  idle: "Idle",
-  error: "Not sending",
-};
+import { SEND_WORDS, StatusDot } from "./status-dot";
 
 const DEMO_NOTE = "Demo scene, not a camera";
 

@@ -1,3 +1,4 @@
+import { turnedSize } from "@/core/geometry/shapes";
 import {
   convertRgbx,
   copySamples,
@@ -5,7 +6,7 @@ import {
   planesByteLength,
   planesIn,
 } from "@/core/image/planes";
-import { type Reorientation, reorientPlanes, turnedSize } from "./orient";
+import { type Reorientation, reorientPlanes } from "./orient";
 
 export interface PooledPlanes extends Planes {
   release(): void;

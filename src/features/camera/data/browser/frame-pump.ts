@@ -1,3 +1,4 @@
+import { turnedSize } from "@/core/geometry/shapes";
 import {
   type CameraConfig,
   isSameViewpoint,
@@ -12,7 +13,7 @@ import {
   type FrameReader,
   readerOf,
 } from "./frame-reader";
-import { type Footage, footageOf, thenTurned, turnedSize } from "./orient";
+import { type Footage, footageOf, thenTurned } from "./orient";
 
 export interface PumpListener {
   /** Before the first frame, and the first after any change or pause. */

@@ -1,4 +1,4 @@
-import type { Size } from "@/core/geometry/shapes";
+import { type Size, turnedSize } from "@/core/geometry/shapes";
 import {
   type CameraConfig,
   orientationOf,
@@ -17,13 +17,6 @@ export interface Reorientation {
 export interface Footage extends Viewpoint {
   /** Clockwise quarter turns from the picture that a `<video>` shows. */
   readonly lockTurns: number;
-}
-
-export function turnedSize(size: Size, quarterTurns: number): Size {
-  const { width, height } = size;
-  return quarterTurns % 2 === 0
-    ? { width, height }
-    : { width: height, height: width };
 }
 
 /**

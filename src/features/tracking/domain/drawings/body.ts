@@ -1,38 +1,30 @@
+import { BODY_3D_JOINTS, BODY_JOINTS } from "@/features/detectors/joint-names";
 import type { Body3D, Skeleton, Track } from "@/features/detectors/payloads";
-import { drawFigure, figure } from "./figures";
+import { drawFigure, type Figure } from "./figures";
 import type { Pen } from "./pen";
 
 // prettier-ignore
-const BODY = figure(
-  [
-    "nose", "L eye", "R eye", "L ear", "R ear",
-    "L shoulder", "R shoulder", "L elbow", "R elbow", "L wrist", "R wrist",
-    "L hip", "R hip", "L knee", "R knee", "L ankle", "R ankle",
+const BODY: Figure = {
+  joints: BODY_JOINTS,
+  limbs: [
+    ["ear_l", "eye_l", "nose", "eye_r", "ear_r"],
+    ["wrist_l", "elbow_l", "shoulder_l", "shoulder_r", "elbow_r", "wrist_r"],
+    ["shoulder_l", "hip_l", "knee_l", "ankle_l"],
+    ["shoulder_r", "hip_r", "knee_r", "ankle_r"],
+    ["hip_l", "hip_r"],
   ],
-  [
-    ["L ear", "L eye", "nose", "R eye", "R ear"],
-    ["L wrist", "L elbow", "L shoulder", "R shoulder", "R elbow", "R wrist"],
-    ["L shoulder", "L hip", "L knee", "L ankle"],
-    ["R shoulder", "R hip", "R knee", "R ankle"],
-    ["L hip", "R hip"],
-  ],
-);
+};
 
-// prettier-ignore
-const BODY_3D = figure(
-  [
-    "root", "spine", "shoulders", "head", "head top",
-    "L shoulder", "L elbow", "L wrist", "R shoulder", "R elbow", "R wrist",
-    "L hip", "L knee", "L ankle", "R hip", "R knee", "R ankle",
+const BODY_3D: Figure = {
+  joints: BODY_3D_JOINTS,
+  limbs: [
+    ["root", "spine", "neck", "head", "head_top"],
+    ["neck", "shoulder_l", "elbow_l", "wrist_l"],
+    ["neck", "shoulder_r", "elbow_r", "wrist_r"],
+    ["root", "hip_l", "knee_l", "ankle_l"],
+    ["root", "hip_r", "knee_r", "ankle_r"],
   ],
-  [
-    ["root", "spine", "shoulders", "head", "head top"],
-    ["shoulders", "L shoulder", "L elbow", "L wrist"],
-    ["shoulders", "R shoulder", "R elbow", "R wrist"],
-    ["root", "L hip", "L knee", "L ankle"],
-    ["root", "R hip", "R knee", "R ankle"],
-  ],
-);
+};
 
 export function drawBody2d({ joints, slot }: Track<Skeleton>, pen: Pen): void {
   drawFigure(BODY, joints, pen);

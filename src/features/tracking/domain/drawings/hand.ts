@@ -1,17 +1,18 @@
-import type { Hand } from "@/features/detectors/payloads";
+import { HAND_JOINTS } from "@/features/detectors/joint-names";
+import type { NamedHand } from "@/features/detectors/payloads";
 import { drawFigure, type Figure } from "./figures";
 import type { Pen } from "./pen";
 
-const FINGERS = ["thumb", "index", "middle", "ring", "little"].map((finger) =>
-  ["base", "lower", "upper", "tip"].map((joint) => `${finger} ${joint}`),
-);
-
+/** After the wrist come five fingers of four joints. */
 const HAND: Figure = {
-  joints: ["wrist", ...FINGERS.flat()],
-  limbs: FINGERS.map((finger) => ["wrist", ...finger]),
+  joints: HAND_JOINTS,
+  limbs: [1, 5, 9, 13, 17].map((at) => [
+    "wrist",
+    ...HAND_JOINTS.slice(at, at + 4),
+  ]),
 };
 
-export function drawHand({ joints, side }: Hand, pen: Pen): void {
+export function drawHand({ joints, name }: NamedHand, pen: Pen): void {
   drawFigure(HAND, joints, pen);
-  pen.channel("hand", side);
+  pen.channel("hand", name);
 }

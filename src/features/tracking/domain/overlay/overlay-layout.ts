@@ -7,15 +7,15 @@ import type {
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { DETECTOR_STYLES } from "../drawings/detector-styles";
 import { Annotation } from "./annotation";
-import { groupIntoPatches, type Patch } from "./patches";
+import { groupIntoCanvases, type Canvas } from "./canvases";
 import type { PictureFit } from "./picture-fit";
 import { layOutTags, type Tag, type TagRequest } from "./tags";
 
 /** Everything that the overlay shows, in screen points. */
 export interface OverlayLayout {
-  /** What the patches hold, from bottom to top. */
+  /** What the canvases hold, from bottom to top. */
   readonly annotations: readonly Annotation[];
-  readonly patches: readonly Patch[];
+  readonly canvases: readonly Canvas[];
   readonly tags: readonly Tag[];
 }
 
@@ -31,7 +31,7 @@ export interface OverlayOptions {
 
 export const EMPTY_LAYOUT: OverlayLayout = {
   annotations: [],
-  patches: [],
+  canvases: [],
   tags: [],
 };
 
@@ -60,9 +60,9 @@ export function layOutOverlay(
   const annotations = reuse(fresh, before.annotations, (a, b) =>
     a.looksLike(b),
   );
-  const patches = reuse(
-    groupIntoPatches(annotations, options.screen),
-    before.patches,
+  const canvases = reuse(
+    groupIntoCanvases(annotations, options.screen),
+    before.canvases,
     (a, b) => isSameList(a.annotations, b.annotations),
   );
   const print = fresh
@@ -73,9 +73,9 @@ export function layOutOverlay(
     before.tags,
     isAlike,
   );
-  return patches === before.patches && tags === before.tags
+  return canvases === before.canvases && tags === before.tags
     ? before
-    : { annotations, patches, tags };
+    : { annotations, canvases, tags };
 }
 
 function annotate<K extends DetectorKind>(

@@ -1,4 +1,9 @@
-import type { Bounds, Point, Size } from "@/core/geometry/shapes";
+import {
+  turnedSize,
+  type Bounds,
+  type Point,
+  type Size,
+} from "@/core/geometry/shapes";
 import type { Picture } from "@/features/camera/domain/camera-pipeline";
 
 /**
@@ -24,10 +29,10 @@ const TURNS = [
 
 export function fitPicture(picture: Picture, screen: Size): PictureFit {
   const { frameWidth, frameHeight, quarterTurns, mirrored } = picture;
-  const turned: Size =
-    quarterTurns % 2 === 0
-      ? { width: frameWidth, height: frameHeight }
-      : { width: frameHeight, height: frameWidth };
+  const turned = turnedSize(
+    { width: frameWidth, height: frameHeight },
+    quarterTurns,
+  );
   const scale = scaleToFit(turned, screen);
   const scaleX = mirrored ? -scale : scale;
   const [cos, sin] = TURNS[quarterTurns];

@@ -3,8 +3,8 @@ import { contains } from "@/core/geometry/boxes";
 import { isInFrame } from "@/core/geometry/shapes";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { DETECTOR_STYLES } from "../../drawings/detector-styles";
-import { fitPicture } from "../picture-fit";
 import { layOutOverlay } from "../overlay-layout";
+import { fitPicture } from "../picture-fit";
 
 const SCREEN = { width: 1000, height: 1000 };
 const box = { x: 100, y: 200, w: 200, h: 200, conf: 1 };
@@ -26,7 +26,7 @@ const joints3d = points(17).map(([px, py]) => ({ x: 0, y: 0, z: 2.5, px, py }));
 const RESULTS = {
   body2d: [skeleton(17)],
   body3d: [{ conf: 1, heightM: 1.7, joints: joints3d }],
-  hand: [{ ...skeleton(21), side: "left" }],
+  hand: [{ ...skeleton(21), side: "left", name: "left2" }],
   face: [{ box, rollDeg: 3.4, yawDeg: -20, pitchDeg: -0.2, jaw: points(17) }],
   faceLandmarks: [{ conf: 1, points: points(76) }],
   text: [{ box, text: "Exit" }],
@@ -114,9 +114,9 @@ test("the front camera mirrors the shapes, and moves the caption as it is", () =
 
 test("labels give each point's index in the message", () => {
   const labelsOf = (kind) => drawn(kind, { showLabels: true }).texts;
-  expect(labelsOf("body2d")).toContain("10 R wrist");
-  expect(labelsOf("body3d")).toContain("7 L wrist");
-  expect(labelsOf("hand")).toContain("8 index tip");
+  expect(labelsOf("body2d")).toContain("10 wrist_r");
+  expect(labelsOf("body3d")).toContain("7 wrist_l");
+  expect(labelsOf("hand")).toContain("8 index_tip");
   expect(labelsOf("animal")).toContain("9 neck");
   expect(labelsOf("faceLandmarks")).toContain("59–75 jaw");
 });
@@ -148,7 +148,7 @@ test("a detection far outside the visible picture has no caption", () => {
 test.each([
   ["body2d", "body/2"],
   ["body3d", "body3d/2 · 2.5 m away"],
-  ["hand", "hand/left"],
+  ["hand", "hand/left2"],
   ["face", "face/2 · roll 3° yaw -20° pitch 0°"],
   ["faceLandmarks", "face/2"],
   ["text", "text/2 · Exit"],
@@ -202,7 +202,7 @@ test("in a paragraph, each caption keeps off the other lines", () => {
 describe("redrawing", () => {
   test("is limited to what is covered, and to what has moved", () => {
     const before = layOut({ barcode: [codeAt(100, 100), codeAt(800, 800)] });
-    expect(before.patches.map(({ bounds }) => bounds)).toEqual([
+    expect(before.canvases.map(({ bounds }) => bounds)).toEqual([
       { x: 88, y: 88, w: 120, h: 120 },
       { x: 792, y: 792, w: 120, h: 120 },
     ]);
@@ -210,9 +210,9 @@ describe("redrawing", () => {
       { barcode: [codeAt(100, 100), codeAt(790, 800)] },
       { before },
     );
-    expect(after.patches[0]).toBe(before.patches[0]);
+    expect(after.canvases[0]).toBe(before.canvases[0]);
     expect(after.tags[0]).toBe(before.tags[0]);
-    expect(after.patches[1]).not.toBe(before.patches[1]);
+    expect(after.canvases[1]).not.toBe(before.canvases[1]);
   });
 
   test("skips jitter, but not a slow drift or a new caption", () => {
@@ -225,21 +225,21 @@ describe("redrawing", () => {
     );
   });
 
-  test("patches cover all that is on the screen, and never add up to more than it", () => {
+  test("canvases cover all that is on the screen, and never add up to more than it", () => {
     const at = fc.integer({ min: -300, max: 1100 });
     const code = fc.tuple(at, at, fc.integer({ min: 1, max: 700 }));
     fc.assert(
       fc.property(fc.array(code, { maxLength: 32, size: "max" }), (codes) => {
         const barcode = codes.map((args) => codeAt(...args));
-        const { annotations, patches } = layOut({ barcode });
-        const area = patches.reduce(
+        const { annotations, canvases } = layOut({ barcode });
+        const area = canvases.reduce(
           (sum, { bounds }) => sum + bounds.w * bounds.h,
           0,
         );
         expect(area).toBeLessThanOrEqual(1000 * 1000);
         annotations.forEach((annotation, index) => {
-          const homes = patches.filter((patch) =>
-            patch.annotations.includes(annotation),
+          const homes = canvases.filter((canvas) =>
+            canvas.annotations.includes(annotation),
           );
           for (const corner of barcode[index].corners) {
             if (!isInFrame(corner, SCREEN)) continue;

@@ -4,7 +4,7 @@ import { type Bounds, clamp, type Size } from "@/core/geometry/shapes";
 import type { Annotation } from "./annotation";
 
 /** A part of the screen that is one SVG drawing. */
-export interface Patch {
+export interface Canvas {
   readonly bounds: Bounds;
   /** From bottom to top. */
   readonly annotations: readonly Annotation[];
@@ -14,9 +14,9 @@ export interface Patch {
 const PEN_REACH = 5;
 /** Edges lie on this grid, so that a slow subject seldom changes the layout. */
 const GRID = 8;
-/** Each patch costs React time on tracking's thread, so it must save this area. */
-const PATCH_COST = 160 * 160;
-const MOST_PATCHES = 4;
+/** Each canvas costs React time on tracking's thread, so it must save this area. */
+const CANVAS_COST = 160 * 160;
+const MOST_CANVASES = 4;
 
 function areaOf({ w, h }: Bounds): number {
   return w * h;
@@ -45,32 +45,35 @@ function coverOf({ x, y, w, h }: Bounds, { width, height }: Size): Bounds {
 }
 
 /**
- * Each annotation joins the patch that it enlarges least, or gets one of its
- * own where that is cheaper. Together they never exceed one patch over all.
+ * Each annotation joins the canvas that it enlarges least, or gets one of its
+ * own where that is cheaper. Together they never exceed one canvas over all.
  */
-export function groupIntoPatches(
+export function groupIntoCanvases(
   annotations: readonly Annotation[],
   screen: Size,
-): Patch[] {
-  const patches: { bounds: Bounds; annotations: Annotation[] }[] = [];
+): Canvas[] {
+  const canvases: { bounds: Bounds; annotations: Annotation[] }[] = [];
   for (const annotation of annotations) {
     const cover = coverOf(annotation.bounds, screen);
     if (areaOf(cover) === 0) continue;
-    const growths = patches.map(
+    const growths = canvases.map(
       ({ bounds }) => areaOf(unionOf(bounds, cover)) - areaOf(bounds),
     );
     const least = Math.min(...growths);
-    if (patches.length < MOST_PATCHES && least > areaOf(cover) + PATCH_COST) {
-      patches.push({ bounds: cover, annotations: [annotation] });
+    if (
+      canvases.length < MOST_CANVASES &&
+      least > areaOf(cover) + CANVAS_COST
+    ) {
+      canvases.push({ bounds: cover, annotations: [annotation] });
     } else {
-      const patch = patches[growths.indexOf(least)];
-      patch.bounds = unionOf(patch.bounds, cover);
-      patch.annotations.push(annotation);
+      const canvas = canvases[growths.indexOf(least)];
+      canvas.bounds = unionOf(canvas.bounds, cover);
+      canvas.annotations.push(annotation);
     }
   }
-  if (patches.length < 2) return patches;
+  if (canvases.length < 2) return canvases;
 
-  const whole = patches.map(({ bounds }) => bounds).reduce(unionOf);
-  const total = patches.reduce((sum, { bounds }) => sum + areaOf(bounds), 0);
-  return total < areaOf(whole) ? patches : [{ bounds: whole, annotations }];
+  const whole = canvases.map(({ bounds }) => bounds).reduce(unionOf);
+  const total = canvases.reduce((sum, { bounds }) => sum + areaOf(bounds), 0);
+  return total < areaOf(whole) ? canvases : [{ bounds: whole, annotations }];
 }

@@ -7,7 +7,7 @@ import {
   type LinePattern,
 } from "../domain/drawings/detector-styles";
 import type { Annotation } from "../domain/overlay/annotation";
-import type { Patch } from "../domain/overlay/patches";
+import type { Canvas } from "../domain/overlay/canvases";
 
 const LINE_WIDTH = 2.5;
 const DOT_WIDTH = 8;
@@ -68,15 +68,15 @@ function drawKind(
   );
 }
 
-interface OverlayPatchProps {
-  readonly patch: Patch;
+interface OverlayCanvasProps {
+  readonly canvas: Canvas;
   readonly withHalo: boolean;
 }
 
-export const OverlayPatch = memo(function OverlayPatch({
-  patch: { bounds, annotations },
+export const OverlayCanvas = memo(function OverlayCanvas({
+  canvas: { bounds, annotations },
   withHalo,
-}: OverlayPatchProps): ReactElement {
+}: OverlayCanvasProps): ReactElement {
   const { x, y, w, h } = bounds;
   const kinds = [...new Set(annotations.map(({ kind }) => kind))];
   return (

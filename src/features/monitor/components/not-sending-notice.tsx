@@ -6,12 +6,14 @@ import { useEnabledKinds } from "@/features/camera/store/demo-store";
 import { useActiveDestinations } from "@/features/destinations/store/destinations-store";
 import { useSendFailure } from "@/features/tracking/hooks/use-send-failure";
 
-interface HindranceProps {
+interface NotSendingNoticeProps {
   readonly isEmpty: boolean;
 }
 
 /** Why nothing is leaving, and what to do about it, even above older rows. */
-export function Hindrance({ isEmpty }: HindranceProps): ReactElement | null {
+export function NotSendingNotice({
+  isEmpty,
+}: NotSendingNoticeProps): ReactElement | null {
   const navigation = useNavigation();
   const formats = useActiveDestinations().map(({ format }) => format);
   const failure = useSendFailure();

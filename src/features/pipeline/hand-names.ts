@@ -1,11 +1,11 @@
-import type { Hand, Track } from "@/features/detectors/payloads";
+import type { Hand, NamedHand, Track } from "@/features/detectors/payloads";
 
 /** Gives hands the names left, right, left2 and right2, each kept while in view. */
 export class HandNames {
   private byId = new Map<number, string>();
 
-  /** A name for each hand. One that comes when its side's name is free takes it. */
-  assign(hands: readonly Track<Hand>[]): string[] {
+  /** A hand that comes when its side's name is free takes it. */
+  assign(hands: readonly Track<Hand>[]): Track<NamedHand>[] {
     // A side that was misjudged for a moment must not leave one of a pair
     // under a second name.
     const isOneSided = hands.every(({ side }) => side === hands[0].side);
@@ -19,6 +19,6 @@ export class HandNames {
       names[i] ??= name;
     });
     this.byId = new Map(hands.map(({ id }, i) => [id, names[i]!]));
-    return names as string[];
+    return hands.map((hand, i) => ({ ...hand, name: names[i]! }));
   }
 }
