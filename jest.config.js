@@ -1,3 +1,5 @@
+const { availableParallelism } = require("node:os");
+
 // Jest leaves an inherited "production", in which React cannot be tested.
 process.env.NODE_ENV = "test";
 
@@ -11,6 +13,8 @@ const moduleNameMapper = {
 
 const plainNode = {
   testEnvironment: "node",
+  // The sandbox makes each look-up of a global slow, and pixel loops make many.
+  sandboxInjectedGlobals: ["Math"],
   moduleNameMapper,
   transform: {
     "\\.(ts|m?js)$": [
@@ -27,16 +31,32 @@ const plainNode = {
   transformIgnorePatterns: ["/node_modules/(?!osc-min/|tuio-client/)"],
 };
 
+const endToEnd = {
+  ...plainNode,
+  globalSetup: "<rootDir>/test-support/build-web.mjs",
+};
+
+/** These wait on real networks and on npm. */
+const LONG = [
+  "**/e2e/network/*.test.ts",
+  "**/e2e/install/*.test.ts",
+  "**/tracking-kit/__tests__/socket.test.ts",
+];
+const NOT_LONG = LONG.map((pattern) => `!${pattern}`);
+// `npm test` leaves them out, and `npm test -- privacy` finds them.
+const isAnyNamed = process.argv.slice(2).some((word) => !word.startsWith("-"));
+
 module.exports = {
   globalSetup: "<rootDir>/test-support/build-engines.mjs",
-  testTimeout: 60_000,
-  // End-to-end tests play video in real time, and would starve each other.
-  maxWorkers: 1,
+  // Only ends a test that hangs, after its own waits have named the cause.
+  testTimeout: 300_000,
+  // Each may run a browser, which takes a gigabyte or two.
+  maxWorkers: Math.min(availableParallelism(), 6),
   projects: [
     {
       ...plainNode,
       displayName: "logic",
-      testMatch: ["**/__tests__/**/*.test.ts", "!**/*.native.test.ts"],
+      testMatch: ["**/__tests__/**/*.test.ts", "!**/*.native.test.ts", ...NOT_LONG],
     },
     {
       displayName: "app",
@@ -49,9 +69,10 @@ module.exports = {
       ],
     },
     {
-      ...plainNode,
+      ...endToEnd,
       displayName: "e2e",
-      testMatch: ["<rootDir>/e2e/**/*.test.ts"],
+      testMatch: ["<rootDir>/e2e/**/*.test.ts", ...NOT_LONG],
     },
+    { ...endToEnd, displayName: "long", testMatch: isAnyNamed ? LONG : ["!**"] },
   ],
 };

@@ -1,15 +1,14 @@
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
 import { openApp } from "@test-support/browser";
-import { addCameraCable, block, findWorker } from "@test-support/faults";
+import { addCameraCable, cameraRetries, findWorker, hang, whilePageHangs } from "@test-support/browser-faults";
 import { chromium, describeWith } from "@test-support/needs";
 import { detectionsOf, hasDetections } from "@test-support/receiver";
-import { watchTraffic } from "@test-support/traffic";
-import { sleep } from "@test-support/wait";
+import { waitUntil } from "@test-support/wait";
 
 describeWith([chromium], "the stream in a browser", () => {
   let app;
-  const messagesDuring = async (durationMs) =>
-    (await watchTraffic(app.receiver, "/barcodes/arr", durationMs)).messages;
+  const lastCounts = () => app.receiver.counts("/barcodes/arr").slice(-2);
+  const cleared = () => waitUntil("count 0", () => lastCounts()[1] === 0);
   const nextCode = () => app.receiver.next("/barcodes/arr", hasDetections);
 
   beforeAll(async () => {
@@ -23,22 +22,22 @@ describeWith([chromium], "the stream in a browser", () => {
       settings: { enabledKinds: ["barcode"] },
       prepare: addCameraCable,
     });
-  }, 240_000);
+  });
   beforeEach(nextCode);
   afterAll(() => app?.close());
 
   test("goes on while the page's own thread is blocked", async () => {
-    await block(app.page, 3000);
-    await sleep(500);
-    expect((await messagesDuring(2000)).length).toBeGreaterThan(4);
+    await whilePageHangs(app.page, () =>
+      app.receiver.take(20, "/barcodes/arr", hasDetections),
+    );
   });
 
   test("restarts a detector that hangs, and says so", async () => {
     const hung = await findWorker(app.page, "analyser", "barcode");
     const ended = new Promise((resolve) => hung.once("close", resolve));
-    await block(hung, 50_000);
-    await ended;
+    await hang(hung);
     await app.page.getByText("Barcode stopped working").waitFor();
+    await ended;
     await nextCode();
     expect(await findWorker(app.page, "analyser", "barcode")).not.toBe(hung);
   });
@@ -49,9 +48,11 @@ describeWith([chromium], "the stream in a browser", () => {
     await app.page
       .getByTestId("overlay-barcode")
       .waitFor({ state: "detached" });
-    await sleep(200);
+    await cleared();
     expect(app.receiver.messages.at(-1).args).toEqual([1280, 720, 0]);
-    expect(await messagesDuring(1500)).toEqual([]);
+    const count = app.receiver.messages.length;
+    await cameraRetries(app.page);
+    expect(app.receiver.messages).toHaveLength(count);
     await app.page.evaluate(() => setCameraPlugged(true));
     await nextCode();
   });
@@ -61,25 +62,17 @@ describeWith([chromium], "the stream in a browser", () => {
     await app.tap("Camera flip");
     await app.page.getByText(/sends no picture/).waitFor();
     expect(await app.page.getByTestId("overlay-barcode").count()).toBe(0);
-    const counts = app.receiver.messages
-      .filter(({ address }) => address === "/barcodes/arr")
-      .map(({ args }) => args[2]);
-    expect(counts.slice(-2)).toEqual([1, 0]);
+    await cleared();
+    expect(lastCounts()).toEqual([1, 0]);
+    await app.page.evaluate(() => endCameraStall());
     await nextCode();
   });
 
   test("ends with one count 0 when its detector is turned off", async () => {
-    const { messages } = await watchTraffic(
-      app.receiver,
-      "/barcodes/arr",
-      async () => {
-        await nextCode();
-        await app.tap("Barcode");
-        await sleep(2000);
-      },
-    );
-    const counts = messages.map(({ args }) => args[2]);
-    expect(counts.slice(-2)).toEqual([1, 0]);
+    await app.tap("Barcode");
+    await app.tap("Horizon");
+    await app.receiver.take(10, "/horizon");
+    expect(lastCounts()).toEqual([1, 0]);
   });
 });
 
@@ -122,9 +115,9 @@ describeWith([chromium], "the demo", () => {
   });
 
   test("without a camera, waits to be asked", async () => {
-    app = await openApp({ camera: "missing" });
+    app = await openApp({ camera: "missing", prepare: addCameraCable });
     await app.page.getByRole("button", { name: "Try the demo" }).waitFor();
-    await sleep(1500);
+    await cameraRetries(app.page);
     expect(app.receiver.messages).toEqual([]);
     await app.tap("Try the demo");
     await expectDemoCodes();

@@ -103,5 +103,5 @@ describeWith([chromium], "a webcam's controls", () => {
     await flip("Lock focus and exposure");
     await expectTrack({ focusMode: "continuous", exposureMode: "continuous" });
     expect(app.errors).toEqual([]);
-  }, 180_000);
+  });
 });

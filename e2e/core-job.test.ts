@@ -86,7 +86,7 @@ describeWith(
       [code] = truth.frames[0].codes;
       app = await openApp({ clip: path });
       await app.receiver.next("/poses/arr");
-    }, 240_000);
+    });
     afterAll(() => app?.close());
 
     test("the first screen loads no engine that is not in use", () => {

@@ -1,6 +1,7 @@
 // What only a real layout shows: where a tap lands, and what is in view.
 import { HOST_PATHS } from "@/core/network/host-protocol";
 import { openApp } from "@test-support/browser";
+import { withClockPaused } from "@test-support/chromium";
 import { chromium, describeWith } from "@test-support/needs";
 import { waitUntil } from "@test-support/wait";
 
@@ -30,7 +31,7 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
       },
     });
     page = app.page;
-  }, 240_000);
+  });
   afterAll(() => app?.close());
 
   const button = (name) => page.getByRole("button", { name });
@@ -62,16 +63,9 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
     return () => page.mouse.click(x + width / 2, y + height / 2);
   }
 
-  /** The page's time stands still, so a slow machine stretches no gap. */
-  async function frozen(steps) {
-    await page.clock.pauseAt(await page.evaluate(() => Date.now() + 2000));
-    await steps();
-    await page.clock.resume();
-  }
-
   async function doubleTap(control, outcome) {
     const tap = await aimAt(control);
-    await frozen(async () => {
+    await withClockPaused(page, async () => {
       await tap();
       await page.clock.runFor(250);
       await outcome.waitFor();
@@ -129,7 +123,7 @@ describeWith([chromium], "Destinations and notices in a browser", () => {
     expect(await row.boundingBox()).toEqual(before);
 
     await waitUntil("the search", () => discovery);
-    await frozen(async () => {
+    await withClockPaused(page, async () => {
       discovery.send(JSON.stringify(FOUND));
       await button("Format for B").waitFor();
       await page.clock.runFor(250);

@@ -1,34 +1,42 @@
-import { createSocket } from "node:dgram";
-import { once } from "node:events";
 import { LOOPBACK } from "@/features/device-check/domain/check-device";
 import { openApp } from "@test-support/browser";
 import { chromium, describeWith } from "@test-support/needs";
+import { openReceiver } from "@test-support/receiver";
 
 describeWith([chromium], "Check this device", () => {
-  let app, socket, datagrams;
+  let app, loopback;
+  /** Patterns in the app's scripts, and what the browser gets in their place. */
+  const edits = [];
+
+  async function serveEdited(route) {
+    const response = await route.fetch();
+    let body = await response.text();
+    for (const edit of edits) body = body.replace(...edit);
+    await route.fulfill({ response, body });
+  }
+
   beforeAll(async () => {
-    socket = createSocket("udp4").on("message", (bytes) =>
-      datagrams.push(bytes),
-    );
-    await once(socket.bind(LOOPBACK.port, LOOPBACK.host), "listening");
+    loopback = await openReceiver();
+    // The check's own port is fixed, and another run may have it.
+    edits.push([`port:${LOOPBACK.port}`, `port:${loopback.port}`]);
     app = await openApp({
       settings: { enabledKinds: [] },
       context: { permissions: ["camera", "clipboard-read", "clipboard-write"] },
+      prepare: (page) => page.context().route(/\.js$/, serveEdited),
     });
     await app.tap("Settings");
     await app.tap("Check this device");
-  }, 240_000);
+  });
   afterAll(async () => {
-    socket.close();
+    loopback?.close();
     await app?.close();
   });
 
   async function check(button) {
-    datagrams = [];
     await app.tap(button);
     await app.page
       .getByRole("button", { name: "Copy the report" })
-      .click({ timeout: 200_000 });
+      .click({ timeout: 0 });
     await app.page.getByRole("button", { name: "Copied" }).waitFor();
     const report = await app.page.evaluate(() =>
       navigator.clipboard.readText(),
@@ -40,22 +48,15 @@ describeWith([chromium], "Check this device", () => {
     const lines = await check("Start the check");
     expect(lines.filter((line) => line.startsWith("FAILED"))).toEqual([]);
     expect(lines.filter((line) => line.startsWith("ok"))).toHaveLength(59);
-    expect(datagrams.map(String)).toEqual([expect.stringMatching(/^\/check/)]);
+    await loopback.flush();
+    expect(loopback.messages.map(({ address }) => address)).toEqual(["/check"]);
     expect(app.receiver.messages).toEqual([]);
     expect(app.errors).toEqual([]);
-  }, 240_000);
+  });
 
   test("fails on a wrong format name and on a missing engine", async () => {
-    const context = app.page.context();
-    await context.route(/\.js$/, async (route) => {
-      const response = await route.fetch();
-      const body = (await response.text()).replace(
-        /(EAN8:\s*\[")EAN8/,
-        "$1UPCE",
-      );
-      await route.fulfill({ response, body });
-    });
-    await context.route(/\/engines\/(litert|opencv|tesseract)\//, (route) =>
+    edits.push([/(EAN8:\s*\[")EAN8/, "$1UPCE"]);
+    await app.page.context().route(/\/engines\/(litert|opencv|tesseract)\//, (route) =>
       route.fulfill({ status: 404 }),
     );
     const lines = await check("Check again");
@@ -70,5 +71,5 @@ describeWith([chromium], "Check this device", () => {
       .getByRole("alert")
       .getByText(/checks failed/)
       .waitFor();
-  }, 240_000);
+  });
 });

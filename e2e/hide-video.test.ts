@@ -1,19 +1,18 @@
 import { boundsOf } from "@/core/geometry/shapes";
 import { openApp } from "@test-support/browser";
-import { makeScratch } from "@test-support/clips";
+import { withClockPaused } from "@test-support/chromium";
 import { chromium, describeWith } from "@test-support/needs";
 import { hasDetections } from "@test-support/receiver";
-import {
-  CODE,
-  FRAME,
-  lightIn,
-  offsetFrom,
-  writeLimeClip,
-} from "@test-support/screen-pixels";
+import { makeScratch } from "@test-support/scratch";
+import { CODE, FRAME, lightIn, offsetFrom, writeLimeClip } from "@test-support/screen-pixels";
 import { waitUntil } from "@test-support/wait";
 
 /** The corner's dot reaches 4 px beyond the code, and edges are smoothed. */
 const PEN_REACH_PX = 5;
+/** Longer than the controls wait before they fade. */
+const IDLE_MS = 5000;
+/** Longer than they are guarded once they are back. */
+const GUARD_MS = 1000;
 
 describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   const scratch = makeScratch();
@@ -26,7 +25,10 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   async function open(settings, prepare) {
     app = await openApp({
       clip,
-      prepare,
+      async prepare(page) {
+        await page.clock.install();
+        await prepare?.(page);
+      },
       settings: { enabledKinds: ["barcode"], hideVideo: true, ...settings },
       // One screen pixel to each of the frame's.
       context: { viewport: FRAME, hasTouch: true },
@@ -38,6 +40,7 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   const control = (name) => app.page.getByRole("button", { name, exact: true });
 
   async function untilFaded() {
+    await app.page.clock.runFor(IDLE_MS);
     await control("Show controls").waitFor();
     await app.page.waitForFunction(
       () =>
@@ -47,16 +50,19 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   }
 
   /** A key brings the controls back, if they have gone, and presses nothing. */
-  async function use(name) {
-    await app.page.keyboard.press("Shift");
-    await app.tap(name);
+  function use(name) {
+    return withClockPaused(app.page, async () => {
+      await app.page.keyboard.press("Shift");
+      await app.page.clock.runFor(GUARD_MS);
+      await app.tap(name);
+    });
   }
 
   test("only the overlay is lit, where it was on the video, and mirrored with the front camera", async () => {
     await open({ hideVideo: false });
     const outline = app.page.getByTestId("overlay-barcode");
     const overVideo = await outline.boundingBox();
-    const from = app.receiver.messages.length;
+    const from = app.receiver.counts("/barcodes/arr").length;
 
     await app.tap("Hide video");
     await untilFaded();
@@ -66,11 +72,8 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
     const onBlack = await outline.boundingBox();
     expect(onBlack.x).toBeCloseTo(overVideo.x, 0);
     expect(onBlack.y).toBeCloseTo(overVideo.y, 0);
-    const meanwhile = app.receiver.messages
-      .slice(from)
-      .filter(({ address }) => address === "/barcodes/arr");
-    expect(meanwhile.length).toBeGreaterThan(10);
-    expect(meanwhile.every(hasDetections)).toBe(true);
+    await app.receiver.take(10, "/barcodes/arr");
+    expect(app.receiver.counts("/barcodes/arr").slice(from)).not.toContain(0);
 
     await use("Camera flip");
     await untilFaded();
@@ -134,8 +137,7 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
     await open({ hideVideo: false });
     const { page } = app;
     // The test moves the page's timers on, so a busy machine stretches no gap.
-    await page.clock.install();
-    await page.clock.pauseAt(Date.now() + 60_000);
+    await page.clock.pauseAt(Date.now() + 600_000);
     await app.tap("Hide video");
     const before = await page.evaluate(() => JSON.stringify(localStorage));
 
@@ -150,7 +152,7 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
       [await tapper("Barcode", (x, y) => page.mouse.click(x, y)), 250],
       [await tapper("Camera flip"), 500],
     ]) {
-      await page.clock.runFor(5000);
+      await page.clock.runFor(IDLE_MS);
       await control("Show controls").waitFor();
       for (let count = 0; count < 3; count++) {
         await press();
@@ -161,7 +163,7 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
         );
       }
     }
-    await page.clock.runFor(1000);
+    await page.clock.runFor(GUARD_MS);
     await app.tap("Hide video");
     await page.getByTestId("preview").waitFor();
   });

@@ -2,10 +2,11 @@ import { execFileSync } from "node:child_process";
 import { existsSync, readFileSync } from "node:fs";
 import sharp from "sharp";
 import { openApp } from "@test-support/browser";
-import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { stillOf, writeY4m } from "@test-support/clips";
 import { chromium, describeWith, program } from "@test-support/needs";
 import { command, start } from "@test-support/processes";
 import { openReceiver } from "@test-support/receiver";
+import { makeScratch } from "@test-support/scratch";
 import { openTuioClient } from "@test-support/tuio-client";
 import { waitUntil } from "@test-support/wait";
 
@@ -153,5 +154,5 @@ describeWith([chromium], "the Markers screen", () => {
     } finally {
       await close();
     }
-  }, 180_000);
+  });
 });

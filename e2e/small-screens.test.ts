@@ -40,7 +40,7 @@ describeWith([chromium], "small phones with large text", () => {
         orientationLock: "landscapeRight",
       },
     });
-  }, 180_000);
+  });
   afterAll(() => app?.close());
 
   async function cutOff(role, names) {

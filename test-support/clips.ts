@@ -1,6 +1,4 @@
-import { appendFileSync, mkdtempSync, rmSync, writeFileSync } from "node:fs";
-import { tmpdir } from "node:os";
-import { join } from "node:path";
+import { appendFileSync, writeFileSync } from "node:fs";
 import type { Sharp } from "sharp";
 import { convertRgbx, planesByteLength, planesIn } from "@/core/image/planes";
 
@@ -45,17 +43,4 @@ export function writeY4m(
     );
   }
   return path;
-}
-
-export interface Scratch {
-  path(name: string): string;
-  remove(): void;
-}
-
-export function makeScratch(): Scratch {
-  const folder = mkdtempSync(join(tmpdir(), "motion-tracking-camera-"));
-  return {
-    path: (name) => join(folder, name),
-    remove: () => rmSync(folder, { recursive: true, force: true }),
-  };
 }

@@ -1,5 +1,6 @@
 import { type Browser, launch } from "puppeteer-core";
 import { findFirefox } from "./programs";
+import { GIVE_UP_MS } from "./wait";
 
 // On top of puppeteer's own, which turn off updates, telemetry and the like.
 // With no name look-ups, whatever is left cannot find an outside host.
@@ -18,6 +19,7 @@ export function launchFirefox(): Promise<Browser> {
   return launch({
     browser: "firefox",
     executablePath: findFirefox(),
+    timeout: GIVE_UP_MS,
     defaultViewport: { width: 844, height: 390 },
     extraPrefsFirefox: {
       ...OFFLINE,

@@ -1,9 +1,9 @@
 import { execFileSync } from "node:child_process";
-import { mkdtempSync, rmSync, writeFileSync } from "node:fs";
+import { writeFileSync } from "node:fs";
 import { createRequire } from "node:module";
-import { tmpdir } from "node:os";
-import { join, resolve } from "node:path";
+import { resolve } from "node:path";
 import { buildSync } from "esbuild";
+import { makeScratch } from "./scratch";
 
 const BINARIES: Readonly<Record<string, string>> = {
   "linux-x64": "linux64-bin/hermes",
@@ -68,9 +68,9 @@ function compile(entry: string): string {
  * clock counts whole milliseconds.
  */
 export function runInHermes(entry: string, input: unknown = null): string {
-  const folder = mkdtempSync(join(tmpdir(), "hermes-"));
+  const scratch = makeScratch();
   try {
-    const script = join(folder, "script.js");
+    const script = scratch.path("script.js");
     const data = `var INPUT = JSON.parse(${JSON.stringify(JSON.stringify(input))});`;
     writeFileSync(script, `${PRELUDE}\n${data}\n${compile(entry)}`);
     return execFileSync(
@@ -79,6 +79,6 @@ export function runInHermes(entry: string, input: unknown = null): string {
       { encoding: "utf8", maxBuffer: 1 << 28 },
     );
   } finally {
-    rmSync(folder, { recursive: true });
+    scratch.remove();
   }
 }

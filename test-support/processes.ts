@@ -10,7 +10,7 @@ export interface Started {
   /** Standard output and error together, so far. */
   output(): string;
   /** Waits for the output to match. Throws the output if the program ends first. */
-  prints(pattern: RegExp, timeoutMs?: number): Promise<RegExpMatchArray>;
+  prints(pattern: RegExp): Promise<RegExpMatchArray>;
   readonly exited: Promise<{ code: number | null; output: string }>;
   stop(signal?: NodeJS.Signals): Promise<unknown>;
 }
@@ -44,7 +44,7 @@ export function start(
     stdin: child.stdin,
     stdout: child.stdout,
     output: () => output,
-    prints: (pattern, timeoutMs) =>
+    prints: (pattern) =>
       waitUntil(
         `${pattern} from ${args.join(" ")}`,
         () => {
@@ -52,7 +52,6 @@ export function start(
           if (!match && isOver) throw new Error(`It ended with: ${output}`);
           return match;
         },
-        timeoutMs,
       ),
     exited,
     stop(signal) {

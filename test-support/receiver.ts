@@ -14,17 +14,21 @@ export interface Received {
   readonly atMs: number;
 }
 
+type Filter = (message: Received) => boolean;
+
 export interface Receiver {
   readonly port: number;
   /** `127.0.0.1:PORT`, as `--to` takes it. */
   readonly to: string;
   readonly messages: Received[];
   /** The first message to `address` from now on that passes `accept`. */
-  next(
-    address: string,
-    accept?: (message: Received) => boolean,
-    timeoutMs?: number,
-  ): Promise<Received>;
+  next(address: string, accept?: Filter): Promise<Received>;
+  /** The first `count` such messages. */
+  take(count: number, address: string, accept?: Filter): Promise<Received[]>;
+  /** The count of detections in each message to `address` so far. */
+  counts(address: string): Argument[];
+  /** Waits until all that was sent before now is in `messages`. */
+  flush(): Promise<unknown>;
   close(): void;
 }
 
@@ -52,27 +56,54 @@ export function decodeDatagram(bytes: Uint8Array): Received {
 }
 
 /** A real UDP socket on loopback. */
-export async function openReceiver(port = 0): Promise<Receiver> {
+export async function openReceiver(): Promise<Receiver> {
   const socket = createSocket({ type: "udp4", recvBufferSize: 4 << 20 });
   const messages: Received[] = [];
-  socket.on("message", (bytes) => messages.push(...decodeMessages(bytes)));
-  await once(socket.bind(port, "127.0.0.1"), "listening");
+  socket.on("message", (bytes) => {
+    if (bytes.length > 0) messages.push(...decodeMessages(bytes));
+    else socket.emit("flushed");
+  });
+  await once(socket.bind(0, "127.0.0.1"), "listening");
+  const { port } = socket.address();
+
+  async function take(
+    count: number,
+    address: string,
+    accept: Filter = () => true,
+  ): Promise<Received[]> {
+    const from = messages.length;
+    const wanted = () =>
+      messages
+        .slice(from)
+        .filter((message) => message.address === address && accept(message));
+    await waitUntil(address, () => wanted().length >= count);
+    return wanted().slice(0, count);
+  }
+
   return {
-    port: socket.address().port,
-    to: `127.0.0.1:${socket.address().port}`,
+    port,
+    to: `127.0.0.1:${port}`,
     messages,
-    next(address, accept = () => true, timeoutMs) {
-      const from = messages.length;
-      const isWanted = (message: Received): boolean =>
-        message.address === address && accept(message);
-      return waitUntil(
-        address,
-        () => messages.slice(from).find(isWanted),
-        timeoutMs,
-      );
+    next: async (address, accept) => (await take(1, address, accept))[0],
+    take,
+    counts: (address) =>
+      messages
+        .filter((message) => message.address === address)
+        .map(({ args }) => args[2]),
+    flush() {
+      // An empty datagram queues behind the others.
+      socket.send("", port, "127.0.0.1");
+      return once(socket, "flushed");
     },
     close: () => void socket.close(),
   };
+}
+
+/** For a program that must be told its UDP port. */
+export async function freePort(): Promise<number> {
+  const { port, close } = await openReceiver();
+  close();
+  return port;
 }
 
 export function hasDetections({ args }: Received): boolean {

@@ -1,7 +1,5 @@
-import { execFile } from "node:child_process";
-import { promisify } from "node:util";
+import { command, start } from "./processes";
 import { openReceiver, type Received } from "./receiver";
-import { sleep } from "./wait";
 
 /** One frame's messages, by address. */
 export type ReceivedFrame = Readonly<Record<string, Received>>;
@@ -25,14 +23,14 @@ export async function replay(
 ): Promise<ReceivedFrame[]> {
   const receiver = await openReceiver();
   try {
-    await promisify(execFile)(process.execPath, [
-      ...["scripts/run.mjs", "desktop/replay/main.ts"],
+    const { code, output } = await start([
+      ...command("replay"),
       ...["--to", receiver.to, "--detectors", kinds.join(","), "--no-realtime"],
       ...flags,
       ...files,
-    ]);
-    // The last datagrams may still be in the socket's buffer.
-    await sleep(50);
+    ]).exited;
+    if (code !== 0) throw new Error(output);
+    await receiver.flush();
     return splitIntoFrames(receiver.messages);
   } finally {
     receiver.close();

@@ -10,7 +10,7 @@ export const FRAME = { width: 640, height: 360 };
 export const CODE: Bounds = { x: 100, y: 120, w: 126, h: 126 };
 export const PAYLOAD = "cue 1";
 
-/** A still QR code on lime paper. */
+/** A still QR code on lime paper, at a rate that spares the machine. */
 export async function writeLimeClip(path: string): Promise<string> {
   const code = await bwipjs.toBuffer({
     bcid: "qrcode",
@@ -20,7 +20,7 @@ export async function writeLimeClip(path: string): Promise<string> {
   const paper = sharp({
     create: { ...FRAME, channels: 3, background: "#B4FF00" },
   }).composite([{ input: code, left: CODE.x, top: CODE.y }]);
-  return writeY4m(path, [await stillOf(paper)]);
+  return writeY4m(path, [await stillOf(paper)], 10);
 }
 
 export interface Light {

@@ -1,11 +1,12 @@
 import { join } from "node:path";
 import sharp from "sharp";
 import { openApp } from "@test-support/browser";
-import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
-import { block, findWorker } from "@test-support/faults";
+import { findWorker, hang } from "@test-support/browser-faults";
+import { stillOf, writeY4m } from "@test-support/clips";
 import { chromium, describeWith, pictures } from "@test-support/needs";
 import { detectionsOf, hasDetections } from "@test-support/receiver";
 import { splitIntoFrames } from "@test-support/replay";
+import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
 
 describeWith(
@@ -116,11 +117,10 @@ describeWith(
         settings: { enabledKinds: ["face", "body3d"] },
       });
       await app.receiver.next("/poses3d/arr", hasDetections);
-      await block(await findWorker(app.page, "analyser", "body3d"), 60_000);
+      await hang(await findWorker(app.page, "analyser", "body3d"));
       await app.receiver.next("/faces/box", hasDetections);
       const seen = app.receiver.messages.length;
-      for (let i = 0; i < 20; i++)
-        await app.receiver.next("/faces/box", hasDetections);
+      await app.receiver.take(20, "/faces/box", hasDetections);
       const since = app.receiver.messages.slice(seen);
       expect(
         since.filter(({ address }) => address === "/poses3d/arr").length,

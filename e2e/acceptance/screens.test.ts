@@ -1,14 +1,9 @@
 import { openApp } from "@test-support/browser";
-import { makeScratch } from "@test-support/clips";
 import { chromium, describeWith } from "@test-support/needs";
 import { hasDetections } from "@test-support/receiver";
-import {
-  FRAME,
-  lightIn,
-  PAYLOAD,
-  writeLimeClip,
-} from "@test-support/screen-pixels";
-import { sleep, waitUntil } from "@test-support/wait";
+import { makeScratch } from "@test-support/scratch";
+import { FRAME, lightIn, PAYLOAD, writeLimeClip } from "@test-support/screen-pixels";
+import { waitUntil } from "@test-support/wait";
 
 const DESTINATIONS_KEY = "motion-tracking-camera/destinations";
 
@@ -101,8 +96,7 @@ describeWith([chromium], "acceptance: the screens", () => {
     await page.waitForFunction(
       () => document.querySelector("video")?.videoHeight === 1280,
     );
-    const turnedAt = receiver.messages.length;
-    await waitUntil("frames", () => receiver.messages.length > turnedAt + 30);
+    await receiver.take(15, "/barcodes/arr");
     const sizes = receiver.messages.map(({ args }) => `${args[0]}x${args[1]}`);
     expect([...new Set(sizes)]).toEqual(["1280x720"]);
 
@@ -128,13 +122,14 @@ describeWith([chromium], "acceptance: the screens", () => {
 
   test("check 12: deleting the selected manual destination clears the selection, and the banner returns", async () => {
     app = await openApp({
+      clip,
       connected: false,
       settings: { enabledKinds: ["barcode"] },
     });
     const { page, receiver } = app;
     await addManually("Studio", "127.0.0.1", String(receiver.port));
     await app.tap(`Studio, ${receiver.to}`);
-    await receiver.next("/barcodes/arr");
+    await receiver.next("/barcodes/arr", hasDetections);
     expect(await banner().count()).toBe(0);
 
     await app.tap("Destinations");
@@ -143,11 +138,13 @@ describeWith([chromium], "acceptance: the screens", () => {
     await app.tap("Back");
     await banner().waitFor();
     await page.getByText("Idle").waitFor();
+    await waitUntil("count 0", () => receiver.counts("/barcodes/arr").at(-1) === 0);
     const count = receiver.messages.length;
-    await sleep(500);
-    expect(receiver.messages).toHaveLength(count);
 
     await page.reload();
     await banner().waitFor();
+    await page.getByTestId("overlay-barcode").waitFor();
+    await receiver.flush();
+    expect(receiver.messages).toHaveLength(count);
   });
 });

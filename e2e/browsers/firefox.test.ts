@@ -1,12 +1,9 @@
-import { startHost } from "@test-support/browser";
 import { launchFirefox } from "@test-support/firefox";
+import { startHost } from "@test-support/host";
 import { describeWith, firefox } from "@test-support/needs";
-import {
-  PAINTED_PAYLOAD,
-  paintedCameraScript,
-} from "@test-support/painted-camera";
+import { PAINTED_PAYLOAD, paintedCameraScript } from "@test-support/painted-camera";
 import { hasDetections, openReceiver } from "@test-support/receiver";
-import { waitUntil } from "@test-support/wait";
+import { GIVE_UP_MS, waitUntil } from "@test-support/wait";
 
 describeWith([firefox], "in Firefox", () => {
   let receiver, host, browser, page;
@@ -20,8 +17,9 @@ describeWith([firefox], "in Firefox", () => {
     ]);
     browser = await launchFirefox();
     page = await browser.newPage();
+    page.setDefaultTimeout(GIVE_UP_MS);
     await page.goto(host.url);
-  }, 240_000);
+  });
   afterAll(async () => {
     await browser?.close();
     await host?.stop();
@@ -47,8 +45,7 @@ describeWith([firefox], "in Firefox", () => {
     await nextCodes(({ args }) => args[2] === 0 && args[1] !== 720);
     await whileHidden(async () => {
       // Firefox itself announces fewer than ten frames a minute here.
-      const from = receiver.messages.length;
-      await waitUntil("frames", () => receiver.messages.length > from + 120);
+      await receiver.take(60, "/barcodes/arr");
     });
   });
 

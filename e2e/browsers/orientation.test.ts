@@ -17,7 +17,7 @@ describeWith([chromium], "a browser's frames are upright", () => {
       settings: { enabledKinds: ["barcode"], overlayOpacity: 0 },
       prepare: (page) => page.addInitScript(script),
     });
-  }, 180_000);
+  });
   afterAll(() => app?.close());
 
   /** The middle of the preview's black pixels, with the controls out of sight. */

@@ -1,4 +1,4 @@
-import { startHost } from "@test-support/browser";
+import { startHost } from "@test-support/host";
 import { describeWith } from "@test-support/needs";
 import { hasDetections, openReceiver } from "@test-support/receiver";
 import { launchWebKit, webKitGtk } from "@test-support/webkit";
@@ -29,6 +29,6 @@ describeWith([webKitGtk], "in WebKitGTK", () => {
     expect(args).toContain("https://example.org");
 
     await browser.click("End demo");
-    await receiver.next("/contours/arr", hasDetections, 60_000);
-  }, 240_000);
+    await receiver.next("/contours/arr", hasDetections);
+  });
 });

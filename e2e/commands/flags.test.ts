@@ -1,4 +1,4 @@
-import { startHost } from "@test-support/browser";
+import { startHost } from "@test-support/host";
 import { command, start } from "@test-support/processes";
 
 const run = (name, line) =>
@@ -82,4 +82,4 @@ test("the host hands its flags to the page, and a second cannot take its port", 
   } finally {
     await host.stop();
   }
-}, 180_000);
+});

@@ -2,11 +2,11 @@ import { execFileSync } from "node:child_process";
 import { readFileSync, writeFileSync } from "node:fs";
 import bwip from "bwip-js";
 import sharp from "sharp";
-import { makeScratch } from "@test-support/clips";
 import { describeWith, program } from "@test-support/needs";
 import { command, start } from "@test-support/processes";
 import { openReceiver } from "@test-support/receiver";
 import { replay } from "@test-support/replay";
+import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
 import { openFootage } from "../../desktop/replay/footage";
 

@@ -2,12 +2,13 @@ import { execFileSync } from "node:child_process";
 import { readFileSync, writeFileSync } from "node:fs";
 import bwip from "bwip-js";
 import sharp from "sharp";
-import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { stillOf, writeY4m } from "@test-support/clips";
 import { describeWith, program } from "@test-support/needs";
 import { command, start } from "@test-support/processes";
 import { openReceiver } from "@test-support/receiver";
 import { splitIntoFrames } from "@test-support/replay";
-import { sleep, waitUntil } from "@test-support/wait";
+import { makeScratch } from "@test-support/scratch";
+import { waitUntil } from "@test-support/wait";
 
 const scratch = makeScratch();
 const BLANK = { width: 321, height: 241, data: new Uint8Array(321 * 241) };
@@ -25,7 +26,7 @@ beforeAll(async () => {
   const still = await stillOf(picture);
   writeY4m(scratch.path("the code.y4m"), Array(3).fill(still));
   writeY4m(scratch.path("blank.y4m"), Array(2).fill(BLANK));
-  writeY4m(scratch.path("second.y4m"), Array(31).fill(BLANK));
+  writeY4m(scratch.path("slow.y4m"), Array(3).fill(BLANK), 1);
   const whole = readFileSync(scratch.path("blank.y4m"));
   writeFileSync(scratch.path("cut.y4m"), whole.subarray(0, -1));
   writeFileSync(scratch.path("huge.y4m"), "YUV4MPEG2 W9000 H9000\n");
@@ -87,10 +88,11 @@ test("sends in the wire's order, with 3D Body last", async () => {
 test.each([[[]], [["--realtime"]]])(
   "with %j, is no faster than the clip",
   async (flags) => {
-    await replay([...flags, "second.y4m"]);
-    await payloads(31);
-    const { messages } = receiver;
-    expect(messages.at(-1).atMs - messages[0].atMs).toBeGreaterThan(700);
+    // Load can only make it later. At full speed it needs under a second.
+    const startMs = performance.now();
+    await replay([...flags, "slow.y4m"]);
+    expect(performance.now() - startMs).toBeGreaterThan(2000);
+    expect(await payloads(3)).toEqual([null, null, null]);
   },
 );
 
@@ -108,7 +110,7 @@ test("--loop goes round with nobody reading its output, and Ctrl+C leaves count 
   looping.stdout.destroy();
   expect((await payloads(10)).slice(0, 9)).toEqual(Array(9).fill("cue 1"));
   expect(await looping.stop("SIGINT")).toEqual({ code: 130, output: "" });
-  await sleep(50);
+  await receiver.flush();
   expect(receiver.messages.at(-1).args).toEqual([321, 241, 0]);
 });
 
@@ -143,7 +145,7 @@ test.each([
     code: 1,
     output: expect.stringContaining(cause),
   });
-  await sleep(50);
+  await receiver.flush();
   expect(receiver.messages).toEqual([]);
 });
 

@@ -1,20 +1,9 @@
 import { execFileSync, spawnSync } from "node:child_process";
-import {
-  appendFileSync,
-  cpSync,
-  existsSync,
-  mkdirSync,
-  readdirSync,
-  readFileSync,
-  rmSync,
-  symlinkSync,
-  utimesSync,
-  writeFileSync,
-} from "node:fs";
+import { appendFileSync, cpSync, existsSync, mkdirSync, readdirSync, readFileSync, rmSync, symlinkSync, utimesSync, writeFileSync } from "node:fs";
 import { join, resolve } from "node:path";
-import { makeScratch } from "@test-support/clips";
-import { namespaces } from "@test-support/namespaces";
 import { describeWith } from "@test-support/needs";
+import { namespaces } from "@test-support/network/namespaces";
+import { makeScratch } from "@test-support/scratch";
 
 const scratch = makeScratch();
 afterAll(scratch.remove);

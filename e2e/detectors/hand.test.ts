@@ -1,14 +1,11 @@
 import sharp from "sharp";
-import { makeScratch, stillOf, writeY4m } from "@test-support/clips";
+import { stillOf, writeY4m } from "@test-support/clips";
 import { handErrorsPx } from "@test-support/detectors/model-errors";
-import {
-  shotsOf,
-  show,
-  skeletonsIn,
-} from "@test-support/detectors/model-replay";
+import { shotsOf, show, skeletonsIn } from "@test-support/detectors/model-replay";
 import { picturePath } from "@test-support/detectors/placement";
 import { describeWith, pictures } from "@test-support/needs";
 import { replay } from "@test-support/replay";
+import { makeScratch } from "@test-support/scratch";
 
 describeWith([pictures], "Hand", () => {
   test("puts every joint of both hands within 20 px", async () => {

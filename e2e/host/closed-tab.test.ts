@@ -33,7 +33,5 @@ describeWith([chromium], "a page with two receivers", () => {
         await app.close();
         channels.close();
       }
-    },
-    180_000,
-  );
+    });
 });

@@ -1,7 +1,8 @@
 import { once } from "node:events";
 import { createServer } from "node:http";
 import sirv from "sirv";
-import { openApp, startHost } from "@test-support/browser";
+import { openApp } from "@test-support/browser";
+import { startHost } from "@test-support/host";
 import { chromium, describeWith } from "@test-support/needs";
 import { paintedCameraScript } from "@test-support/painted-camera";
 
@@ -14,7 +15,7 @@ describeWith([chromium], "a page without its own host", () => {
       settings: { enabledKinds: ["barcode"] },
       prepare: (page) => page.addInitScript(script),
     });
-  }, 180_000);
+  });
   afterAll(async () => {
     await app?.close();
     await second?.stop();
@@ -43,7 +44,7 @@ describeWith([chromium], "a page without its own host", () => {
     await receiver.next("/barcodes/arr");
     expect(await page.getByTestId("host-failure").count()).toBe(0);
     await page.unrouteAll();
-  }, 180_000);
+  });
 
   test.each([
     ["an error", false],

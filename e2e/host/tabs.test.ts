@@ -1,4 +1,5 @@
-import { openApp, startHost } from "@test-support/browser";
+import { openApp } from "@test-support/browser";
+import { startHost } from "@test-support/host";
 import { chromium, describeWith } from "@test-support/needs";
 import { hasDetections } from "@test-support/receiver";
 import { waitUntil } from "@test-support/wait";
@@ -9,7 +10,7 @@ describeWith([chromium], "tabs and the host's flags", () => {
     app = await openApp({
       hostFlags: ["--demo", "--detectors", "horizon", "--hide-video"],
     });
-  }, 180_000);
+  });
   afterAll(async () => {
     await app?.close();
     await second?.stop();
@@ -68,21 +69,24 @@ describeWith([chromium], "tabs and the host's flags", () => {
   });
 
   test("so can another browser, and the terminal says when the page has gone", async () => {
+    // A slow reload earlier on may have been news too.
+    const from = app.host.output().length;
+    const news = () => app.host.output().slice(from);
     const other = await open(await app.browser.newContext());
     await standsBy(other);
     await other.getByRole("button", { name: "Take over" }).click();
     await standsBy(app.page);
     // It has not had this start's flags yet.
     await app.receiver.next("/barcodes/arr", hasDetections);
-    expect(app.host.output()).not.toContain("gone");
+    expect(news()).not.toContain("gone");
 
     await other.close();
     await waitUntil("the news", () =>
-      app.host.output().includes("page has gone"),
+      news().includes("page has gone"),
     );
     await app.tap("Take over");
     await waitUntil("the news", () =>
-      app.host.output().includes("page is back"),
+      news().includes("page is back"),
     );
   });
 
@@ -94,5 +98,5 @@ describeWith([chromium], "tabs and the host's flags", () => {
       ...["--to", app.receiver.to, "--detectors", "horizon"],
     ]);
     await app.receiver.next("/horizon");
-  }, 180_000);
+  });
 });

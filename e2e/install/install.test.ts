@@ -1,12 +1,12 @@
 import { mkdirSync, readdirSync, readFileSync } from "node:fs";
 import { pathToFileURL } from "node:url";
-import { chromium as playwright } from "playwright-core";
-import { chromiumFlags } from "@test-support/browser";
-import { makeScratch, writeY4m } from "@test-support/clips";
+import { launchChromium } from "@test-support/chromium";
+import { makeCleanup } from "@test-support/cleanup";
+import { writeY4m } from "@test-support/clips";
 import { chromium, describeWith } from "@test-support/needs";
 import { start } from "@test-support/processes";
-import { findChromium } from "@test-support/programs";
 import { hasDetections, openReceiver } from "@test-support/receiver";
+import { makeScratch } from "@test-support/scratch";
 import { version } from "../../package.json";
 
 const posix = () =>
@@ -37,36 +37,31 @@ for (const [name, makeSource] of Object.entries(SOURCES)) {
   describeWith([chromium, posix], `the command installed from ${name}`, () => {
     const scratch = makeScratch();
     const cwd = scratch.path("show");
-    const undo = [];
+    const cleanup = makeCleanup();
     beforeAll(async () => {
       const source = await makeSource(scratch.path(""));
       mkdirSync(cwd);
       await npm(["install", "--prefix=.", "--no-audit", source], cwd);
     }, 900_000);
-    afterEach(async () => {
-      for (const step of undo.splice(0).reverse()) await step();
-    });
+    afterEach(cleanup.run);
     afterAll(scratch.remove);
 
     function run(line) {
       const program = `${cwd}/node_modules/.bin/motion-tracking-camera`;
       const started = start([program, ...line.split(" ")], { cwd });
-      undo.push(started.stop);
+      cleanup.add(started.stop);
       return started;
     }
 
     test("with no subcommand, streams the demo", async () => {
       const receiver = await openReceiver();
-      undo.push(receiver.close);
+      cleanup.add(receiver.close);
       const host = run(
         `--port 0 --no-open --no-discovery --demo --to ${receiver.to}`,
       );
       const [url] = await host.prints(/http:\S+/);
-      const browser = await playwright.launch({
-        executablePath: findChromium(),
-        args: chromiumFlags({ camera: "missing" }),
-      });
-      undo.push(() => browser.close());
+      const browser = await launchChromium({ camera: "missing" });
+      cleanup.add(() => browser.close());
       await (await browser.newPage()).goto(url);
 
       const { args } = await receiver.next("/barcodes/arr", hasDetections);

@@ -1,12 +1,7 @@
 import { writeY4m } from "@test-support/clips";
-import {
-  namespaces,
-  openNetwork,
-  RECEIVER_IP,
-  RECEIVER_IPV6,
-} from "@test-support/namespaces";
 import { describeWith } from "@test-support/needs";
-import { PORT, startPeer } from "@test-support/network/stage";
+import { namespaces, openNetwork, RECEIVER_IP, RECEIVER_IPV6 } from "@test-support/network/namespaces";
+import { PORT, startReceiverOn } from "@test-support/network/receiver";
 import { command } from "@test-support/processes";
 import { waitUntil } from "@test-support/wait";
 
@@ -38,9 +33,9 @@ describeWith([namespaces], "replay to another machine", () => {
     network.addName("show.example", "fd00::99");
     network.addName("show.example", RECEIVER_IP);
     const name = host.endsWith(".local") ? "Show" : "";
-    const peer = await startPeer(network, { name });
+    const receiver = await startReceiverOn(network, { name });
     expect(await replayTo(host)).toMatchObject({ code: 0 });
-    await waitUntil("three frames", () => peer.count() === 6);
+    await waitUntil("three frames", () => receiver.count() === 6);
   });
 
   test.each(["nobody.example", "nobody.local"])(

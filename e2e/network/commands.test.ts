@@ -1,6 +1,7 @@
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { startHost } from "@test-support/host";
 import { describeWith } from "@test-support/needs";
-import { startPeer } from "@test-support/network/stage";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import { startReceiverOn } from "@test-support/network/receiver";
 import { command } from "@test-support/processes";
 import { sleep, waitUntil } from "@test-support/wait";
 
@@ -48,16 +49,14 @@ describeWith([namespaces], "the commands on a network", () => {
 
   test("discovery hears again after its adapter was unplugged and came back", async () => {
     const { camera, router } = network;
-    await startPeer(network, { name: "Before" });
-    await camera
-      .start([...command("web"), "--no-open"])
-      .prints(/http:/, 180_000);
+    await startReceiverOn(network, { name: "Before" });
+    await startHost([], camera);
     const list = script(LIST);
     await list.prints(/Before/);
 
     camera.shell("ip link delete eth0");
     router.shell(`
-      ip link add camera type veth peer name eth0 netns ${camera.pid}
+      ip link add camera type veth receiver name eth0 netns ${camera.pid}
       ip link set camera master switch up`);
     camera.shell(
       "ip address add 192.168.1.10/24 dev eth0; ip link set eth0 up",
@@ -66,7 +65,7 @@ describeWith([namespaces], "the commands on a network", () => {
     await waitUntil("the new receiver", () =>
       list.output().includes(`"host":"${RECEIVER_IP}","port":9001`),
     );
-  }, 240_000);
+  });
 
   test("after a send error, replay does not wait for its pipe to end", async () => {
     network.camera.shell("ip link set eth0 down");

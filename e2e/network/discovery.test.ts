@@ -1,13 +1,8 @@
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
 import { chromium, describeWith } from "@test-support/needs";
-import {
-  openStage,
-  PORT,
-  START_MS,
-  startPeer,
-} from "@test-support/network/stage";
+import { openAppOn } from "@test-support/network/app";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import { PORT, startReceiverOn } from "@test-support/network/receiver";
 
-jest.setTimeout(START_MS);
 
 describeWith([namespaces, chromium], "a discovered receiver", () => {
   let network;
@@ -17,17 +12,17 @@ describeWith([namespaces, chromium], "a discovered receiver", () => {
   test("is found late, marked offline, still sent to, and followed", async () => {
     // A cable between two machines has no gateway.
     network.camera.shell("ip route delete default");
-    const { page, tap } = await openStage(network, { hostFlags: [] });
+    const { page, tap } = await openAppOn(network);
     const offline = page.getByText("offline", { exact: true });
     await tap("No receiver chosen");
     await page.getByText("Searching…").waitFor();
-    const first = await startPeer(network, { name: "<b>Bühne" });
+    const first = await startReceiverOn(network, { name: "<b>Bühne" });
     await tap(`<b>Bühne, ${RECEIVER_IP}:${PORT}`);
     await first.hears();
 
     await first.stop();
     await offline.waitFor();
-    const silent = await startPeer(network);
+    const silent = await startReceiverOn(network);
     await silent.hears();
     await silent.stop();
 
@@ -35,7 +30,7 @@ describeWith([namespaces, chromium], "a discovered receiver", () => {
       ip -4 address flush dev eth0
       ip address add 192.168.1.21/24 dev eth0
       ip route add default dev eth0`);
-    const moved = await startPeer(network, { name: "<b>Bühne", port: 9001 });
+    const moved = await startReceiverOn(network, { name: "<b>Bühne", port: 9001 });
     await moved.hears();
     expect(await offline.count()).toBe(0);
   });

@@ -1,52 +1,61 @@
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
+import { sendStatus } from "@test-support/browser";
 import { chromium, describeWith, program } from "@test-support/needs";
+import { openAppOn } from "@test-support/network/app";
 import { FAULTS } from "@test-support/network/faults";
-import {
-  openStage,
-  PORT,
-  START_MS,
-  startPeer,
-} from "@test-support/network/stage";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import { PORT, startReceiverOn } from "@test-support/network/receiver";
+import { sleep } from "@test-support/wait";
 
 const NEEDS = [namespaces, chromium, program("nft")];
 
+/** Every state that the top bar shows over a stretch of time. */
+async function statusesDuring(page, durationMs) {
+  const seen = new Set();
+  const endMs = Date.now() + durationMs;
+  do {
+    seen.add(await sendStatus(page));
+    await sleep(20);
+  } while (Date.now() < endMs);
+  return [...seen];
+}
+
 describeWith(NEEDS, "the stream under real faults", () => {
-  let network, peer;
+  let network, receiver;
 
   async function openSendingTo(host) {
     network = await openNetwork();
-    peer = await startPeer(network);
-    return openStage(network, {
+    receiver = await startReceiverOn(network);
+    return openAppOn(network, {
       hostFlags: ["--no-discovery", "--to", `${host}:${PORT}`],
     });
   }
 
   describe("to an address", () => {
-    let stage;
+    let app;
     beforeAll(async () => {
-      stage = await openSendingTo(RECEIVER_IP);
-    }, START_MS);
+      app = await openSendingTo(RECEIVER_IP);
+    });
     afterAll(() => network.close());
-    beforeEach(() => stage.shows("Sending"));
+    beforeEach(() => app.shows("Sending"));
 
     test("a receiver that is killed and restarted is no error", async () => {
-      await peer.stop("SIGKILL");
-      expect(await stage.statusesDuring(2000)).toEqual(["Sending"]);
-      peer = await startPeer(network);
-      await peer.hears();
+      await receiver.stop("SIGKILL");
+      expect(await statusesDuring(app.page, 2000)).toEqual(["Sending"]);
+      receiver = await startReceiverOn(network);
+      await receiver.hears();
     });
 
     test.each(FAULTS)("$name: steady red, then sending", async (fault) => {
       fault.cause(network);
       try {
-        await stage.shows("Not sending");
+        await app.shows("Not sending");
         // Longer than the gap between a system's reports of one fault.
-        expect(await stage.statusesDuring(3500)).toEqual(["Not sending"]);
+        expect(await statusesDuring(app.page, 3500)).toEqual(["Not sending"]);
       } finally {
         fault.repair(network);
       }
-      await peer.hears();
-      await stage.shows("Sending");
+      await receiver.hears();
+      await app.shows("Sending");
     });
   });
 
@@ -56,15 +65,13 @@ describeWith(NEEDS, "the stream under real faults", () => {
     test(
       "is red, says why in the terminal, and sends once the name exists",
       async () => {
-        const stage = await openSendingTo("show.example");
-        await stage.shows("Not sending");
-        await stage.host.prints(/the name show\.example was not found/);
-        expect(peer.count()).toBe(0);
+        const app = await openSendingTo("show.example");
+        await app.shows("Not sending");
+        await app.host.prints(/the name show\.example was not found/);
+        expect(receiver.count()).toBe(0);
         network.addName("show.example", RECEIVER_IP);
-        await peer.hears();
-        await stage.shows("Sending");
-      },
-      START_MS,
-    );
+        await receiver.hears();
+        await app.shows("Sending");
+      });
   });
 });

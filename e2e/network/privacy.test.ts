@@ -1,60 +1,48 @@
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/namespaces";
 import { chromium, describeWith, program } from "@test-support/needs";
-import {
-  anythingBut,
-  appTraffic,
-  QUIET_BROWSER_FLAG,
-  root,
-  startCapture,
-} from "@test-support/network/capture";
-import {
-  openStage,
-  PORT,
-  START_MS,
-  startPeer,
-} from "@test-support/network/stage";
-import { sleep, waitUntil } from "@test-support/wait";
+import { openAppOn } from "@test-support/network/app";
+import { anythingBut, appTraffic, QUIET_BROWSER_FLAG, root, startCapture } from "@test-support/network/capture";
+import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import { PORT, startReceiverOn } from "@test-support/network/receiver";
+import { GIVE_UP_MS, sleep, waitUntil } from "@test-support/wait";
 
 const SECONDS = Number(process.env.MTC_PRIVACY_SECONDS ?? 5);
 const NEEDS = [namespaces, chromium, program("tcpdump"), root];
 
 describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
-  let network, peer, stage, capture;
+  let network, receiver, app, capture;
   const logged = [];
-  const requested = [];
 
   beforeAll(
     async () => {
       const clip = await codeClip({ scene: "still", seed: 11, frameCount: 10 });
       network = await openNetwork();
-      peer = await startPeer(network, { name: "Show" });
+      receiver = await startReceiverOn(network, { name: "Show" });
       capture = await startCapture(network);
-      stage = await openStage(network, {
+      app = await openAppOn(network, {
         hostFlags: ["--to", `${RECEIVER_IP}:${PORT}`],
-        kinds: DETECTOR_KINDS,
+        settings: { enabledKinds: DETECTOR_KINDS },
         clip: clip.path,
         // The test of the page's own requests covers what this keeps out.
         browserFlags: [QUIET_BROWSER_FLAG],
         prepare(page) {
           page.on("console", (line) => logged.push(line.text()));
-          page.context().on("request", (one) => requested.push(one.url()));
         },
       });
-      const addresses = () => new Set(peer.messages().map((m) => m.address));
-      await waitUntil("all messages", () => addresses().size === 15, START_MS);
+      const addresses = () => new Set(receiver.messages().map((m) => m.address));
+      await waitUntil("all messages", () => addresses().size === 15);
       // This screen browses for receivers.
-      await stage.tap("Destinations");
+      await app.tap("Destinations");
       await sleep(SECONDS * 1000);
       await capture.stop();
     },
-    2 * START_MS + SECONDS * 1000,
+    4 * GIVE_UP_MS + SECONDS * 1000,
   );
   afterAll(() => network.close());
 
   test("packets go to the destination, the host and mDNS, and nowhere else", () => {
-    const expected = appTraffic(new URL(stage.url).port, [PORT]);
+    const expected = appTraffic(new URL(app.host.url).port, [PORT]);
     for (const filter of expected) {
       expect(capture.packets(filter).length).toBeGreaterThan(0);
     }
@@ -62,20 +50,20 @@ describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
   });
 
   test("the page and its workers ask no one but the host", () => {
-    expect(requested.some((url) => url.endsWith(".tflite"))).toBe(true);
-    expect(requested.filter((url) => !url.startsWith(stage.url))).toEqual([]);
+    expect(app.requests.some((url) => url.endsWith(".tflite"))).toBe(true);
+    expect(app.requests.filter((url) => !url.startsWith(app.host.url))).toEqual([]);
     expect(logged.join("\n")).not.toMatch(/Content Security Policy/i);
   });
 
   test("the host listens on loopback only", () => {
     const listening = network.camera.shell("ss -Hltn").trim().split("\n");
     expect(listening.map((row) => row.split(/\s+/)[3])).toEqual([
-      new URL(stage.url).host,
+      new URL(app.host.url).host,
     ]);
   });
 
   test("nothing stores or logs a frame", async () => {
-    const stored = await stage.page.evaluate(async () => ({
+    const stored = await app.page.evaluate(async () => ({
       localBytes: JSON.stringify(localStorage).length,
       sessionKeys: sessionStorage.length,
       databases: await indexedDB.databases(),
@@ -90,6 +78,6 @@ describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
       usage: 0,
     });
     expect(logged.join("").length).toBeLessThan(2000);
-    expect(stage.host.output().split(stage.url)[1].length).toBeLessThan(200);
+    expect(app.host.output().split(app.host.url)[1].length).toBeLessThan(200);
   });
 });

@@ -5,19 +5,10 @@ import { readFileSync } from "node:fs";
 import { iou } from "@/core/geometry/boxes";
 import { boundsOf, distance, type Point } from "@/core/geometry/shapes";
 import type { Body3D } from "@/features/detectors/payloads";
-import { makeScratch } from "../clips";
 import { replay } from "../replay";
+import { makeScratch } from "../scratch";
 import { mean } from "../statistics";
-import {
-  bodies3dIn,
-  facesIn,
-  humansIn,
-  inGroups,
-  pointOf,
-  shotsOf,
-  show,
-  skeletonsIn,
-} from "./model-replay";
+import { bodies3dIn, facesIn, humansIn, inGroups, pointOf, shotsOf, show, skeletonsIn } from "./model-replay";
 import { picturePath, PORTRAIT } from "./placement";
 
 const SMALL = { width: 640, height: 360 };

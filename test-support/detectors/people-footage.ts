@@ -6,8 +6,8 @@ import { basename, join } from "node:path";
 import sharp from "sharp";
 import { iou } from "@/core/geometry/boxes";
 import { type Bounds, distance, type Point } from "@/core/geometry/shapes";
-import { makeScratch } from "../clips";
 import { type ReceivedFrame, replay } from "../replay";
+import { makeScratch } from "../scratch";
 import { humansIn, pointOf, skeletonsIn } from "./model-replay";
 
 export function peoplePath(name: string): string {

@@ -1,8 +1,9 @@
 // Shows stills to the real replay command, and takes apart what it sends.
 import type { Bounds, Point } from "@/core/geometry/shapes";
-import { makeScratch, type Still, writeY4m } from "../clips";
+import { type Still, writeY4m } from "../clips";
 import { type Argument, detectionsOf } from "../receiver";
 import { type ReceivedFrame, replay } from "../replay";
+import { makeScratch } from "../scratch";
 
 /** Each still is a clip of its own, so nothing is carried from one to the next. */
 export async function replayStills(

@@ -1,7 +1,7 @@
 // What leaves and reaches the camera's machine, as tcpdump sees it.
 import { execFileSync } from "node:child_process";
-import { type Network, RECEIVER_IP } from "../namespaces";
 import { start } from "../processes";
+import { type Network, RECEIVER_IP } from "./namespaces";
 
 /** A need: tcpdump changes user as it starts, which a user namespace does not allow. */
 export function root(): string | null {

@@ -1,5 +1,5 @@
 // Real faults on a test's network, each with its repair.
-import { type Network, RECEIVER_IP } from "../namespaces";
+import { type Network, RECEIVER_IP } from "./namespaces";
 
 export interface Fault {
   readonly name: string;

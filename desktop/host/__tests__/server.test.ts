@@ -1,8 +1,6 @@
 import { once } from "node:events";
-import { mkdirSync, mkdtempSync, rmSync, writeFileSync } from "node:fs";
+import { mkdirSync, writeFileSync } from "node:fs";
 import { request } from "node:http";
-import { tmpdir } from "node:os";
-import { join } from "node:path";
 import { text } from "node:stream/consumers";
 import WebSocket from "ws";
 import {
@@ -11,6 +9,7 @@ import {
   HOST_PATHS,
 } from "@/core/network/host-protocol";
 import { openReceiver } from "@test-support/receiver";
+import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
 import { startHost } from "../server";
 
@@ -19,11 +18,11 @@ const LAUNCH = {
   demo: true,
 };
 const PING = Buffer.from("/ping\0\0\0,\0\0\0");
-const scratch = mkdtempSync(join(tmpdir(), "host-"));
+const scratch = makeScratch();
 const stopBrowsing = jest.fn();
 const options = {
   port: 0,
-  folder: join(scratch, "web"),
+  folder: scratch.path("web"),
   launch: LAUNCH,
   log: () => {},
   browse(onChange) {
@@ -34,10 +33,10 @@ const options = {
 let host, port, origin, receiver;
 
 beforeAll(async () => {
-  for (const folder of ["web", "web-private"]) mkdirSync(join(scratch, folder));
-  writeFileSync(join(scratch, "web/index.html"), "the page");
-  writeFileSync(join(scratch, "web/worker.js"), "");
-  writeFileSync(join(scratch, "web-private/notes.txt"), "private");
+  for (const folder of ["web", "web-private"]) mkdirSync(scratch.path(folder));
+  writeFileSync(scratch.path("web/index.html"), "the page");
+  writeFileSync(scratch.path("web/worker.js"), "");
+  writeFileSync(scratch.path("web-private/notes.txt"), "private");
   host = await startHost(options);
   ({ port, origin } = new URL(host.url));
   receiver = await openReceiver();
@@ -46,7 +45,7 @@ beforeAll(async () => {
 afterAll(async () => {
   receiver.close();
   await host.close();
-  rmSync(scratch, { recursive: true });
+  scratch.remove();
 });
 
 async function get(path, headers = {}, method = "GET") {

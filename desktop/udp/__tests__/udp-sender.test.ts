@@ -84,10 +84,14 @@ test("a name that fails is tried again, but not for every datagram", async () =>
 
 test("nothing reaches an old destination whose name resolves late", async () => {
   const [before, after] = [await listen(), await listen()];
-  const send = makeSender(() => sleep(20, LOOPBACK));
+  const resolved = sleep(20, LOOPBACK);
+  const send = makeSender(() => resolved);
   const late = send("show", before.port, "old").catch(() => {});
   await send(LOOPBACK, after.port, "new");
   await late;
-  await sleep(50);
-  expect([before.got, after.got]).toEqual([[], ["new"]]);
+  await resolved;
+  await after.until("new");
+  await makeSender()(LOOPBACK, before.port, "end");
+  await before.until("end");
+  expect([before.got, after.got]).toEqual([["end"], ["new"]]);
 });

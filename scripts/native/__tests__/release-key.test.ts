@@ -1,7 +1,7 @@
 import { execFileSync, spawnSync } from "node:child_process";
 import { readFileSync, rmSync } from "node:fs";
-import { makeScratch } from "@test-support/clips";
 import { describeWith, program } from "@test-support/needs";
+import { makeScratch } from "@test-support/scratch";
 
 describeWith([program("keytool")], "Android's release key", () => {
   test("is made once, opens with its password, and is never replaced", () => {

@@ -1,12 +1,12 @@
 import { spawnSync } from "node:child_process";
 import { readFileSync, writeFileSync } from "node:fs";
-import { makeScratch } from "@test-support/clips";
 import { code, openFormat, skeleton } from "@test-support/formats";
 import { describeWith, program } from "@test-support/needs";
 import { start } from "@test-support/processes";
-import { openReceiver } from "@test-support/receiver";
+import { freePort } from "@test-support/receiver";
+import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
-import { UdpSender } from "../desktop/udp/udp-sender";
+import { UdpSender } from "../../desktop/udp/udp-sender";
 
 const pythonOsc = () =>
   spawnSync("python3", ["-c", "import pythonosc"]).status === 0
@@ -24,8 +24,7 @@ const EMPTY = { body2d: [], barcode: [] };
 
 /** Shows the scene until the program prints `seen`, then nothing until `gone`. */
 async function perform(commandFor, seen, gone) {
-  const { port, close } = await openReceiver();
-  close();
+  const port = await freePort();
   const example = start(commandFor(port));
   const sender = new UdpSender();
   const { encode } = openFormat("channels");

@@ -3,8 +3,10 @@
 // everything vanishes with the processes that hold it.
 import { execFileSync, spawnSync } from "node:child_process";
 import { writeFileSync } from "node:fs";
-import { makeScratch, type Scratch } from "./clips";
-import { start, type Started } from "./processes";
+import { basename } from "node:path";
+import { makeCleanup } from "../cleanup";
+import { start, type Started } from "../processes";
+import { makeScratch, type Scratch } from "../scratch";
 
 const CAMERA_IP = "192.168.1.10";
 export const RECEIVER_IP = "192.168.1.20";
@@ -28,6 +30,8 @@ export interface Machine {
   readonly pid: number;
   /** Put before a command line, runs it on this machine. */
   readonly enter: readonly string[];
+  /** The path of a script that runs the program on this machine. */
+  launcherOf(program: string): string;
   shell(script: string): string;
   /** Starts a program, which ends with the network at the latest. */
   start(commandLine: readonly string[]): Started;
@@ -49,11 +53,12 @@ export interface Network {
 
 export async function openNetwork(): Promise<Network> {
   const scratch = makeScratch();
-  const undo: (() => unknown)[] = [scratch.remove];
+  const cleanup = makeCleanup();
+  cleanup.add(scratch.remove);
 
   function launch(commandLine: readonly string[]): Started {
     const started = start(commandLine);
-    undo.push(() => started.stop("SIGKILL"));
+    cleanup.add(() => started.stop("SIGKILL"));
     return started;
   }
 
@@ -68,6 +73,12 @@ export async function openNetwork(): Promise<Network> {
     return {
       pid: holder.pid,
       enter,
+      launcherOf(target) {
+        const path = scratch.path(`${holder.pid}-${basename(target)}`);
+        const words = [...enter, target].map((word) => `'${word}'`).join(" ");
+        writeFileSync(path, `#!/bin/sh\nexec ${words} "$@"\n`, { mode: 0o755 });
+        return path;
+      },
       shell: (script) =>
         String(execFileSync(program, [...args, "sh", "-ec", script])),
       start: (commandLine) => launch([...enter, ...commandLine]),
@@ -111,9 +122,7 @@ export async function openNetwork(): Promise<Network> {
     scratch,
     addName: (name, ip) =>
       writeFileSync(hosts, `${ip} ${name}\n`, { flag: "a" }),
-    onClose: (step) => void undo.push(step),
-    async close() {
-      for (const step of undo.splice(0).reverse()) await step();
-    },
+    onClose: cleanup.add,
+    close: cleanup.run,
   };
 }

@@ -5,7 +5,7 @@ import { encodeCameraInfo } from "@/features/output/standard/message-format";
 import { code, messagesOf, openFormat } from "@test-support/formats";
 import { describeWith, program } from "@test-support/needs";
 import { start } from "@test-support/processes";
-import { openReceiver } from "@test-support/receiver";
+import { freePort } from "@test-support/receiver";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { waitUntil } from "@test-support/wait";
 
@@ -18,8 +18,7 @@ const VIEWPOINT = {
 
 /** The lines that oscdump prints for these packets, without their times. */
 async function dump(packets, lineCount) {
-  const { port, close } = await openReceiver();
-  close();
+  const port = await freePort();
   const oscdump = start(["oscdump", "-L", String(port)]);
   const socket = createSocket("udp4");
   const send = ({ bytes }) => socket.send(bytes, port, "127.0.0.1");

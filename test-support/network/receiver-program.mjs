@@ -1,6 +1,6 @@
-// A receiver for a test's network: `node peer.mjs PORT [NAME]`. It prints each
-// datagram in base64. With a name it advertises itself, and says goodbye when
-// it is asked to end.
+// A receiver for a test's network: `node receiver-program.mjs PORT [NAME]`. It
+// prints each datagram in base64. With a name it advertises itself, and says
+// goodbye when it is asked to end.
 import { createSocket } from "node:dgram";
 import { once } from "node:events";
 import bonjourService from "bonjour-service";

@@ -2,11 +2,11 @@ import { writeFileSync } from "node:fs";
 import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { encodeResults } from "@/features/output/standard/frame-messages";
 import { encodeCameraInfo } from "@/features/output/standard/message-format";
-import { makeScratch } from "@test-support/clips";
 import { describeWith, program } from "@test-support/needs";
 import { start } from "@test-support/processes";
-import { decodeDatagram, openReceiver } from "@test-support/receiver";
+import { decodeDatagram, freePort } from "@test-support/receiver";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
+import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
 import { UdpSender } from "../../desktop/udp/udp-sender";
 
@@ -51,8 +51,7 @@ function atomsOf(line) {
 
 describeWith([program("pd")], "Pure Data", () => {
   test("netreceive and oscparse read all fifteen messages", async () => {
-    const { port, close } = await openReceiver();
-    close();
+    const port = await freePort();
     const scratch = makeScratch();
     writeFileSync(scratch.path("receive.pd"), `${patch(port)}\n`);
     const pd = start([
