@@ -56,7 +56,11 @@ module.exports = {
     {
       ...plainNode,
       displayName: "logic",
-      testMatch: ["**/__tests__/**/*.test.ts", "!**/*.native.test.ts", ...NOT_LONG],
+      testMatch: [
+        "**/__tests__/**/*.test.ts",
+        "!**/*.native.test.ts",
+        ...NOT_LONG,
+      ],
     },
     {
       displayName: "app",
@@ -73,6 +77,10 @@ module.exports = {
       displayName: "e2e",
       testMatch: ["<rootDir>/e2e/**/*.test.ts", ...NOT_LONG],
     },
-    { ...endToEnd, displayName: "long", testMatch: isAnyNamed ? LONG : ["!**"] },
+    {
+      ...endToEnd,
+      displayName: "long",
+      testMatch: isAnyNamed ? LONG : ["!**"],
+    },
   ],
 };

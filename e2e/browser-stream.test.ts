@@ -1,6 +1,12 @@
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
 import { openApp } from "@test-support/browser";
-import { addCameraCable, cameraRetries, findWorker, hang, whilePageHangs } from "@test-support/browser-faults";
+import {
+  addCameraCable,
+  cameraRetries,
+  findWorker,
+  hang,
+  whilePageHangs,
+} from "@test-support/browser-faults";
 import { chromium, describeWith } from "@test-support/needs";
 import { detectionsOf, hasDetections } from "@test-support/receiver";
 import { waitUntil } from "@test-support/wait";

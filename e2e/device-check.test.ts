@@ -56,9 +56,11 @@ describeWith([chromium], "Check this device", () => {
 
   test("fails on a wrong format name and on a missing engine", async () => {
     edits.push([/(EAN8:\s*\[")EAN8/, "$1UPCE"]);
-    await app.page.context().route(/\/engines\/(litert|opencv|tesseract)\//, (route) =>
-      route.fulfill({ status: 404 }),
-    );
+    await app.page
+      .context()
+      .route(/\/engines\/(litert|opencv|tesseract)\//, (route) =>
+        route.fulfill({ status: 404 }),
+      );
     const lines = await check("Check again");
     expect(lines).toEqual(
       expect.arrayContaining([

@@ -4,7 +4,13 @@ import { withClockPaused } from "@test-support/chromium";
 import { chromium, describeWith } from "@test-support/needs";
 import { hasDetections } from "@test-support/receiver";
 import { makeScratch } from "@test-support/scratch";
-import { CODE, FRAME, lightIn, offsetFrom, writeLimeClip } from "@test-support/screen-pixels";
+import {
+  CODE,
+  FRAME,
+  lightIn,
+  offsetFrom,
+  writeLimeClip,
+} from "@test-support/screen-pixels";
 import { waitUntil } from "@test-support/wait";
 
 /** The corner's dot reaches 4 px beyond the code, and edges are smoothed. */

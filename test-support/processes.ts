@@ -45,14 +45,11 @@ export function start(
     stdout: child.stdout,
     output: () => output,
     prints: (pattern) =>
-      waitUntil(
-        `${pattern} from ${args.join(" ")}`,
-        () => {
-          const match = output.match(pattern);
-          if (!match && isOver) throw new Error(`It ended with: ${output}`);
-          return match;
-        },
-      ),
+      waitUntil(`${pattern} from ${args.join(" ")}`, () => {
+        const match = output.match(pattern);
+        if (!match && isOver) throw new Error(`It ended with: ${output}`);
+        return match;
+      }),
     exited,
     stop(signal) {
       child.kill(signal);

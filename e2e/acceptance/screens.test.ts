@@ -2,7 +2,12 @@ import { openApp } from "@test-support/browser";
 import { chromium, describeWith } from "@test-support/needs";
 import { hasDetections } from "@test-support/receiver";
 import { makeScratch } from "@test-support/scratch";
-import { FRAME, lightIn, PAYLOAD, writeLimeClip } from "@test-support/screen-pixels";
+import {
+  FRAME,
+  lightIn,
+  PAYLOAD,
+  writeLimeClip,
+} from "@test-support/screen-pixels";
 import { waitUntil } from "@test-support/wait";
 
 const DESTINATIONS_KEY = "motion-tracking-camera/destinations";
@@ -138,7 +143,10 @@ describeWith([chromium], "acceptance: the screens", () => {
     await app.tap("Back");
     await banner().waitFor();
     await page.getByText("Idle").waitFor();
-    await waitUntil("count 0", () => receiver.counts("/barcodes/arr").at(-1) === 0);
+    await waitUntil(
+      "count 0",
+      () => receiver.counts("/barcodes/arr").at(-1) === 0,
+    );
     const count = receiver.messages.length;
 
     await page.reload();

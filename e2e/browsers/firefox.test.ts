@@ -1,7 +1,10 @@
 import { launchFirefox } from "@test-support/firefox";
 import { startHost } from "@test-support/host";
 import { describeWith, firefox } from "@test-support/needs";
-import { PAINTED_PAYLOAD, paintedCameraScript } from "@test-support/painted-camera";
+import {
+  PAINTED_PAYLOAD,
+  paintedCameraScript,
+} from "@test-support/painted-camera";
 import { hasDetections, openReceiver } from "@test-support/receiver";
 import { GIVE_UP_MS, waitUntil } from "@test-support/wait";
 

@@ -1,7 +1,11 @@
 import sharp from "sharp";
 import { stillOf, writeY4m } from "@test-support/clips";
 import { handErrorsPx } from "@test-support/detectors/model-errors";
-import { shotsOf, show, skeletonsIn } from "@test-support/detectors/model-replay";
+import {
+  shotsOf,
+  show,
+  skeletonsIn,
+} from "@test-support/detectors/model-replay";
 import { picturePath } from "@test-support/detectors/placement";
 import { describeWith, pictures } from "@test-support/needs";
 import { replay } from "@test-support/replay";

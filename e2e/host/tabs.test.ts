@@ -81,13 +81,9 @@ describeWith([chromium], "tabs and the host's flags", () => {
     expect(news()).not.toContain("gone");
 
     await other.close();
-    await waitUntil("the news", () =>
-      news().includes("page has gone"),
-    );
+    await waitUntil("the news", () => news().includes("page has gone"));
     await app.tap("Take over");
-    await waitUntil("the news", () =>
-      news().includes("page is back"),
-    );
+    await waitUntil("the news", () => news().includes("page is back"));
   });
 
   test("an open tab takes the flags of a restarted host", async () => {

@@ -3,11 +3,14 @@ import { stillOf, writeY4m } from "@test-support/clips";
 import { chromium, describeWith, pictures } from "@test-support/needs";
 import { openAppOn } from "@test-support/network/app";
 import { LINK_DOWN } from "@test-support/network/faults";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+} from "@test-support/network/namespaces";
 import { PORT, startReceiverOn } from "@test-support/network/receiver";
 import { hasDetections } from "@test-support/receiver";
 import { waitUntil } from "@test-support/wait";
-
 
 let network;
 

@@ -1,6 +1,11 @@
 import { writeY4m } from "@test-support/clips";
 import { describeWith } from "@test-support/needs";
-import { namespaces, openNetwork, RECEIVER_IP, RECEIVER_IPV6 } from "@test-support/network/namespaces";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+  RECEIVER_IPV6,
+} from "@test-support/network/namespaces";
 import { PORT, startReceiverOn } from "@test-support/network/receiver";
 import { command } from "@test-support/processes";
 import { waitUntil } from "@test-support/wait";

@@ -1,6 +1,10 @@
 import { startHost } from "@test-support/host";
 import { describeWith } from "@test-support/needs";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+} from "@test-support/network/namespaces";
 import { startReceiverOn } from "@test-support/network/receiver";
 import { command } from "@test-support/processes";
 import { sleep, waitUntil } from "@test-support/wait";

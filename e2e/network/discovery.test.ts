@@ -1,8 +1,11 @@
 import { chromium, describeWith } from "@test-support/needs";
 import { openAppOn } from "@test-support/network/app";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+} from "@test-support/network/namespaces";
 import { PORT, startReceiverOn } from "@test-support/network/receiver";
-
 
 describeWith([namespaces, chromium], "a discovered receiver", () => {
   let network;
@@ -30,7 +33,10 @@ describeWith([namespaces, chromium], "a discovered receiver", () => {
       ip -4 address flush dev eth0
       ip address add 192.168.1.21/24 dev eth0
       ip route add default dev eth0`);
-    const moved = await startReceiverOn(network, { name: "<b>Bühne", port: 9001 });
+    const moved = await startReceiverOn(network, {
+      name: "<b>Bühne",
+      port: 9001,
+    });
     await moved.hears();
     expect(await offline.count()).toBe(0);
   });

@@ -2,7 +2,11 @@ import { sendStatus } from "@test-support/browser";
 import { chromium, describeWith, program } from "@test-support/needs";
 import { openAppOn } from "@test-support/network/app";
 import { FAULTS } from "@test-support/network/faults";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+} from "@test-support/network/namespaces";
 import { PORT, startReceiverOn } from "@test-support/network/receiver";
 import { sleep } from "@test-support/wait";
 
@@ -62,16 +66,14 @@ describeWith(NEEDS, "the stream under real faults", () => {
   describe("to a name that does not resolve", () => {
     afterAll(() => network.close());
 
-    test(
-      "is red, says why in the terminal, and sends once the name exists",
-      async () => {
-        const app = await openSendingTo("show.example");
-        await app.shows("Not sending");
-        await app.host.prints(/the name show\.example was not found/);
-        expect(receiver.count()).toBe(0);
-        network.addName("show.example", RECEIVER_IP);
-        await receiver.hears();
-        await app.shows("Sending");
-      });
+    test("is red, says why in the terminal, and sends once the name exists", async () => {
+      const app = await openSendingTo("show.example");
+      await app.shows("Not sending");
+      await app.host.prints(/the name show\.example was not found/);
+      expect(receiver.count()).toBe(0);
+      network.addName("show.example", RECEIVER_IP);
+      await receiver.hears();
+      await app.shows("Sending");
+    });
   });
 });

@@ -2,8 +2,18 @@ import { DETECTOR_KINDS } from "@/features/detectors/registry";
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
 import { chromium, describeWith, program } from "@test-support/needs";
 import { openAppOn } from "@test-support/network/app";
-import { anythingBut, appTraffic, QUIET_BROWSER_FLAG, root, startCapture } from "@test-support/network/capture";
-import { namespaces, openNetwork, RECEIVER_IP } from "@test-support/network/namespaces";
+import {
+  anythingBut,
+  appTraffic,
+  QUIET_BROWSER_FLAG,
+  root,
+  startCapture,
+} from "@test-support/network/capture";
+import {
+  namespaces,
+  openNetwork,
+  RECEIVER_IP,
+} from "@test-support/network/namespaces";
 import { PORT, startReceiverOn } from "@test-support/network/receiver";
 import { GIVE_UP_MS, sleep, waitUntil } from "@test-support/wait";
 
@@ -30,7 +40,8 @@ describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
           page.on("console", (line) => logged.push(line.text()));
         },
       });
-      const addresses = () => new Set(receiver.messages().map((m) => m.address));
+      const addresses = () =>
+        new Set(receiver.messages().map((m) => m.address));
       await waitUntil("all messages", () => addresses().size === 15);
       // This screen browses for receivers.
       await app.tap("Destinations");
@@ -51,7 +62,9 @@ describeWith(NEEDS, `with every detector on for ${SECONDS} s`, () => {
 
   test("the page and its workers ask no one but the host", () => {
     expect(app.requests.some((url) => url.endsWith(".tflite"))).toBe(true);
-    expect(app.requests.filter((url) => !url.startsWith(app.host.url))).toEqual([]);
+    expect(app.requests.filter((url) => !url.startsWith(app.host.url))).toEqual(
+      [],
+    );
     expect(logged.join("\n")).not.toMatch(/Content Security Policy/i);
   });
 

@@ -8,7 +8,16 @@ import type { Body3D } from "@/features/detectors/payloads";
 import { replay } from "../replay";
 import { makeScratch } from "../scratch";
 import { mean } from "../statistics";
-import { bodies3dIn, facesIn, humansIn, inGroups, pointOf, shotsOf, show, skeletonsIn } from "./model-replay";
+import {
+  bodies3dIn,
+  facesIn,
+  humansIn,
+  inGroups,
+  pointOf,
+  shotsOf,
+  show,
+  skeletonsIn,
+} from "./model-replay";
 import { picturePath, PORTRAIT } from "./placement";
 
 const SMALL = { width: 640, height: 360 };

@@ -1,6 +1,12 @@
 // Shows placed pictures to the real replay command, and takes its messages apart.
 import type { Point } from "@/core/geometry/shapes";
-import type { Animal, Body3D, Box, Face, Skeleton } from "@/features/detectors/payloads";
+import type {
+  Animal,
+  Body3D,
+  Box,
+  Face,
+  Skeleton,
+} from "@/features/detectors/payloads";
 import { writeY4m } from "../clips";
 import { detectionsOf, type Argument } from "../receiver";
 import { replay, type ReceivedFrame } from "../replay";
