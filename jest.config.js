@@ -52,6 +52,7 @@ module.exports = {
   testTimeout: 300_000,
   // Each may run a browser, which takes a gigabyte or two.
   maxWorkers: Math.min(availableParallelism(), 6),
+  testSequencer: "<rootDir>/test-support/slow-first.js",
   projects: [
     {
       ...plainNode,

@@ -1,7 +1,5 @@
 import { codeClip } from "@test-support/barcode/clips/clip-cache";
-import { command, start } from "@test-support/processes";
-import { openReceiver } from "@test-support/receiver";
-import { waitUntil } from "@test-support/wait";
+import { replayTo } from "@test-support/replay";
 
 const SIZE = { width: 960, height: 540 };
 
@@ -31,27 +29,15 @@ test.each(["glide", "tilt"])(
       seed: 8,
       frameCount: 20,
     });
-    const receiver = await openReceiver();
+    const [messages] = await replayTo(
+      ["channels"],
+      ["--detectors", "barcode", path],
+    );
     const values = (name) =>
-      receiver.messages
+      messages
         .filter(({ address }) => address === `/code/1/${name}`)
         .map(({ args }) => args[0]);
-    try {
-      await start([
-        ...command("replay"),
-        "--to",
-        `channels=${receiver.to}`,
-        "--detectors",
-        "barcode",
-        path,
-      ]).exited;
-      await waitUntil(
-        "the code in every frame",
-        () => values("angle").length === truth.frames.length,
-      );
-    } finally {
-      receiver.close();
-    }
+    expect(values("angle")).toHaveLength(truth.frames.length);
     truth.frames.forEach(({ codes }, i) => {
       const { x, y, angle } = truePlace(codes[0].corners);
       expect(

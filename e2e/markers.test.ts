@@ -5,10 +5,9 @@ import { openApp } from "@test-support/browser";
 import { stillOf, writeY4m } from "@test-support/clips";
 import { chromium, describeWith, program } from "@test-support/needs";
 import { command, start } from "@test-support/processes";
-import { openReceiver } from "@test-support/receiver";
+import { replayTo } from "@test-support/replay";
 import { makeScratch } from "@test-support/scratch";
 import { openTuioClient } from "@test-support/tuio-client";
-import { waitUntil } from "@test-support/wait";
 
 const PX_PER_MM = 4;
 const scratch = makeScratch();
@@ -29,25 +28,9 @@ async function printSheet(...args) {
 }
 
 /** Replays stills to a receiver of each format at once, and gives what each heard. */
-async function replayTo(formats, stills) {
-  const receivers = await Promise.all(formats.map(() => openReceiver()));
-  const { code, output } = await start([
-    ...command("replay"),
-    ...formats.flatMap((format, i) => ["--to", `${format}=${receivers[i].to}`]),
-    ...["--detectors", "barcode", writeY4m(scratch.path("clip.y4m"), stills)],
-  ]).exited;
-  const isLast = ({ address, args }) =>
-    address === "/marker/count" || args[0] === "fseq";
-  await waitUntil(
-    "every frame",
-    () =>
-      code ||
-      receivers.every(
-        ({ messages }) => messages.filter(isLast).length >= stills.length,
-      ),
-  ).finally(() => receivers.forEach(({ close }) => close()));
-  expect(code && output).toBe(0);
-  return receivers.map(({ messages }) => messages);
+function showTo(formats, stills) {
+  const clip = writeY4m(scratch.path("clip.y4m"), stills);
+  return replayTo(formats, ["--detectors", "barcode", clip]);
 }
 
 describeWith([program("pdftoppm")], "a printed sheet", () => {
@@ -68,7 +51,7 @@ describeWith([program("pdftoppm")], "a printed sheet", () => {
       expect(Math.abs(still.width - paperMm * PX_PER_MM)).toBeLessThanOrEqual(
         1,
       );
-      const [heard] = await replayTo(["channels"], Array(8).fill(still));
+      const [heard] = await showTo(["channels"], Array(8).fill(still));
       const values = Object.fromEntries(
         heard.map(({ address, args }) => [address, args[0]]),
       );
@@ -97,7 +80,7 @@ describeWith([program("pdftoppm")], "a printed sheet", () => {
         ),
       );
     }
-    const [tuio] = await replayTo(["tuio", "channels"], stills);
+    const [tuio] = await showTo(["tuio", "channels"], stills);
     const client = openTuioClient();
     client.hear(tuio);
     const story = (number) =>

@@ -23,6 +23,11 @@ export function command(
   return [process.execPath, "scripts/run.mjs", `desktop/${folder}/main.ts`];
 }
 
+/** Runs a patch with no window, sound or settings. */
+export function pureData(patch: string): string[] {
+  return ["pd", "-nogui", "-nosound", "-nomidi", "-nrt", "-noprefs", patch];
+}
+
 export function start(
   [program, ...args]: readonly string[],
   options: Pick<SpawnOptions, "cwd" | "env" | "shell"> = {},

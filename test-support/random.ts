@@ -1,6 +1,5 @@
 export const TAU = 2 * Math.PI;
 
-// Looked up once: in Jest's sandbox, each use of a global is slow.
 const { cos, imul, log, sqrt } = Math;
 
 export interface Random {

@@ -2,7 +2,7 @@ import { spawnSync } from "node:child_process";
 import { readFileSync, writeFileSync } from "node:fs";
 import { code, openFormat, skeleton } from "@test-support/formats";
 import { describeWith, program } from "@test-support/needs";
-import { start } from "@test-support/processes";
+import { pureData, start } from "@test-support/processes";
 import { freePort } from "@test-support/receiver";
 import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
@@ -68,15 +68,7 @@ describeWith([program("pd")], "the Pure Data examples", () => {
         );
     });
     writeFileSync(scratch.path("tapped.pd"), `${lines.join("\n")}\n`);
-    return [
-      "pd",
-      "-nogui",
-      "-nosound",
-      "-nomidi",
-      "-nrt",
-      "-noprefs",
-      scratch.path("tapped.pd"),
-    ];
+    return pureData(scratch.path("tapped.pd"));
   }
 
   test.each([

@@ -1,20 +1,11 @@
 import { createSocket } from "node:dgram";
-import { DETECTOR_KINDS } from "@/features/detectors/registry";
-import { encodeResults } from "@/features/output/standard/frame-messages";
-import { encodeCameraInfo } from "@/features/output/standard/message-format";
 import { code, messagesOf, openFormat } from "@test-support/formats";
 import { describeWith, program } from "@test-support/needs";
 import { start } from "@test-support/processes";
 import { freePort } from "@test-support/receiver";
 import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { waitUntil } from "@test-support/wait";
-
-const VIEWPOINT = {
-  width: 720,
-  height: 1280,
-  camera: "front",
-  orientation: "portrait",
-};
+import { CAMERA_INFO, DETECTION_MESSAGES } from "./every-message";
 
 /** The lines that oscdump prints for these packets, without their times. */
 async function dump(packets, lineCount) {
@@ -30,7 +21,7 @@ async function dump(packets, lineCount) {
       .map((line) => line.replace(/^\S+ /, ""));
   try {
     await waitUntil("oscdump to listen", () => {
-      send(encodeCameraInfo(VIEWPOINT));
+      send(CAMERA_INFO);
       return oscdump.output();
     });
     packets.forEach(send);
@@ -66,11 +57,7 @@ describeWith([program("oscdump")], "liblo", () => {
   );
 
   test("oscdump reads all fifteen messages", async () => {
-    const messages = encodeResults(DETECTOR_KINDS, VIEWPOINT, {
-      ...SAMPLE_RESULTS,
-      text: [{ ...SAMPLE_RESULTS.text[0], text: "Sortie é 出口" }],
-    });
-    const lines = await dump(messages, messages.length);
+    const lines = await dump(DETECTION_MESSAGES, 14);
     expect(lines[0]).toBe("/camerainfo iiii 720 1280 90 1");
     expect(
       lines
@@ -78,7 +65,10 @@ describeWith([program("oscdump")], "liblo", () => {
         .map((line) => line.split(" "))
         .map(([address, tags]) => [address, tags.length]),
     ).toEqual(
-      messages.map(({ address, argumentCount }) => [address, argumentCount]),
+      DETECTION_MESSAGES.map(({ address, argumentCount }) => [
+        address,
+        argumentCount,
+      ]),
     );
     expect(lines).toContain(
       '/texts/arr iiifffffs 720 1280 1 1.000000 120.000000 80.000000 200.000000 200.000000 "Sortie é 出口"',

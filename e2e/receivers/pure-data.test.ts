@@ -1,21 +1,11 @@
 import { writeFileSync } from "node:fs";
-import { DETECTOR_KINDS } from "@/features/detectors/registry";
-import { encodeResults } from "@/features/output/standard/frame-messages";
-import { encodeCameraInfo } from "@/features/output/standard/message-format";
 import { describeWith, program } from "@test-support/needs";
-import { start } from "@test-support/processes";
+import { pureData, start } from "@test-support/processes";
 import { decodeDatagram, freePort } from "@test-support/receiver";
-import { SAMPLE_RESULTS } from "@test-support/sample-results";
 import { makeScratch } from "@test-support/scratch";
 import { waitUntil } from "@test-support/wait";
 import { UdpSender } from "../../desktop/udp/udp-sender";
-
-const VIEWPOINT = {
-  width: 720,
-  height: 1280,
-  camera: "front",
-  orientation: "portrait",
-};
+import { CAMERA_INFO, DETECTION_MESSAGES } from "./every-message";
 
 /** Each box feeds the next: the chain of docs/receivers.md, on loopback. */
 function patch(port) {
@@ -54,25 +44,17 @@ describeWith([program("pd")], "Pure Data", () => {
     const port = await freePort();
     const scratch = makeScratch();
     writeFileSync(scratch.path("receive.pd"), `${patch(port)}\n`);
-    const pd = start([
-      ...["pd", "-nogui", "-nosound", "-nomidi", "-nrt", "-noprefs"],
-      scratch.path("receive.pd"),
-    ]);
+    const pd = start(pureData(scratch.path("receive.pd")));
     const sender = new UdpSender();
     const send = ({ bytes }) => sender.send("127.0.0.1", port, bytes);
-    const cameraInfo = encodeCameraInfo(VIEWPOINT);
-    const messages = encodeResults(DETECTOR_KINDS, VIEWPOINT, {
-      ...SAMPLE_RESULTS,
-      text: [{ ...SAMPLE_RESULTS.text[0], text: "Sortie é 出口" }],
-    });
     try {
       await waitUntil("Pure Data to listen", async () => {
-        await send(cameraInfo);
+        await send(CAMERA_INFO);
         return pd.output().includes("camerainfo");
       });
-      for (const message of messages) await send(message);
+      for (const message of DETECTION_MESSAGES) await send(message);
       await pd.prints(
-        new RegExp(`${messages.at(-1).address.split("/")[1]}.*\n`),
+        new RegExp(`${DETECTION_MESSAGES.at(-1).address.split("/")[1]}.*\n`),
       );
     } finally {
       sender.close();
@@ -82,7 +64,7 @@ describeWith([program("pd")], "Pure Data", () => {
     const printed = [...new Set(pd.output().match(/^osc: .*/gm))];
     expect(printed).toHaveLength(15);
     expect(printed.map(atomsOf)).toEqual(
-      [cameraInfo, ...messages].map(expectedAtoms),
+      [CAMERA_INFO, ...DETECTION_MESSAGES].map(expectedAtoms),
     );
   });
 });

@@ -7,10 +7,8 @@ import type {
   Face,
   Skeleton,
 } from "@/features/detectors/payloads";
-import { writeY4m } from "../clips";
 import { detectionsOf, type Argument } from "../receiver";
-import { replay, type ReceivedFrame } from "../replay";
-import { makeScratch } from "../scratch";
+import { replayClips, type ReceivedFrame } from "../replay";
 import { placePicture, type Placed, type Placement } from "./placement";
 
 export type Shot = readonly [picture: string, placement: Placement];
@@ -26,25 +24,15 @@ export async function show(
   kinds: readonly string[],
   cut: "apart" | "together" = "apart",
 ): Promise<Seen[]> {
-  const scratch = makeScratch();
-  try {
-    const placed = await Promise.all(
-      shots.map((shot) => placePicture(...shot)),
-    );
-    const stills = placed.map(({ still }) => still);
-    const clips = cut === "apart" ? stills.map((still) => [still]) : [stills];
-    const frames = await replay(
-      clips.map((clip, at) => writeY4m(scratch.path(`${at}.y4m`), clip)),
-      kinds,
-    );
-    return placed.map(({ place }, at) => ({
-      place,
-      placement: shots[at][1],
-      frame: frames[at],
-    }));
-  } finally {
-    scratch.remove();
-  }
+  const placed = await Promise.all(shots.map((shot) => placePicture(...shot)));
+  const stills = placed.map(({ still }) => still);
+  const clips = cut === "apart" ? stills.map((still) => [still]) : [stills];
+  const frames = await replayClips(clips, kinds);
+  return placed.map(({ place }, at) => ({
+    place,
+    placement: shots[at][1],
+    frame: frames[at],
+  }));
 }
 
 export function shotsOf(

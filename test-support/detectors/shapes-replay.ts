@@ -1,24 +1,18 @@
 // Shows stills to the real replay command, and takes apart what it sends.
 import type { Bounds, Point } from "@/core/geometry/shapes";
-import { type Still, writeY4m } from "../clips";
+import type { Still } from "../clips";
 import { type Argument, detectionsOf } from "../receiver";
-import { type ReceivedFrame, replay } from "../replay";
-import { makeScratch } from "../scratch";
+import { type ReceivedFrame, replayClips } from "../replay";
 
 /** Each still is a clip of its own, so nothing is carried from one to the next. */
-export async function replayStills(
+export function replayStills(
   stills: readonly Still[],
   kinds: readonly string[],
 ): Promise<ReceivedFrame[]> {
-  const scratch = makeScratch();
-  try {
-    const clips = stills.map((still, at) =>
-      writeY4m(scratch.path(`${at}.y4m`), [still]),
-    );
-    return await replay(clips, kinds);
-  } finally {
-    scratch.remove();
-  }
+  return replayClips(
+    stills.map((still) => [still]),
+    kinds,
+  );
 }
 
 function toPoints(numbers: readonly Argument[]): Point[] {

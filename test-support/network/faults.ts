@@ -13,14 +13,14 @@ export const LINK_DOWN: Fault = {
   repair: ({ camera }) => camera.shell("ip link set eth0 up"),
 };
 
-export const NEW_ADDRESS: Fault = {
+const NEW_ADDRESS: Fault = {
   name: "the link comes back with another address",
   cause: ({ camera }) => camera.shell("ip -4 address flush dev eth0"),
   repair: ({ camera }) =>
     camera.shell("ip address add 192.168.1.77/24 dev eth0"),
 };
 
-export const MACHINE_GONE: Fault = {
+const MACHINE_GONE: Fault = {
   name: "the receiver's machine is gone",
   cause({ router, camera }) {
     router.shell("ip link set receiver down");
@@ -31,7 +31,7 @@ export const MACHINE_GONE: Fault = {
 };
 
 /** Linux answers only one datagram a second in this way. */
-export const FIREWALL: Fault = {
+const FIREWALL: Fault = {
   name: "the receiver's firewall rejects the port",
   cause: ({ receiver }) =>
     receiver.shell(`
