@@ -1,3 +1,4 @@
+import type { Frame } from "@/core/image/frame";
 import type { CodeReader } from "./code-reader";
 import type { Model, ModelName } from "./model";
 import type { ShapeFinder } from "./shape-finder";
@@ -13,6 +14,11 @@ export interface Engines {
   model(name: ModelName): Promise<Model>;
   textReader(): Promise<TextReader>;
   shapeFinder(): Promise<ShapeFinder>;
+  /**
+   * A copy of a frame that may be kept, and whose model runs do not hold up
+   * those of later frames. Absent where all runs share one queue.
+   */
+  readonly setAside?: (frame: Frame) => Frame;
   /** Lets go of every engine. Later calls reject, on the engines too. */
   dispose(): void;
 }

@@ -1,4 +1,4 @@
-import type { Frame } from "@/core/image/frame";
+import type { Frame, Plane } from "@/core/image/frame";
 import type { Engines } from "./engines";
 import type { Model, ModelName, ModelRequest, RowFilter, Rows } from "./model";
 
@@ -31,10 +31,35 @@ interface Helper {
   backlog: number;
 }
 
-/** Each one holds a runtime, and more than four subjects at once are rare. */
-const MOST_HELPERS = 3;
-/** A still picture has had its answer before a thread could start. */
-const WAITS_PER_HELPER = 12;
+interface Policy {
+  readonly mostHelpers: number;
+  readonly waitsPerHelper: number;
+  /** Counted as this thread's backlog, to keep runs off it. */
+  readonly handicap: number;
+  /** Settles when a run may block this thread. */
+  turn(): Promise<unknown>;
+}
+
+/** For the runs that a frame is waiting for. */
+const FOREGROUND: Policy = {
+  // Each one holds a runtime, and more than four subjects at once are rare.
+  mostHelpers: 3,
+  // A still picture has had its answer before a thread could start.
+  waitsPerHelper: 12,
+  handicap: 0,
+  // The helpers must be given their runs first.
+  turn: () => Promise.resolve(),
+};
+
+/** For the runs on frames that were set aside. */
+const BACKGROUND: Policy = {
+  mostHelpers: 1,
+  waitsPerHelper: 1,
+  handicap: 100,
+  // The current frame must be answered first.
+  turn: () => new Promise((resolve) => setTimeout(resolve)),
+};
+
 /** A pause this long means that the chips are off, and the memory can go back. */
 const IDLE_MS = 10_000;
 /** More than any frame asks for, so that no run waits for a load. */
@@ -47,20 +72,29 @@ const costOf = (name: ModelName): number => (name.startsWith("object") ? 2 : 1);
  * more, which start once runs keep waiting. The answers are the same on any.
  */
 export function withModelPool(engines: Engines, cores: SpareCores): Engines {
-  const pool = new ModelPool(cores);
+  const foreground = new ModelPool(cores, FOREGROUND);
+  const background = new ModelPool(cores, BACKGROUND);
+  const aside = new WeakSet<Frame>();
+  const poolFor = (frame: Frame): ModelPool =>
+    aside.has(frame) ? background : foreground;
   return {
     ...engines,
+    setAside(frame) {
+      const copy = copyOf(frame);
+      aside.add(copy);
+      return copy;
+    },
     async model(name): Promise<Model> {
       const own = await engines.model(name);
       return {
         run: (...job) =>
-          pool.run(
+          poolFor(job[0]).run(
             name,
             () => own.run(...job),
             (thread) => thread.run(name, ...job),
           ),
         findRows: (...job) =>
-          pool.run(
+          poolFor(job[0]).run(
             name,
             () => own.findRows(...job),
             (thread) => thread.findRows(name, ...job),
@@ -68,21 +102,38 @@ export function withModelPool(engines: Engines, cores: SpareCores): Engines {
       };
     },
     dispose() {
-      pool.close();
+      foreground.close();
+      background.close();
       engines.dispose();
     },
+  };
+}
+
+function copyOf({ luma, chroma, ...frame }: Frame): Frame {
+  const copy = (plane: Plane): Plane => ({
+    ...plane,
+    data: new Uint8Array(plane.data),
+  });
+  return {
+    ...frame,
+    luma: copy(luma),
+    chroma: chroma && { u: copy(chroma.u), v: copy(chroma.v) },
   };
 }
 
 class ModelPool {
   private helpers: Helper[] = [];
   private startsLeft: number;
-  private backlog = 0;
+  private backlog: number;
   private idleTimer: ReturnType<typeof setTimeout> | undefined;
   private readonly waits = new Map<ModelName, number>();
 
-  constructor(private readonly cores: SpareCores) {
-    this.startsLeft = Math.min(MOST_HELPERS, cores.count);
+  constructor(
+    private readonly cores: SpareCores,
+    private readonly policy: Policy,
+  ) {
+    this.startsLeft = Math.min(policy.mostHelpers, cores.count);
+    this.backlog = policy.handicap;
   }
 
   async run<T>(
@@ -137,8 +188,7 @@ class ModelPool {
   private async runHere<T>(name: ModelName, run: () => Promise<T>): Promise<T> {
     this.backlog += costOf(name);
     try {
-      // A run blocks this thread, so the helpers must be given theirs first.
-      await Promise.resolve();
+      await this.policy.turn();
       return await run();
     } finally {
       this.backlog -= costOf(name);
@@ -148,7 +198,7 @@ class ModelPool {
   private noteWait(name: ModelName): void {
     const waits = (this.waits.get(name) ?? 0) + 1;
     this.waits.set(name, waits);
-    if (waits % WAITS_PER_HELPER !== 0) return;
+    if (waits % this.policy.waitsPerHelper !== 0) return;
     const helper =
       this.helpers.find(({ loaded }) => !loaded.has(name)) ?? this.start();
     if (helper && helper.backlog < LOADING_COST) void this.load(helper, name);

@@ -6,10 +6,10 @@ import { levelsBetween } from "@/core/image/sampling";
 const COLUMNS = 8;
 const ROWS = 16;
 /** The middle of a box, which holds little background. */
-const PATCH_SHARE = { x: 0.5, y: 0.8 };
-/** Of the box's longer side. The search reaches twice this far in a frame. */
-const FIRST_STEP_SHARE = 0.08;
-const STEP_COUNT = 5;
+const PATCH_SHARE = { x: 0.7, y: 0.8 };
+/** Of the box's longer side. A longer step would pass over a narrow person. */
+const FIRST_STEP_SHARE = 0.06;
+const STEP_COUNT = 4;
 
 /** Moves a box with the picture in it, between runs of a detector. */
 export class BoxFlow<B extends Bounds> {
@@ -39,7 +39,7 @@ export class BoxFlow<B extends Bounds> {
     let step = FIRST_STEP_SHARE * Math.max(box.w, box.h);
     for (let round = 0; round < STEP_COUNT; round++, step /= 2) {
       const from = best;
-      for (const [right, down] of NEIGHBOURS) {
+      for (const [right, down] of round === 0 ? FIRST_STEPS : STEPS) {
         const [x, y] = [from.x + right * step, from.y + down * step];
         const cost = costAt(x, y);
         if (cost < best.cost) best = { x, y, cost };
@@ -50,9 +50,13 @@ export class BoxFlow<B extends Bounds> {
   }
 }
 
-const NEIGHBOURS = [-1, 0, 1]
-  .flatMap((right) => [-1, 0, 1].map((down) => [right, down]))
-  .filter(([right, down]) => right !== 0 || down !== 0);
+const stepsOf = (rights: readonly number[]): number[][] =>
+  rights
+    .flatMap((right) => [-1, 0, 1].map((down) => [right, down]))
+    .filter(([right, down]) => right !== 0 || down !== 0);
+const STEPS = stepsOf([-1, 0, 1]);
+/** People move sideways the fastest. */
+const FIRST_STEPS = stepsOf([-2, -1, 0, 1, 2]);
 
 function samplePatch(
   luma: Plane,

@@ -1,6 +1,7 @@
 import type { Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
+import type { Engines } from "../backends/engines";
 import type { Detection } from "./nms";
 
 /** A body, hand or face as its landmark model saw it. */
@@ -27,6 +28,8 @@ export interface LandmarkModel<S extends Subject> {
   readonly searchEveryMs: number;
   /** The view, in crops, in which a lost subject is looked for. */
   readonly closeViewCrops: number;
+  /** Lets searches go on during later frames, for subjects that move slowly. */
+  readonly setAside?: Engines["setAside"];
   /** Lists the likeliest first. */
   find(frame: Frame, views: readonly Region[]): Promise<Detection[]>;
   /** A look from close by, which places a newcomer better or refutes it. */

@@ -2,6 +2,7 @@ import { iou } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
+import { Background } from "./background";
 import type { LandmarkModel, Prior, Subject } from "./landmark-model";
 import type { Detection } from "./nms";
 import { type Analysis, oncePerFrame } from "./once-per-frame";
@@ -20,6 +21,11 @@ interface Track<S> extends Reading<S> {
   readonly key: number;
   readonly verifiedMs: number;
   readonly checkedMs: number;
+}
+
+interface Search {
+  readonly found: readonly Detection[];
+  readonly viewCount: number;
 }
 
 /**
@@ -52,37 +58,37 @@ export function trackRois<S extends Subject>(
 
 class RoiTracker<S extends Subject> {
   private readonly schedule: SearchSchedule;
+  private readonly searches: Background<Search>;
   private tracks: Track<S>[] = [];
   private refuted: { bounds: Bounds; atMs: number }[] = [];
   private lastKey = 0;
 
   constructor(private readonly model: LandmarkModel<S>) {
     this.schedule = new SearchSchedule(model.searchEveryMs);
+    this.searches = new Background(model.setAside);
   }
 
   async advance(frame: Frame): Promise<readonly Keyed<S>[]> {
     const before = this.tracks;
-    const views =
-      before.length < this.model.most
-        ? this.schedule.due(frame, before.length)
-        : [];
     // Asked for together, so that an engine can use a core for each.
-    const [found, kept] = await Promise.all([
-      this.find(frame, views),
+    const [search, kept] = await Promise.all([
+      this.searches.advance(frame, () => this.dueSearch(frame)),
       Promise.all(before.map((track) => this.keepUp(frame, track, before))),
     ]);
     this.carryOver(before, kept);
+    const found = [...(search?.found ?? [])];
+    let viewCount = search?.viewCount ?? 0;
     const lost = before.findLast(
       (old) => !this.tracks.some(({ key }) => key === old.key),
     );
     if (lost) {
       const view = widen(lost.subject.bestCrop, this.model.closeViewCrops);
       this.schedule.expectReturn(view, frame.timestampMs);
-      found.push(...(await this.find(frame, [view])));
-      views.push(view);
+      found.push(...(await this.model.find(frame, [view])));
+      viewCount++;
     }
     const keptCount = this.tracks.length;
-    await this.takeUpAll(frame, found, MOST_REFUTED * views.length);
+    await this.takeUpAll(frame, found, MOST_REFUTED * viewCount);
     if (this.tracks.length > keptCount) this.schedule.settle();
     return this.tracks.map(({ subject, key }) => ({ ...subject, key }));
   }
@@ -103,11 +109,15 @@ class RoiTracker<S extends Subject> {
     this.tracks.sort((a, b) => a.key - b.key);
   }
 
-  private async find(
-    frame: Frame,
-    views: readonly Region[],
-  ): Promise<Detection[]> {
-    return views.length > 0 ? this.model.find(frame, views) : [];
+  private dueSearch(frame: Frame): Analysis<Search> | undefined {
+    const { model, tracks } = this;
+    const views =
+      tracks.length < model.most ? this.schedule.due(frame, tracks.length) : [];
+    if (views.length === 0) return undefined;
+    return async (searched) => ({
+      found: await model.find(searched, views),
+      viewCount: views.length,
+    });
   }
 
   /** Reads where the subject was, and once more if it has moved far. */

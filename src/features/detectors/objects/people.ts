@@ -20,6 +20,8 @@ const MIN_NEW_CONF = 0.35;
 /** Lower for someone seen a frame ago, so that the count does not flicker. */
 const MIN_KNOWN_CONF = 0.25;
 const KNOWN_IOU = 0.5;
+/** More would have a box lag behind someone who stands up. */
+const CARRIED_SHARE = 0.3;
 /** A box that overlaps a torso's guessed one less is only its head, say. */
 const MIN_FIT = 0.2;
 /** A box this far inside another, and this much less sure, is a body part. */
@@ -66,6 +68,14 @@ export function mergePeople(
     }
   }
   return people.filter(({ bounds }) => bounds.w > 0 && bounds.h > 0);
+}
+
+/** Draws a scan's box toward the one that was carried there, whose error is another. */
+export function steadied(bounds: Bounds, known: readonly Bounds[]): Bounds {
+  const carried = known.find((box) => iou(box, bounds) >= KNOWN_IOU) ?? bounds;
+  const blend = (key: keyof Bounds): number =>
+    bounds[key] + CARRIED_SHARE * (carried[key] - bounds[key]);
+  return { x: blend("x"), y: blend("y"), w: blend("w"), h: blend("h") };
 }
 
 function isSure(

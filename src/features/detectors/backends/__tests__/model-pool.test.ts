@@ -95,3 +95,23 @@ test("idle threads end, and start again when they are needed", async () => {
   expect(threads[0].close).toHaveBeenCalled();
   expect(await play(40, 2)).toBe("-2");
 });
+
+test("a frame that is set aside is copied, and has a thread to itself", async () => {
+  const { engines, play } = await setUp(3);
+  await play(40, 2);
+  const frame = { luma: { data: Buffer.from([7]) } };
+  const copy = engines.setAside(frame);
+  frame.luma.data[0] = 0;
+  expect(copy.luma.data[0]).toBe(7);
+
+  const model = await engines.model(POSE);
+  const first = model.run(copy);
+  // Until that thread is ready, the run waits for the current frame's answer.
+  expect(await Promise.race([first.then(() => "late"), play(1, 2)])).toBe("-1");
+  await jest.advanceTimersByTimeAsync(0);
+  expect(await first).toBe("-");
+  expect(await Promise.all([model.run(copy), model.run(copy)])).toEqual([
+    "2",
+    "2",
+  ]);
+});

@@ -7,7 +7,7 @@ const SIDE = 200;
 const boundsAt = (x) => ({ x: x - 50, y: 310, w: 100, h: 100 });
 
 /** Subjects on a line, a box detector that is 20 px off, and a model that counts. */
-function createWorld(changes = {}) {
+function createWorld(changes = {}, frameMs = 100) {
   const world = { subjects: {}, finds: 0, crops: [] };
   const analyse = trackRois({
     most: 4,
@@ -41,7 +41,7 @@ function createWorld(changes = {}) {
 
   let id = -1;
   world.again = () =>
-    analyse({ id, timestampMs: id * 100, width: 1280, height: 720 });
+    analyse({ id, timestampMs: id * frameMs, width: 1280, height: 720 });
   world.see = async (subjects) => {
     Object.assign(world, { subjects, finds: 0, crops: [] });
     id++;
@@ -137,4 +137,15 @@ test("a subject that keeps failing its checks gives way to another", async () =>
   for (let step = 0; step < 25; step++)
     seen += await world.see({ b: 900, a: 300 });
   expect(seen).toMatch(/^a{15,20}b+$/);
+});
+
+test("a search that is set aside holds up no frame, and adds its newcomer later", async () => {
+  const world = createWorld({ setAside: (frame) => frame }, 33);
+  await world.see({ a: 300 });
+  const seen = [];
+  for (let step = 0; step < 20; step++) {
+    seen.push([await world.see({ a: 300, b: 900 }), world.finds]);
+  }
+  const searched = seen.findIndex(([, finds]) => finds > 0);
+  expect(seen.findIndex(([names]) => names === "ab")).toBe(searched + 3);
 });

@@ -1,6 +1,6 @@
 import { contains } from "@/core/geometry/boxes";
 import { torsoOf } from "../../body/torsos";
-import { mergePeople } from "../people";
+import { mergePeople, steadied } from "../people";
 
 const FRAME = { width: 1280, height: 720 };
 const box = (x, w, conf, y = 100, h = 500) => ({
@@ -54,4 +54,12 @@ test("boxes end at the frame's edge", () => {
 
 test("a fainter box half over a sure one is the same person", () => {
   expect(merge([box(220, 160, 0.55), box(300, 160, 0.4)], [])).toHaveLength(1);
+});
+
+test("a box is steadied by its own carried box, and not by a neighbour's", () => {
+  const [scanned, own, neighbour] = [200, 220, 330].map(
+    (x) => box(x, 160, 1).bounds,
+  );
+  expect(steadied(scanned, [neighbour, own])).toEqual({ ...scanned, x: 206 });
+  expect(steadied(scanned, [neighbour])).toEqual(scanned);
 });
