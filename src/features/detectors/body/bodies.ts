@@ -18,6 +18,7 @@ import {
   type PoseModelName,
   SUPPORT,
 } from "./pose-model";
+import { loadSecondLook } from "./second-look";
 
 /** Each body costs a run of the model, so a crowd must not stall the lane. */
 const MOST_BODIES = 8;
@@ -44,15 +45,17 @@ export async function trackBodies(
 ): Promise<Analysis<readonly Keyed<Body>[]>> {
   const search = await loadBodySearch(engines);
   const readPose = await loadPoseModel(engines, name);
+  const lookAgain = await loadSecondLook(engines);
   return trackRois<Body>({
     most: MOST_BODIES,
     searchEveryMs: SEARCH_EVERY_MS,
     closeViewCrops: CLOSE_VIEW_CROPS,
+    setAside: engines.setAside,
     ...search,
     cropFor,
     async read(frame, crop, { last, latest, others }) {
       const mask = maskNeighbours(crop, latest, others);
-      const body = await readPose(frame, crop, mask);
+      const body = await readPose(frame, crop, mask, last);
       if (!body || !last) return body;
       return others.some((other) => isBehind(body, other))
         ? undefined
@@ -61,10 +64,11 @@ export async function trackBodies(
     async verify(frame, body, found) {
       const needed = supportNeeded(found);
       if (body.support < needed) return false;
-      if (!found || !body.isMasked) return true;
+      if (!found) return true;
       // A sliver that the paint leaves of a neighbour can pass for a person.
-      const bare = await readPose(frame, body.bestCrop);
-      return (bare?.support ?? 0) >= Math.min(needed, SUPPORT.known);
+      const bare = body.isMasked ? await readPose(frame, body.bestCrop) : body;
+      if ((bare?.support ?? 0) < Math.min(needed, SUPPORT.known)) return false;
+      return lookAgain(frame, body, found);
     },
     explains,
     isSame,

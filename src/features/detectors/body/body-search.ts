@@ -7,6 +7,7 @@ import { type Detection, weightedNms } from "../inference/nms";
 import { square } from "../inference/regions";
 import {
   loadObjectDetector,
+  type ObjectDetection,
   SAME_OBJECT_IOU,
 } from "../objects/object-detector";
 import { neckOf } from "./body-points";
@@ -19,8 +20,8 @@ import {
   TORSO,
 } from "./torsos";
 
-/** Finds a newcomer within half a second, for a fifth of one core. */
-export const SEARCH_EVERY_MS = 400;
+/** Finds a newcomer within half a second, for a quarter of one core. */
+export const SEARCH_EVERY_MS = 350;
 
 /** Of the frame's shorter side. Anyone smaller is not worth a run a frame. */
 const MIN_SIZE_SHARE = 1 / 6;
@@ -62,8 +63,7 @@ export async function loadBodySearch(
       ]);
       const minPx = MIN_SIZE_SHARE * Math.min(frame.width, frame.height);
       const boxes = objects
-        .map((seen) => seen.filter(({ kind }) => kind === "Person"))
-        .flatMap((people) => weightedNms(people, SAME_OBJECT_IOU))
+        .flatMap(peopleAmong)
         .filter(({ bounds }) => Math.max(bounds.w, bounds.h) >= minPx);
       const rank = (found: Detection): number =>
         isTorso(found) && found.conf < WELL_PLACED_CONF
@@ -74,6 +74,11 @@ export async function loadBodySearch(
     refine: async (frame, found) =>
       isTorso(found) ? confirmTorso(findTorsos, frame, found) : found,
   };
+}
+
+export function peopleAmong(objects: readonly ObjectDetection[]): Detection[] {
+  const people = objects.filter(({ kind }) => kind === "Person");
+  return weightedNms(people, SAME_OBJECT_IOU);
 }
 
 export function cropFor(found: Detection): Region {

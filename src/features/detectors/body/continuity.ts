@@ -6,7 +6,7 @@ import type { Body } from "./pose-model";
 const MIN_BREADTH = 0.15;
 /** The model's slips are shorter. After this, the earlier frames were wrong. */
 const MAX_FLIP_MS = 350;
-/** Over two frames. A passer-by's arm lends a hidden wrist less than this. */
+/** As a running mean. A passer-by's arm lends a hidden wrist less than this. */
 const REAPPEAR_VISIBILITY = 0.65;
 
 /** Corrects a reading by the frame before it. */
@@ -16,14 +16,16 @@ export function continueFrom(
   timestampMs: number,
 ): Body {
   const body = undoFlip(read, last, timestampMs);
-  const hasReappeared = (index: number): boolean =>
-    (last.visibility[index] + body.visibility[index]) / 2 >=
-    REAPPEAR_VISIBILITY;
+  const visibility = body.visibility.map((chance, index) =>
+    last.found[index] ? chance : (last.visibility[index] + chance) / 2,
+  );
   return {
     ...body,
+    visibility,
     found: body.found.map(
       (isFound, index) =>
-        isFound && (last.found[index] || hasReappeared(index)),
+        isFound &&
+        (last.found[index] || visibility[index] >= REAPPEAR_VISIBILITY),
     ),
   };
 }

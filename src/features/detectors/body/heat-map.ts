@@ -1,3 +1,4 @@
+import type { Point } from "@/core/geometry/shapes";
 import { sigmoid } from "../inference/scores";
 
 /** The map is [cell row][cell column][point], of raw scores. */
@@ -16,15 +17,26 @@ export interface Peak {
 }
 
 /**
+ * Torn between two places for a joint, the model gives a point between them,
+ * where there is no heat. If one is where the joint just was, it is still there.
+ */
+export function locateJoint(
+  map: Float32Array,
+  channel: number,
+  given: Point,
+  last: Point | undefined,
+): Peak {
+  const peak = peakNear(map, channel, given);
+  if (peak.heat >= MIN_PEAK || !last) return peak;
+  const stayed = peakNear(map, channel, last);
+  return stayed.heat >= MIN_PEAK ? stayed : peak;
+}
+
+/**
  * Moves a point to the centre of the heat around it, which is a sixth closer to
  * the truth than the point that the model gives.
  */
-export function peakNear(
-  map: Float32Array,
-  channel: number,
-  u: number,
-  v: number,
-): Peak {
+function peakNear(map: Float32Array, channel: number, [u, v]: Point): Peak {
   const column = Math.floor(u * CELLS_ACROSS);
   const row = Math.floor(v * CELLS_ACROSS);
   const isOnMap =

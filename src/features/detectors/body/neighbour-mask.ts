@@ -1,13 +1,8 @@
 import { centreOf } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
-import {
-  between,
-  distance,
-  type Point,
-  stepped,
-  turn,
-} from "@/core/geometry/shapes";
+import { between, distance, type Point } from "@/core/geometry/shapes";
 import type { Mask } from "../backends/model";
+import { placeIn } from "../inference/regions";
 import { BODY, neckOf, hipsOf } from "./body-points";
 import { type Body, POSE_INPUT_PX } from "./pose-model";
 
@@ -45,12 +40,8 @@ export function maskNeighbours(
   );
   if (near.length === 0) return undefined;
   const scale = POSE_INPUT_PX / crop.width;
-  const toInput = (point: Point): number[] => {
-    const from = stepped(point, centre, -1);
-    return turn(from, -crop.angleRad).map(
-      (value) => value * scale + POSE_INPUT_PX / 2,
-    );
-  };
+  const toInput = (point: Point): number[] =>
+    placeIn(crop, point).map((share) => share * POSE_INPUT_PX);
   const middle = POSE_INPUT_PX / 2;
   return {
     hide: near

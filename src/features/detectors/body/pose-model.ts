@@ -5,9 +5,10 @@ import type { Engines } from "../backends/engines";
 import type { Mask } from "../backends/model";
 import type { Subject } from "../inference/landmark-model";
 import { type Network, requestFor } from "../inference/network";
+import { placeIn } from "../inference/regions";
 import { sigmoid } from "../inference/scores";
 import { BODY_POINT_COUNT, COCO_POINTS } from "./body-points";
-import { peakNear } from "./heat-map";
+import { locateJoint } from "./heat-map";
 import { cropAround } from "./torsos";
 
 export interface Body extends Subject {
@@ -27,11 +28,12 @@ export interface Body extends Subject {
   readonly flippedMs?: number;
 }
 
-/** Gives undefined when the crop holds nobody. */
+/** Gives undefined when the crop holds nobody. `last` is from the frame before. */
 export type PoseModel = (
   frame: Frame,
   crop: Region,
   mask?: Mask,
+  last?: Body,
 ) => Promise<Body | undefined>;
 
 /** The lite one keeps up with a camera; the full one judges depth better. */
@@ -42,7 +44,7 @@ export const POSE_INPUT_PX = 256;
 /**
  * The model says that it sees a person in most things, but its heat map shows
  * no clear joints there. Support is that presence times the clearest joints'
- * heat. Things stay under 0.5; people, even from behind, mostly pass 0.6.
+ * heat. Most things stay under 0.5; people, even from behind, mostly pass 0.6.
  */
 export const SUPPORT = { newcomer: 0.52, known: 0.42, least: 0.25 };
 
@@ -72,17 +74,20 @@ export async function loadPoseModel(
     outputs: ["Identity", "Identity_1", "Identity_4", "Identity_3"],
   };
 
-  return async (frame, crop, mask) => {
+  return async (frame, crop, mask, last) => {
     const request = { ...requestFor(network, crop), mask };
     const [rows, presence, metres, map] = await model.run(frame, request);
     if (presence[0] < MIN_CONF) return undefined;
 
     const peaks = Array.from({ length: RIM + 1 }, (_, index) =>
-      peakNear(
+      locateJoint(
         map,
         index,
-        rows[index * ROW_LENGTH] / POSE_INPUT_PX,
-        rows[index * ROW_LENGTH + 1] / POSE_INPUT_PX,
+        [
+          rows[index * ROW_LENGTH] / POSE_INPUT_PX,
+          rows[index * ROW_LENGTH + 1] / POSE_INPUT_PX,
+        ],
+        last?.found[index] ? placeIn(crop, last.points[index]) : undefined,
       ),
     );
     const all = peaks.map(({ u, v }) => pointInRegion(crop, u, v));

@@ -39,6 +39,13 @@ export function widen(region: Region, scale: number, rise = 0): Region {
   return square(centre, width * scale, angleRad);
 }
 
+/** Where a point of the frame lies in a square, from 0 to 1 across it. */
+export function placeIn(region: Region, point: Point): Point {
+  const { centreX, centreY, width, angleRad } = region;
+  const [x, y] = turn([point[0] - centreX, point[1] - centreY], -angleRad);
+  return [x / width + 0.5, y / width + 0.5];
+}
+
 /** How far the edge of one square lies from another's, as a part of its side. */
 export function misfit(a: Region, b: Region): number {
   const moved = Math.hypot(a.centreX - b.centreX, a.centreY - b.centreY);

@@ -4,6 +4,7 @@ import type { Engines } from "../backends/engines";
 import { neckOf } from "../body/body-points";
 import { cropFor, supportNeeded } from "../body/body-search";
 import { loadPoseModel, SUPPORT } from "../body/pose-model";
+import { loadSecondLook } from "../body/second-look";
 import { confirmTorso, loadTorsoDetector, torsoOf } from "../body/torsos";
 import { loadFaceBoxDetector } from "../face/faces";
 import { isReadable, square } from "../inference/regions";
@@ -25,6 +26,7 @@ export type PersonCheck = (
 /** From afar, gables and tripods pass for people. Up close they show no joints. */
 export async function loadPersonCheck(engines: Engines): Promise<PersonCheck> {
   const readPose = await loadPoseModel(engines, "pose_landmark_lite");
+  const lookAgain = await loadSecondLook(engines);
   const findTorsos = await loadTorsoDetector(engines);
   const findFaces = await loadFaceBoxDetector(engines);
 
@@ -38,7 +40,10 @@ export async function loadPersonCheck(engines: Engines): Promise<PersonCheck> {
       const body = isReadable(crop, frame) && (await readPose(frame, crop));
       if (!body) return false;
       if (body.support >= needed) {
-        return contains(candidate.bounds, neckOf(body.points));
+        return (
+          contains(candidate.bounds, neckOf(body.points)) &&
+          (wasPerson || lookAgain(frame, body, candidate))
+        );
       }
       crop = body.bestCrop;
     }

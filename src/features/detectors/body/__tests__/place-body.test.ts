@@ -2,7 +2,6 @@ import fc from "fast-check";
 import { turn } from "@/core/geometry/shapes";
 import { BODY, BODY_POINT_COUNT } from "../body-points";
 import { focalLengthPx } from "../camera-model";
-import { peakNear } from "../heat-map";
 import { placeBody } from "../place-body";
 
 const FRAME = { width: 1280, height: 720 };
@@ -72,19 +71,4 @@ test("stays finite when every point falls on one pixel", () => {
   const points = body.points.map(() => [640, 360]);
   const { joints } = placeBody({ ...body, points }, FRAME);
   expect(joints.flatMap(Object.values).every(Number.isFinite)).toBe(true);
-});
-
-test("a point moves to the heat beside it, and only to its own", () => {
-  const sharpen = (...args) => {
-    const { u, v } = peakNear(...args);
-    return [u, v];
-  };
-  const heat = new Float32Array(64 * 64 * 39).fill(-30);
-  heat[(34 * 64 + 30) * 39 + 5] = 5;
-  expect(sharpen(heat, 5, 0.5, 0.5)).toEqual([
-    expect.closeTo(30 / 64, 5),
-    expect.closeTo(34 / 64, 5),
-  ]);
-  expect(sharpen(heat, 6, 0.5, 0.5)).toEqual([0.5, 0.5]);
-  expect(sharpen(heat, 5, 1.2, 0.5)).toEqual([1.2, 0.5]);
 });
