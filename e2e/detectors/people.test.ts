@@ -93,12 +93,11 @@ describeWith(
 
     test("a gable, a plant, a book and an aeroplane are nobody", async () => {
       expect(
-        await ghostsIn([
-          "leuvenA.jpg",
-          "aloeL.jpg",
-          "left.jpg",
-          "aero_det.jpg",
-        ]),
+        await ghostsIn(
+          ["leuvenA.jpg", "aloeL.jpg", "left.jpg", "aero_det.jpg"].map(
+            opencvPath,
+          ),
+        ),
       ).toEqual([]);
     });
 

@@ -124,13 +124,13 @@ const PEOPLE_ADDRESSES = [
 ];
 
 /** A "photo address" for each detection in photos of nobody. */
-export async function ghostsIn(names: readonly string[]): Promise<string[]> {
+export async function ghostsIn(files: readonly string[]): Promise<string[]> {
   const kinds = ["body2d", "hand", "face", "human"];
-  const frames = await replayFiltered(names.map(opencvPath), FITTED, kinds);
-  return names.flatMap((name, at) =>
+  const frames = await replayFiltered(files, FITTED, kinds);
+  return files.flatMap((file, at) =>
     PEOPLE_ADDRESSES.flatMap((address) =>
       Array<string>(Number(frames[at][address].args[2])).fill(
-        `${name} ${address}`,
+        `${basename(file)} ${address}`,
       ),
     ),
   );
