@@ -60,7 +60,7 @@ describeWith([namespaces], "the commands on a network", () => {
 
     camera.shell("ip link delete eth0");
     router.shell(`
-      ip link add camera type veth receiver name eth0 netns ${camera.pid}
+      ip link add camera type veth peer name eth0 netns ${camera.pid}
       ip link set camera master switch up`);
     camera.shell(
       "ip address add 192.168.1.10/24 dev eth0; ip link set eth0 up",
