@@ -10,8 +10,8 @@ import type { Body } from "./pose-model";
 const DOUBTFUL_MARGIN = 0.22;
 /** Some surroundings show what a limb belongs to. */
 const VIEW_CROPS = 1.6;
-/** People pass this from close by, and those things get no box at all. */
-const MIN_CONF = 0.3;
+/** Support and the close box's confidence together. A drainpipe stays under it. */
+const MIN_EVIDENCE = 0.9;
 
 export type SecondLook = (
   frame: Frame,
@@ -26,7 +26,7 @@ export async function loadSecondLook(engines: Engines): Promise<SecondLook> {
     if (body.support >= supportNeeded(found) + DOUBTFUL_MARGIN) return true;
     const view = widen({ ...body.bestCrop, angleRad: 0 }, VIEW_CROPS);
     return peopleAmong(await findObjects(frame, view)).some(
-      (box) => box.conf >= MIN_CONF && explains(body, box),
+      (box) => body.support + box.conf >= MIN_EVIDENCE && explains(body, box),
     );
   };
 }

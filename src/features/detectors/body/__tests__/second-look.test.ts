@@ -14,6 +14,7 @@ const boxAt = (x, conf) => ({
 test.each([
   ["a horse's legs", 0.59, [], false],
   ["a horse's legs beside its groom", 0.59, [boxAt(600, 0.6)], false],
+  ["a drainpipe", 0.53, [boxAt(200, 0.33)], false],
   ["someone seen from behind", 0.59, [boxAt(200, 0.4)], true],
   ["a clear pose that the object detector misses", 0.8, [], true],
 ])("%s: %f", async (_, support, seenClose, passes) => {
