@@ -60,6 +60,8 @@ const BACKGROUND: Policy = {
   turn: () => new Promise((resolve) => setTimeout(resolve)),
 };
 
+/** Waits that lie more runs apart than this are bursts, and no reason for a thread. */
+const CALM_RUNS = 16;
 /** A pause this long means that the chips are off, and the memory can go back. */
 const IDLE_MS = 10_000;
 /** More than any frame asks for, so that no run waits for a load. */
@@ -125,6 +127,7 @@ class ModelPool {
   private helpers: Helper[] = [];
   private startsLeft: number;
   private backlog: number;
+  private runsSinceWait = 0;
   private idleTimer: ReturnType<typeof setTimeout> | undefined;
   private readonly waits = new Map<ModelName, number>();
 
@@ -147,6 +150,7 @@ class ModelPool {
       )
       .sort((a, b) => a.backlog - b.backlog);
     if ((helper?.backlog ?? this.backlog) > 0) this.noteWait(name);
+    else if (++this.runsSinceWait === CALM_RUNS) this.waits.clear();
     this.retireWhenIdle();
     if (!helper) return this.runHere(name, here);
 
@@ -196,6 +200,7 @@ class ModelPool {
   }
 
   private noteWait(name: ModelName): void {
+    this.runsSinceWait = 0;
     const waits = (this.waits.get(name) ?? 0) + 1;
     this.waits.set(name, waits);
     if (waits % this.policy.waitsPerHelper !== 0) return;

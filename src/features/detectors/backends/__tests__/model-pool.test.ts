@@ -38,10 +38,12 @@ async function setUp(count, changes = {}) {
   return { engines, threads, play };
 }
 
-test("one subject starts no thread, and nor does a short burst", async () => {
+test("one subject starts no thread, and nor do short bursts, however many", async () => {
   const { threads, play } = await setUp(3);
-  await play(100, 1);
-  await play(1, 8);
+  for (let burst = 0; burst < 10; burst++) {
+    await play(30, 1);
+    await play(1, 8);
+  }
   expect(threads).toEqual([]);
 });
 
