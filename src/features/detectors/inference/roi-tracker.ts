@@ -1,4 +1,4 @@
-import { iou } from "@/core/geometry/boxes";
+import { centreOf, iou } from "@/core/geometry/boxes";
 import type { Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
@@ -76,20 +76,19 @@ class RoiTracker<S extends Subject> {
       Promise.all(before.map((track) => this.keepUp(frame, track, before))),
     ]);
     this.carryOver(before, kept);
+    const lostViews = before
+      .filter((old) => !this.tracks.some(({ key }) => key === old.key))
+      .map(({ subject }) => widen(subject.bestCrop, this.model.closeViewCrops));
     const found = [...(search?.found ?? [])];
-    let viewCount = search?.viewCount ?? 0;
-    const lost = before.findLast(
-      (old) => !this.tracks.some(({ key }) => key === old.key),
-    );
-    if (lost) {
-      const view = widen(lost.subject.bestCrop, this.model.closeViewCrops);
+    for (const view of lostViews) {
       this.schedule.expectReturn(view, frame.timestampMs);
       found.push(...(await this.model.find(frame, [view])));
-      viewCount++;
     }
     const keptCount = this.tracks.length;
+    const viewCount = (search?.viewCount ?? 0) + lostViews.length;
     await this.takeUpAll(frame, found, MOST_REFUTED * viewCount);
-    if (this.tracks.length > keptCount) this.schedule.settle();
+    for (const { crop } of this.tracks.slice(keptCount))
+      this.schedule.settle(crop);
     return this.tracks.map(({ subject, key }) => ({ ...subject, key }));
   }
 
@@ -160,8 +159,11 @@ class RoiTracker<S extends Subject> {
     mostRefuted: number,
   ): Promise<void> {
     const nowMs = frame.timestampMs;
+    // A subject that was lost in a blur is refuted until the blur is over.
     const refuted = this.refuted.filter(
-      ({ atMs }) => nowMs - atMs < REFUTED_MS,
+      ({ atMs, bounds }) =>
+        nowMs - atMs < REFUTED_MS &&
+        !this.schedule.isExpectedAt(centreOf(bounds)),
     );
     this.refuted = [...refuted];
     for (const detection of found) {

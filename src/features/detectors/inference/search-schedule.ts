@@ -1,4 +1,5 @@
-import type { Region } from "@/core/geometry/region";
+import { isInRegion, type Region } from "@/core/geometry/region";
+import { distance, type Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import { searchViews } from "./regions";
 
@@ -11,15 +12,18 @@ const EXPECT_RETURN_MS = 500;
 export class SearchSchedule {
   private searchedMs = -Infinity;
   private nextView = 0;
-  private lost?: { view: Region; atMs: number };
+  private lost: { view: Region; atMs: number }[] = [];
 
   /** `pauseMs` applies while someone is tracked. */
   constructor(private readonly pauseMs: number) {}
 
   due(frame: Frame, trackedCount: number): Region[] {
     const nowMs = frame.timestampMs;
-    const { searchedMs, lost } = this;
-    const due = lost && nowMs - lost.atMs < EXPECT_RETURN_MS ? [lost.view] : [];
+    const { searchedMs } = this;
+    this.lost = this.lost.filter(({ atMs }) => nowMs - atMs < EXPECT_RETURN_MS);
+    // The lost take turns.
+    this.lost.push(...this.lost.splice(0, 1));
+    const due = this.lost.slice(-1).map(({ view }) => view);
     const pauseMs = trackedCount > 0 ? this.pauseMs : EMPTY_PAUSE_MS;
     if (nowMs - searchedMs < pauseMs) return due;
 
@@ -31,10 +35,19 @@ export class SearchSchedule {
 
   /** Has the next frames searched where a subject was lost, until `settle`. */
   expectReturn(view: Region, atMs: number): void {
-    this.lost = { view, atMs };
+    this.lost.push({ view, atMs });
   }
 
-  settle(): void {
-    this.lost = undefined;
+  isExpectedAt(point: Point): boolean {
+    return this.lost.some(({ view }) => isInRegion(view, point));
+  }
+
+  /** A newcomer is taken for the subject that was lost nearest, if within its own size. */
+  settle({ centreX, centreY, width }: Region): void {
+    const gaps = this.lost.map(({ view }) =>
+      distance([view.centreX, view.centreY], [centreX, centreY]),
+    );
+    const least = Math.min(...gaps);
+    if (least < width) this.lost.splice(gaps.indexOf(least), 1);
   }
 }

@@ -85,6 +85,22 @@ test("a lost subject is looked for in the same frame", async () => {
   expect(await world.see({})).toBe("");
 });
 
+test("each subject lost in a blur is taken up as soon as it is sharp", async () => {
+  const blurred = new Set();
+  const world = createWorld({
+    verify: async (_, { name }) => !blurred.has(name),
+    searchEveryMs: 9000,
+  });
+  await world.see({ a: 300, b: 900 });
+  await world.see({});
+  blurred.add("a");
+  expect(await world.see({ a: 300, b: 900 })).toBe("b");
+  blurred.clear();
+  expect(await world.see({ a: 300, b: 900 })).toBe("ba");
+  await world.see({ a: 300, b: 900 });
+  expect(world.finds).toBe(0);
+});
+
 test("a newcomer goes last, wherever the box detector lists it", async () => {
   const world = createWorld({ searchEveryMs: 0 });
   await world.see({ b: 900 });
