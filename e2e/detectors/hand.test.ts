@@ -6,8 +6,19 @@ import {
   show,
   skeletonsIn,
 } from "@test-support/detectors/model-replay";
+import {
+  peoplePath,
+  replayFiltered,
+  stretch,
+} from "@test-support/detectors/people-footage";
 import { picturePath } from "@test-support/detectors/placement";
-import { describeWith, pictures } from "@test-support/needs";
+import {
+  describeWith,
+  peopleFootage,
+  pictures,
+  program,
+} from "@test-support/needs";
+import { openReceiver } from "@test-support/receiver";
 import { replay } from "@test-support/replay";
 import { makeScratch } from "@test-support/scratch";
 
@@ -39,5 +50,26 @@ describeWith([pictures], "Hand", () => {
     });
     expect([...whichHands[0]].sort()).toEqual([false, true]);
     expect(whichHands).toEqual(turns.map(() => whichHands[0]));
+  });
+});
+
+describeWith([peopleFootage, program("ffmpeg")], "Hand, on a signer", () => {
+  test("small hands that flap are soon found again, each by its own side", async () => {
+    const receiver = await openReceiver();
+    await replayFiltered(
+      [peoplePath("videos/signing-walk.mkv")],
+      stretch(41, 65),
+      ["hand"],
+      ["--to", `channels=${receiver.to}`],
+    ).finally(receiver.close);
+    const wrists = receiver.messages
+      .filter(({ address }) => address.endsWith("/wrist/x"))
+      .map(({ address, args }) => `${address} ${args[0] < 0.47 ? "<" : ">"}`);
+    const countOf = (wanted) => wrists.filter((one) => one === wanted).length;
+    const right = countOf("/hand/right/wrist/x <");
+    const left = countOf("/hand/left/wrist/x >");
+    expect(right).toBeGreaterThanOrEqual(15);
+    expect(left).toBeGreaterThanOrEqual(18);
+    expect(left + right).toBe(wrists.length);
   });
 });

@@ -23,8 +23,10 @@ import {
 import { type Keyed, trackRois } from "../inference/roi-tracker";
 
 export interface HandPose extends Subject {
-  /** From -1, surely a left hand, to 1, surely a right. */
-  readonly rightness: number;
+  /** The crop that it was read from. */
+  readonly crop: Region;
+  /** How likely it is a right hand, by that crop alone. */
+  readonly handedness: number;
   /** 21 points, already in the order of `/hands/arr`. */
   readonly points: readonly Point[];
 }
@@ -39,7 +41,7 @@ const PALMS: BoxNetwork = {
   minConf: 0.5,
 };
 
-const LANDMARKS: Network = {
+export const LANDMARKS: Network = {
   name: "hand_landmark_lite",
   inputPx: 224,
   inputRange: [0, 1],
@@ -57,20 +59,17 @@ const STEADY_POINTS = [0, 1, 2, 3, 5, 6, 9, 10, 13, 14, 17, 18];
 /** The values that the models are published with. */
 const FROM_PALM = { scale: 2.6, rise: 0.5 };
 const MIN_CONF = 0.5;
+/** The model's z is this much smaller than its x and y. */
+const DEPTH_SCALE = 0.4;
 /** At the published scale of 2, the wrist creeps up the arm from crop to crop. */
 const FROM_POINTS = { scale: 1.8, rise: 0.1 };
-
-/** A fist or a blurred hand passes for the other one for a few frames. */
-const SIDE_GAIN = 0.1;
-/** Under this, the mirror image is asked too, since the model favours one side. */
-const SURE_SIDE = 0.5;
 
 /** The hand then fills a third of the view, where the detector is at its best. */
 const CLOSE_VIEW_CROPS = 2;
 /** Wider, since a hand is lost when it moves fast. */
 const LOST_VIEW_CROPS = 3;
 /** A forehead reaches 0.89. Under this, the palm detector must agree. */
-const SURE_CONF = 0.94;
+export const SURE_CONF = 0.94;
 
 const MOST_HANDS = 2;
 /** A second hand is raised to do something, so it must be found quickly. */
@@ -89,7 +88,7 @@ export async function trackHands(
     closeViewCrops: LOST_VIEW_CROPS,
     find: (frame, views) => findInViews(find, frame, views),
     cropFor: cropFromPalm,
-    read: (frame, crop, { last }) => readHand(model, frame, crop, last),
+    read: (frame, crop) => readHand(model, frame, crop),
     explains: hasPalm,
     async verify(frame, hand) {
       if (hand.conf >= SURE_CONF) return true;
@@ -113,7 +112,6 @@ async function readHand(
   model: Model,
   frame: Frame,
   crop: Region,
-  last: HandPose | undefined,
 ): Promise<HandPose | undefined> {
   const request = requestFor(LANDMARKS, crop);
   const [rows, presence, handedness] = await model.run(frame, request);
@@ -126,21 +124,28 @@ async function readHand(
     STEADY_POINTS.map((index) => points[index]),
     angleUpright(points[WRIST], points[MIDDLE_KNUCKLE]),
   );
-  let rightness = 2 * handedness[0] - 1;
-  if (Math.abs(last?.rightness ?? 0) < SURE_SIDE) {
-    const mirror = requestFor(LANDMARKS, { ...crop, width: -crop.width });
-    const [, , mirrored] = await model.run(frame, mirror);
-    rightness = handedness[0] - mirrored[0];
-  }
+  // A hand that points at the camera looks small, and is lost in a crop to match.
+  const lengthPx = (handLength(rows) * crop.width) / LANDMARKS.inputPx;
+  const scale = FROM_POINTS.scale * Math.max(1, lengthPx / core.width);
   return {
     conf: presence[0],
     bounds: boundsOf(points),
-    bestCrop: widen(core, FROM_POINTS.scale, FROM_POINTS.rise),
+    bestCrop: widen(core, scale, FROM_POINTS.rise),
     points,
-    rightness: last
-      ? last.rightness + SIDE_GAIN * (rightness - last.rightness)
-      : rightness,
+    crop,
+    handedness: handedness[0],
   };
+}
+
+/** From the wrist to the middle finger's first joint, in 3D and in input pixels. */
+function handLength(rows: Float32Array): number {
+  const bone = (a: number, b: number): number => {
+    const [x, y, z] = [0, 1, 2].map(
+      (at) => rows[3 * a + at] - rows[3 * b + at],
+    );
+    return Math.hypot(x, y, z / DEPTH_SCALE);
+  };
+  return bone(WRIST, MIDDLE_KNUCKLE) + bone(MIDDLE_KNUCKLE, MIDDLE_KNUCKLE + 1);
 }
 
 function hasPalm(
@@ -153,11 +158,7 @@ function hasPalm(
   return gap < bounds.w / 2;
 }
 
-function isSame(a: HandPose, b: HandPose): boolean {
-  const gaps = a.points.reduce(
-    (sum, point, index) => sum + distance(point, b.points[index]),
-    0,
-  );
-  const side = Math.max(a.bestCrop.width, b.bestCrop.width);
-  return gaps / POINT_COUNT < SAME_HAND_GAP * side;
+function isSame({ bestCrop: a }: HandPose, { bestCrop: b }: HandPose): boolean {
+  const gap = distance([a.centreX, a.centreY], [b.centreX, b.centreY]);
+  return gap < SAME_HAND_GAP * Math.max(a.width, b.width);
 }
