@@ -73,6 +73,8 @@ test("short signs keep their repeats, single letters and punctuation", async () 
     "Row A",
     "No. 4",
     "9.2",
+    "Act 0",
+    "A 5 B",
   ];
   const stills = [];
   for (const [at, text] of texts.entries()) {

@@ -4,6 +4,7 @@ import type { Bounds } from "@/core/geometry/shapes";
 const TOLERANCE = 0.07;
 /** Even two letters of unlike height do not mislead by more. */
 const MAX_TURN_RAD = 0.5;
+const STEP_RAD = 0.02;
 
 /**
  * The angle at which most marks share a baseline or a top line, as letters do.
@@ -14,7 +15,8 @@ export function baselineAngle(
   marks: readonly Bounds[],
   cropRad: number,
 ): number {
-  const tolerance = TOLERANCE * Math.max(...marks.map(({ h }) => h));
+  const height = Math.max(...marks.map(({ h }) => h));
+  const tolerance = TOLERANCE * height;
   const xs = marks.map(({ x, w }) => x + w / 2);
   const lines = [marks.map(({ y }) => y), marks.map(({ y, h }) => y + h)];
 
@@ -31,12 +33,12 @@ export function baselineAngle(
     return score;
   }
 
+  // At a greater angle, the ends of the row would not be side by side.
+  const mostRad = Math.min(MAX_TURN_RAD, height / (xs[xs.length - 1] - xs[0]));
+  const steps = Math.round(mostRad / STEP_RAD);
   let best = { angleRad: 0, score: -Infinity };
-  for (
-    let angleRad = -MAX_TURN_RAD;
-    angleRad <= MAX_TURN_RAD;
-    angleRad += 0.02
-  ) {
+  for (let step = -steps; step <= steps; step++) {
+    const angleRad = step * STEP_RAD;
     const score =
       alignment(Math.tan(angleRad)) + 0.5 * Math.cos(2 * (cropRad + angleRad));
     if (score > best.score) best = { angleRad, score };

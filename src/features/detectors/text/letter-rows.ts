@@ -7,8 +7,8 @@ import { type Letter, linkLetters, MAX_GAP, MAX_SHADE } from "./letter-links";
 export interface LetterRow {
   readonly region: Region;
   readonly letterCount: number;
-  /** Between its characters, in row heights. Known after a close look. */
-  readonly gaps?: readonly number[];
+  /** Its words from left to right. Known after a close look. */
+  readonly words?: readonly LetterRow[];
 }
 
 /** In letter heights: how far a letter's centre may lie off its row. */

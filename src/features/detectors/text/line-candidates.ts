@@ -77,7 +77,7 @@ export async function findLineCandidates(
       EVEN_LEVELS + 3 * noise,
     );
     const lone = boxes
-      .filter(({ isClear }) => isClear)
+      .filter(({ isClear, h }) => isClear && h >= MIN_CLOSE_PX)
       .slice(0, MOST_LONE_LETTERS);
     for (const row of [...findLetterRows(boxes), ...lone.map(rowOfOne)]) {
       rough.push(scored(luma, { ...row, light }));
@@ -99,8 +99,8 @@ async function measureShortRows(
     if (
       found.some(
         (other) =>
-          other.light === light &&
-          (other.gaps || other.letterCount > MOST_CLOSE_LETTERS) &&
+          (other.light === light || other.isBare) &&
+          (other.words || other.letterCount > MOST_CLOSE_LETTERS) &&
           isInRegion(other.region, [region.centreX, region.centreY]),
       )
     )
@@ -114,7 +114,12 @@ async function measureShortRows(
       found.push(scored(frame.luma, { ...closer, light }));
     else if (isBare && letterCount > 1) found.push(candidate);
   }
-  return found.filter(({ isBare }) => isBare).sort(byScore);
+  return found.filter((row) => row.isBare && !isSteepPair(row)).sort(byScore);
+}
+
+/** Any two marks are in a row, so they count only where they are nearly level. */
+function isSteepPair({ letterCount, region }: LetterRow): boolean {
+  return letterCount === 2 && Math.abs(region.angleRad) > Math.PI / 4;
 }
 
 /** A letter that no row has taken may still be part of a level one. */

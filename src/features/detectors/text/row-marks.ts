@@ -58,7 +58,10 @@ export async function marksAlong(
   const middle = view.height / 2;
   const all: Bounds[] = [];
   for (let at = 0; at < blobs.length; at += BLOB_STRIDE) {
-    const [x, y, w, h] = [0, 1, 2, 3].map((i) => blobs[at + i] * scale);
+    const x = blobs[at] * scale;
+    const y = blobs[at + 1] * scale;
+    const w = blobs[at + 2] * scale;
+    const h = blobs[at + 3] * scale;
     const isInLine =
       y < middle + row.height / 2 && y + h > middle - row.height / 2;
     const isWhole =
@@ -70,23 +73,28 @@ export async function marksAlong(
       all.push({ x, y, w, h });
   }
 
-  /** How far toward the ink the levels along a line of the view go, from 0 to 1. */
+  /** How far toward the ink the levels along a line of the view go: least and most, from 0 to 1. */
   function inkAlong(
     fromX: number,
     fromY: number,
     toX: number,
     toY: number,
-  ): number[] {
+  ): [number, number] {
     const ground = grounds[fromX < view.width / 2 ? 0 : grounds.length - 1];
-    return levelsBetween(
+    const levels = levelsBetween(
       frame.luma,
       pointInRegion(view, fromX / view.width, fromY / view.height),
       pointInRegion(view, toX / view.width, toY / view.height),
       12,
-    ).map((level) => ((light ? 1 : -1) * (level - ground)) / contrast);
+    );
+    const low = (Math.min(...levels) - ground) / contrast;
+    const high = (Math.max(...levels) - ground) / contrast;
+    return light ? [low, high] : [-high, -low];
   }
   const isBare = (...line: Parameters<typeof inkAlong>): boolean =>
     inkAlong(...line).every((ink) => Math.abs(ink) <= BARE_SHARE);
+  const isInked = (...line: Parameters<typeof inkAlong>): boolean =>
+    inkAlong(...line)[1] >= MIN_INK;
   const clear = CLEARANCE * row.height;
 
   const centre = view.width / 2;
@@ -97,22 +105,19 @@ export async function marksAlong(
   for (const mark of all.sort((a, b) => offCentre(a) - offCentre(b))) {
     const { x, y, w, h } = mark;
     const [fromX, toX] = [Math.min(x, right), Math.max(x + w, left)];
+    const gap = toX - fromX - w;
+    const mostGap = h < row.height / 2 ? MAX_PUNCTUATION_GAP : MAX_GAP;
+    if (gap > mostGap * row.height) continue;
+    const gapX = x > right ? right : x + w;
     const top = Math.min(y, middle - row.height / 2) - clear;
     const bottom = Math.max(y + h, middle + row.height / 2) + clear;
-    const ink = [
-      ...inkAlong(x, y + h / 2, x + w, y + h / 2),
-      ...inkAlong(x + w / 2, y, x + w / 2, y + h),
-    ];
-    const gap = toX - fromX - w;
-    const gapX = x > right ? right : x + w;
     const isMark =
-      gap <=
-        (h < row.height / 2 ? MAX_PUNCTUATION_GAP : MAX_GAP) * row.height &&
+      isBare(fromX, top, toX, top) &&
+      isBare(fromX, bottom, toX, bottom) &&
       (gap < 3 * clear ||
         isBare(gapX + clear, middle, gapX + gap - clear, middle)) &&
-      Math.max(...ink) >= MIN_INK &&
-      isBare(fromX, top, toX, top) &&
-      isBare(fromX, bottom, toX, bottom);
+      (isInked(x, y + h / 2, x + w, y + h / 2) ||
+        isInked(x + w / 2, y, x + w / 2, y + h));
     if (!isMark) continue;
     marks.push(mark);
     left = Math.min(left, x);

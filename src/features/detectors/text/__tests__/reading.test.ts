@@ -88,6 +88,24 @@ test.each([
   ).toEqual([]);
 });
 
+test("reads word by word where the line is doubtful, and leaves out the rim", async () => {
+  const alone = ["A:95", "5:96", "B:93", "7:60"];
+  const words = alone.map((_, at) => ({
+    region: { ...row(1).region, centreX: 110 + 60 * at, width: 20 },
+    letterCount: 1,
+  }));
+  const fickle = reader(({ region }) =>
+    region.width > 100
+      ? "AS58B:43"
+      : alone[Math.round((region.centreX - 110) / 60)],
+  );
+  const [{ text, box }] = await readLines(fickle, FRAME, [
+    { ...row(4), words },
+  ]);
+  expect(text).toBe("A 5 B");
+  expect(box.x + box.w).toBeLessThan(250);
+});
+
 test("reads upside down only when upright fails", async () => {
   const turned = reader(({ region }) =>
     region.angleRad > 3 ? "Applause:95" : "asnelddy:30",
