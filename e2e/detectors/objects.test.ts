@@ -75,6 +75,26 @@ describeWith([pictures], "Animal", () => {
     }
   });
 
+  test("moves the boxes with the pets between scans", async () => {
+    const stepPx = 10;
+    const placements = Array.from({ length: 5 }, (_, at) => ({
+      shift: [stepPx * at - 20, 0],
+    }));
+    const seen = await show(
+      shotsOf("cats_and_dogs.jpg", placements),
+      ["animal"],
+      "together",
+    );
+    const [first, last] = [seen[0], seen[4]].map(({ frame }) =>
+      animalsIn(frame),
+    );
+    expect(last).toHaveLength(4);
+    last.forEach(({ box, species }, at) => {
+      expect(species).toBe(first[at].species);
+      expect(Math.abs(box.x - first[at].box.x - 4 * stepPx)).toBeLessThan(4);
+    });
+  });
+
   test("keeps people and pets apart", async () => {
     const seen = await show(
       [

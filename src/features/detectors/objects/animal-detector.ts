@@ -3,7 +3,8 @@ import type { Frame } from "@/core/image/frame";
 import type { CreateDetector } from "../detector";
 import { weightedNms } from "../inference/nms";
 import { square } from "../inference/regions";
-import type { Animal } from "../payloads";
+import type { Animal, Box } from "../payloads";
+import { carryBoxes } from "./carried-boxes";
 import { ClassificationCache } from "./classification-cache";
 import {
   loadObjectDetector,
@@ -32,29 +33,36 @@ export const createAnimalDetector: CreateDetector<"animal"> = async (
 ) => {
   const objectsIn = await context.shared(watchScene);
   const find = await loadObjectDetector(context.engines);
-  const cache = new ClassificationCache<Species | undefined>();
+  // Candidates are few, and one poor look must not hide a pet for a second.
+  const cache = new ClassificationCache<Species | undefined>(0);
 
+  async function scan(frame: Frame): Promise<(Box & { species: Species })[]> {
+    const candidates = animalsAmong(await objectsIn(frame))
+      .filter(({ conf }) => conf >= MIN_CANDIDATE_CONF)
+      .slice(0, MOST_ANIMALS);
+    const identified = await cache.of(candidates, frame.timestampMs, (one) =>
+      identify(find, frame, one),
+    );
+    return candidates.flatMap(({ bounds, conf }, index) => {
+      const species = identified[index];
+      return species ? [{ ...partInFrame(bounds, frame), conf, species }] : [];
+    });
+  }
+
+  const animalsIn = carryBoxes(context.engines, {
+    scan,
+    isStillThere: async (frame, box) =>
+      !!(await identify(find, frame, { bounds: box, conf: box.conf })),
+  });
   return {
-    async process(frame) {
-      const candidates = animalsAmong(await objectsIn(frame))
-        .filter(({ conf }) => conf >= MIN_CANDIDATE_CONF)
-        .slice(0, MOST_ANIMALS);
-      const species = await cache.of(candidates, frame.timestampMs, (one) =>
-        identify(find, frame, one),
-      );
-      const animals = candidates.flatMap(({ bounds, conf }, index) =>
-        species[index]
-          ? [
-              {
-                box: { ...partInFrame(bounds, frame), conf },
-                species: species[index],
-              },
-            ]
-          : [],
-      );
+    process: async (frame) => ({
+      boxes: (await animalsIn(frame)).map(({ species, ...box }) => ({
+        box,
+        species,
+      })),
       // No open model gives an animal's joints.
-      return { boxes: animals, poses: [] };
-    },
+      poses: [],
+    }),
   };
 };
 
@@ -76,7 +84,7 @@ function animalsAmong(objects: readonly ObjectDetection[]): ObjectDetection[] {
 async function identify(
   find: ObjectDetector,
   frame: Frame,
-  candidate: ObjectDetection,
+  candidate: Pick<ObjectDetection, "bounds" | "conf">,
 ): Promise<Species | undefined> {
   const { bounds } = candidate;
   const side = Math.max(bounds.w, bounds.h) * CLOSE_MARGIN;

@@ -26,6 +26,9 @@ export class ClassificationCache<V> {
   private readonly associator = new Associator(MEMORY_MS, MAX_COST);
   private readonly entries = new WeakMap<Identity, Entry<V>>();
 
+  /** One that was nothing counts as old after `refutedMs`. */
+  constructor(private readonly refutedMs = FRESH_MS) {}
+
   async of<C extends { readonly bounds: Bounds }>(
     candidates: readonly C[],
     timestampMs: number,
@@ -38,8 +41,8 @@ export class ClassificationCache<V> {
       const candidate = candidates[index];
       const { bounds } = candidate;
       let entry = this.entries.get(identity);
-      const isOld =
-        mayRenew && timestampMs - (entry?.atMs ?? timestampMs) >= FRESH_MS;
+      const freshMs = entry?.value ? FRESH_MS : this.refutedMs;
+      const isOld = mayRenew && entry && timestampMs - entry.atMs >= freshMs;
       if (isOld) mayRenew = false;
       if (
         !entry ||
