@@ -23,7 +23,6 @@ export const firefox: Need = () =>
 export const pictures = folder("MTC_PICTURES");
 export const peopleFootage = folder("MTC_PEOPLE");
 export const opencvDoc = folder("MTC_OPENCV_DOC");
-export const barcodePhotos = folder("MTC_BARCODE_PHOTOS");
 
 /**
  * `describe`, skipped with the reason where something is missing. With

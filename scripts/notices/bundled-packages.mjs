@@ -43,6 +43,7 @@ async function browserFiles() {
     .flatMap((module) => module.resource ?? []);
 }
 
+/** Slow until Metro has cached its work, which `check:native` shares with this. */
 async function phoneFiles() {
   const config = await Metro.loadConfig({ cwd: ROOT });
   const files = [];
