@@ -115,7 +115,9 @@ describeWith([chromium], "the Markers screen", () => {
   test("names a mistake, and saves the sheet that the command makes", async () => {
     const pdf = scratch.path("command.pdf");
     await markers("3", "7", "--size", "60", "--paper", "letter", "--out", pdf);
-    const { page, tap, close, errors } = await openApp();
+    const { page, tap, close, errors } = await openApp({
+      settings: { enabledKinds: [] },
+    });
     try {
       await tap("Settings");
       await tap("Markers");

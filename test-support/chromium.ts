@@ -9,6 +9,10 @@ export interface ChromiumOptions {
   readonly browserFlags?: readonly string[];
 }
 
+/** Chromium looks up its maker's servers by itself, whatever page it shows. */
+const LOOPBACK_ONLY =
+  "--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE localhost, EXCLUDE 127.0.0.1";
+
 /** On this machine, unless another is given. */
 export function launchChromium(
   { clip, camera = "allowed", browserFlags = [] }: ChromiumOptions = {},
@@ -19,6 +23,7 @@ export function launchChromium(
     // Playwright talks to Chromium through pipes, which cross namespaces.
     executablePath: path && machine ? machine.launcherOf(path) : path,
     args: [
+      ...(machine ? [] : [LOOPBACK_ONLY]),
       "--disable-quic",
       "--disable-background-networking",
       "--disable-component-update",
