@@ -31,7 +31,7 @@ describeWith(
       const scene = sharp({ create }).composite([
         { input: await input.png().toBuffer(), gravity: "west" },
       ]);
-      return writeY4m(scratch.path("camera.y4m"), [await stillOf(scene)]);
+      return writeY4m(scratch.path("camera.y4m"), [await stillOf(scene)], 10);
     }
 
     test("5. with the front camera the preview is mirrored, and a hand's x is not", async () => {
