@@ -1,4 +1,4 @@
-import { containment } from "@/core/geometry/boxes";
+import { containment, iou } from "@/core/geometry/boxes";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { Engines } from "../backends/engines";
@@ -10,7 +10,7 @@ import { partInFrame } from "./scene";
 /** Every fifth frame at 30 fps. */
 const SCAN_EVERY_MS = 150;
 /** A carried box that lies this far inside a new one is the same subject. */
-const SEEN_CONTAINMENT = 0.3;
+const SEEN_CONTAINMENT = 0.5;
 
 export interface BoxScanner<B> {
   /** `known` are the last boxes, moved to this frame. */
@@ -36,11 +36,8 @@ export function carryBoxes<B extends Bounds>(
     const seen = await scanner.scan(frame, known);
     const boxes = [...seen];
     // Whatever the last scan saw stays through this one, if a close look agrees.
-    for (const box of known.slice(0, seenCount)) {
-      const isMissed = seen.every(
-        (other) => containment(box, other) < SEEN_CONTAINMENT,
-      );
-      if (isMissed && (await scanner.isStillThere(frame, box))) boxes.push(box);
+    for (const box of missedBy(seen, known.slice(0, seenCount))) {
+      if (await scanner.isStillThere(frame, box)) boxes.push(box);
     }
     seenCount = seen.length;
     return boxes.map((box) => new BoxFlow(box, frame.luma));
@@ -57,6 +54,18 @@ export function carryBoxes<B extends Bounds>(
     flows = scanned;
     return carry(flows, frame);
   };
+}
+
+/** The carried boxes that no box of a scan continues. One may overlap a neighbour's. */
+export function missedBy<B extends Bounds>(
+  seen: readonly Bounds[],
+  carried: readonly B[],
+): B[] {
+  const continues = (box: Bounds, old: B): boolean =>
+    containment(old, box) >= SEEN_CONTAINMENT ||
+    (iou(box, old) > 0 &&
+      carried.every((other) => iou(box, other) <= iou(box, old)));
+  return carried.filter((old) => !seen.some((box) => continues(box, old)));
 }
 
 function carry<B extends Bounds>(

@@ -15,6 +15,8 @@ interface Entry<V> {
   readonly value: V;
   readonly bounds: Bounds;
   readonly atMs: number;
+  /** It was something, and its last look showed nothing. */
+  readonly isDoubted?: boolean;
 }
 
 /**
@@ -50,7 +52,11 @@ export class ClassificationCache<V> {
         (!entry.value && iou(entry.bounds, bounds) < UNMOVED_IOU)
       ) {
         const value = await classify(candidate, entry?.value);
-        entry = { value, bounds, atMs: timestampMs };
+        // One bad look may be a blur. The entry stays old, and gets another.
+        entry =
+          entry?.value && !value && !entry.isDoubted
+            ? { ...entry, isDoubted: true }
+            : { value, bounds, atMs: timestampMs };
         this.entries.set(identity, entry);
       }
       values.push(entry.value);

@@ -46,3 +46,27 @@ test("a refuted candidate gets another look only once it has moved", async () =>
   await see(200, 130);
   expect(classify).toHaveBeenCalledTimes(2);
 });
+
+test.each([
+  [
+    [true, false, true],
+    [true, true, true],
+  ],
+  [
+    [true, false, false],
+    [true, true, false],
+  ],
+])(
+  "it takes two bad looks in a row to drop someone: %j",
+  async (looks, expected) => {
+    const cache = new ClassificationCache();
+    const candidates = [{ bounds: { x: 0, y: 0, w: 100, h: 100 } }];
+    const values = [];
+    for (const [at, timestampMs] of [0, 1000, 1150].entries()) {
+      values.push(
+        ...(await cache.of(candidates, timestampMs, async () => looks[at])),
+      );
+    }
+    expect(values).toEqual(expected);
+  },
+);

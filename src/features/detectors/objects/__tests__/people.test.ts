@@ -1,5 +1,6 @@
 import { contains } from "@/core/geometry/boxes";
 import { torsoOf } from "../../body/torsos";
+import { missedBy } from "../carried-boxes";
 import { mergePeople, steadied } from "../people";
 
 const FRAME = { width: 1280, height: 720 };
@@ -62,4 +63,12 @@ test("a box is steadied by its own carried box, and not by a neighbour's", () =>
   );
   expect(steadied(scanned, [neighbour, own])).toEqual({ ...scanned, x: 206 });
   expect(steadied(scanned, [neighbour])).toEqual(scanned);
+});
+
+test("a scan that sees only her neighbour has missed a dancer, though they overlap", () => {
+  const [dancer, neighbour, moved] = [100, 190, 310].map(
+    (x) => box(x, 160, 1).bounds,
+  );
+  expect(missedBy([neighbour], [dancer, neighbour])).toEqual([dancer]);
+  expect(missedBy([dancer, moved], [dancer, neighbour])).toEqual([]);
 });
