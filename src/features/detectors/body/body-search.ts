@@ -28,7 +28,7 @@ const MIN_SIZE_SHARE = 1 / 6;
 /** A torso that is this sure gives a better first crop than a box does. */
 const WELL_PLACED_CONF = 0.8;
 /** Things get boxes up to about this. */
-const FAINT_BOX_CONF = 0.4;
+export const FAINT_BOX_CONF = 0.4;
 /** The pose model's crop is this much larger than a standing person. */
 const BOX_MARGIN = 1.4;
 /** A box and the person in it overlap at least this much. */

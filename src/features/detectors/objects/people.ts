@@ -6,6 +6,7 @@ import {
   type Size,
   isInFrame,
 } from "@/core/geometry/shapes";
+import { FAINT_BOX_CONF } from "../body/body-search";
 import { cropAround, TORSO } from "../body/torsos";
 import type { Detection } from "../inference/nms";
 import { partInFrame } from "./scene";
@@ -15,9 +16,7 @@ export interface Candidate extends Detection {
   readonly isGuess?: boolean;
 }
 
-/** People reach 0.37 and more; helmets and shadows stay under 0.32. */
-const MIN_NEW_CONF = 0.35;
-/** Lower for someone seen a frame ago, so that the count does not flicker. */
+/** A faint box will do for someone seen a frame ago, so that the count does not flicker. */
 const MIN_KNOWN_CONF = 0.25;
 const KNOWN_IOU = 0.5;
 /** More would have a box lag behind someone who stands up. */
@@ -83,7 +82,7 @@ function isSure(
   known: readonly Bounds[],
 ): boolean {
   const isKnown = known.some((box) => iou(box, bounds) >= KNOWN_IOU);
-  return conf >= (isKnown ? MIN_KNOWN_CONF : MIN_NEW_CONF);
+  return conf >= (isKnown ? MIN_KNOWN_CONF : FAINT_BOX_CONF);
 }
 
 function isEcho(
