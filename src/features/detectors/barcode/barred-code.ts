@@ -1,13 +1,33 @@
-import { grown, quadCentre, quadContains, sidesOf } from "@/core/geometry/quad";
+import { UNIT_SQUARE } from "@/core/geometry/homography";
+import {
+  grown,
+  largestMove,
+  mapQuad,
+  quadCentre,
+  quadContains,
+  sidesOf,
+} from "@/core/geometry/quad";
+import {
+  between,
+  boundsOf,
+  distance,
+  type Quad,
+  turn,
+} from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { learnProfile, matchProfile } from "./follow/bar-profile";
-import { LINEAR_FORMATS } from "./formats";
-import { traceBarOutline } from "./learn/bar-outline";
+import { STACKED_FORMATS } from "./formats";
+import { acrossBars, traceBarOutline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
+import { isEnclosed } from "./vet/enclosure";
 
 /** Off the middle, where two rows of a stacked code often meet. */
 const MIDDLE_LINE = 0.44;
+/** A band of light or a finger can lead one tracing astray. */
+const STACK_LINES = [MIDDLE_LINE, 0.2, 0.75];
+/** Of a stack's length. A tracing further from a reader's sound corners has gone astray. */
+const NEAR_SHARE = 0.05;
 
 /** A band's first and last lines may graze the ends of the bars. This share of its length is clear of them. */
 const INSET_SHARE = 0.02;
@@ -28,10 +48,12 @@ export function outlined(luma: Plane, code: DecodedCode): DecodedCode[] {
     const outline = traceBarOutline(luma, code, share);
     return outline && { ...code, ...outline, isBand: false };
   };
+  if (STACKED_FORMATS.includes(format))
+    return [outlinedStack(luma, band, tracedAt)];
+
   const { width, height } = sidesOf(quad);
   const middle = tracedAt(MIDDLE_LINE);
   if (middle && sidesOf(middle.quad).height > 0.75 * height) return [middle];
-  if (!LINEAR_FORMATS.includes(format)) return [band];
 
   const inset = Math.min(0.5, (INSET_SHARE * width) / height);
   const [top, bottom] = [tracedAt(inset), tracedAt(1 - inset)];
@@ -46,6 +68,58 @@ export function outlined(luma: Plane, code: DecodedCode): DecodedCode[] {
   if (format.startsWith("GS1DataBar"))
     return areTwo && haveSameBars(luma, top, bottom) ? [top, bottom] : [band];
   return areTwo ? [top, bottom] : [top ?? bottom ?? middle ?? band];
+}
+
+/** Still a band if no outline is borne out. */
+function outlinedStack(
+  luma: Plane,
+  band: DecodedCode,
+  tracedAt: (share: number) => DecodedCode | undefined,
+): DecodedCode {
+  const asRead = { ...band, isBand: false };
+  const nearPx = NEAR_SHARE * sidesOf(band.quad).width;
+  // Readers find both ends of a MicroPDF417, but may guess a PDF417's far one.
+  const isBorneOut = (guess: DecodedCode): boolean =>
+    band.format === "PDF417"
+      ? isEnclosed(luma, guess)
+      : largestMove(guess.quad, band.quad) < nearPx;
+  const isReadWhole = isBorneOut(asRead);
+  for (const share of STACK_LINES) {
+    const traced = tracedAt(share);
+    if (
+      traced &&
+      !(isReadWhole && stopsShort(traced.quad, band.quad)) &&
+      isBorneOut(traced)
+    )
+      return traced;
+  }
+  if (isReadWhole) return asRead;
+  const box = { ...asRead, quad: boxAround(luma, band.quad) };
+  return isBorneOut(box) ? box : band;
+}
+
+/** Whether a side is clearly shorter than what the reader saw of it. */
+function stopsShort([a, b, c, d]: Quad, read: Quad): boolean {
+  return (
+    distance(a, d) < 0.9 * distance(read[0], read[3]) ||
+    distance(b, c) < 0.9 * distance(read[1], read[2])
+  );
+}
+
+/** Square to the bars. It mends one corner that a scratch or a shadow drew in. */
+function boxAround(luma: Plane, quad: Quad): Quad {
+  const [first, last] = [between(quad[0], quad[3]), between(quad[1], quad[2])];
+  const [x, y] = acrossBars(luma, first, last);
+  const angleRad = Math.atan2(y, x);
+  const {
+    x: left,
+    y: top,
+    w,
+    h,
+  } = boundsOf(quad.map((at) => turn(at, -angleRad)));
+  return mapQuad(UNIT_SQUARE, ([u, v]) =>
+    turn([left + u * w, top + v * h], angleRad),
+  );
 }
 
 function haveSameBars(luma: Plane, a: DecodedCode, b: DecodedCode): boolean {

@@ -7,7 +7,7 @@ import type {
   CodeReader,
   CodeRequest,
 } from "../backends/code-reader";
-import { MATRIX_FORMATS } from "./formats";
+import { MATRIX_FORMATS, STACKED_FORMATS } from "./formats";
 import type { Outline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
 import { type WireIdentity, wireIdentity } from "./wire-identity";
@@ -21,6 +21,8 @@ export interface DecodedCode extends WireIdentity {
   readonly quad: Quad;
   /** The quad is only the part of a barred code that was scanned. */
   readonly isBand: boolean;
+  /** A barred code was read on no more than two rows of pixels. */
+  readonly isGlimpse: boolean;
   /** How sure the top and bottom of a barred code's outline are. */
   readonly ends?: Outline["ends"];
   /** What the reader was asked. */
@@ -29,6 +31,11 @@ export interface DecodedCode extends WireIdentity {
 
 export function isSameCode(a: WireIdentity, b: WireIdentity): boolean {
   return a.symbology === b.symbology && a.payload === b.payload;
+}
+
+/** A reader can read a part of a stacked code, and guess the rest, so its corners count only once they are borne out. */
+export function isPlaced({ format, isBand }: DecodedCode): boolean {
+  return !isBand || !STACKED_FORMATS.includes(format);
 }
 
 export async function decode(
@@ -49,6 +56,7 @@ export async function decode(
       inverted,
       request,
       isBand: !MATRIX_FORMATS.includes(format),
+      isGlimpse: sidesOf(corners).height < 2,
       quad: mirrored === undefined ? quad : woundAs(format, quad, !mirrored),
     };
   });

@@ -9,19 +9,13 @@ import {
   largestMove,
   mapQuad,
   sidesOf,
-  withHeight,
 } from "@/core/geometry/quad";
-import {
-  between,
-  distance,
-  type Quad,
-  stepped,
-  turn,
-} from "@/core/geometry/shapes";
+import { between, type Quad, stepped } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { matchSharp } from "./follow/follow";
 import type { Match } from "./follow/match";
+import { keepingHeight, NUDGE_PX, nudged } from "./keep-shape";
 import { learnBars } from "./learn/edge-template";
 import { learn } from "./learn/learn";
 import { modulePxOf, type Pattern } from "./learn/pattern";
@@ -39,7 +33,6 @@ const MOST_SHRINK_SHARE = 0.04;
  * modules. A sound match moves only a little toward such a tracing.
  */
 const SLIP_MODULES = 6;
-const NUDGE_PX = 1.2;
 
 /** With fewer of its edges seen, a pattern is learnt again. */
 const FRESH_SHARE = 0.85;
@@ -61,7 +54,11 @@ export function reconcileBars(
     known &&
     (followed?.seenShare ? followed : matchSharp(luma, known, outline));
   if (!known || !match) {
-    const quad = (code.isBand && followed?.quad) || outline;
+    const mayHaveSlipped = !known && code.ends && !code.ends.includes("cut");
+    const quad =
+      (code.isBand && followed?.quad) ||
+      (mayHaveSlipped && nudged(last, code.quad)) ||
+      outline;
     return learn(luma, { ...code, quad }) ?? { pattern: known, quad };
   }
 
@@ -112,7 +109,10 @@ function corrected(
   const [left, right] = [
     [0, 3],
     [1, 2],
-  ].map(([a, b]) => Math.abs(steps[a][0] + steps[b][0]) * width > 2 * leastPx);
+  ].map(
+    ([a, b]) =>
+      Math.max(Math.abs(steps[a][0]), Math.abs(steps[b][0])) * width > leastPx,
+  );
   const [top, bottom] = ends.map((kind, v) => {
     const outwardPx =
       ((steps[2 * v][1] + steps[2 * v + 1][1]) / 2) * (v ? height : -height);
@@ -128,40 +128,6 @@ function corrected(
       h,
       (u ? right : left) ? u + steps[i][0] : u,
       (v ? bottom : top) ? v + steps[i][1] : v,
-    ),
-  );
-}
-
-/** The tracing, with an end that is in doubt put where the last shape had it. */
-function keepingHeight({ quad, ends }: DecodedCode, last: Quad): Quad {
-  if (!ends || ends.every((kind) => kind === "firm")) return quad;
-  const before = sidesOf(last);
-  const { width, height } = sidesOf(quad);
-  const heightPx = (before.height * width) / before.width;
-  const strayPx = (a: number, b: number): number =>
-    distance(between(quad[a], quad[b]), between(last[a], last[b]));
-  const isTop = ends.includes("firm")
-    ? ends[1] === "firm"
-    : strayPx(0, 1) > strayPx(2, 3);
-  const doubted = ends[isTop ? 0 : 1];
-  if (doubted === "cut" && height > heightPx) return quad;
-  if (doubted === "vague" && ends.includes("firm"))
-    return carried(last, quad, isTop ? 2 : 0);
-  return withHeight(quad, heightPx, isTop ? "top" : "bottom");
-}
-
-/** The shape, moved, turned and scaled so that one of its sides lies on the same side of `onto`. */
-function carried(shape: Quad, onto: Quad, side: number): Quad {
-  const [from, to] = [shape, onto].map((quad) =>
-    stepped(quad[side + 1], quad[side], -1),
-  );
-  const angleRad = Math.atan2(to[1], to[0]) - Math.atan2(from[1], from[0]);
-  const scale = Math.hypot(...to) / Math.hypot(...from);
-  return mapQuad(shape, (corner) =>
-    stepped(
-      onto[side],
-      turn(stepped(corner, shape[side], -1), angleRad),
-      scale,
     ),
   );
 }

@@ -1,7 +1,7 @@
 import { largestMove } from "@/core/geometry/quad";
 import type { Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import type { DecodedCode } from "./decoded-code";
+import { type DecodedCode, isPlaced } from "./decoded-code";
 import { matchSharp } from "./follow/follow";
 import { type Match, SHARPER } from "./follow/match";
 import { learn } from "./learn/learn";
@@ -22,14 +22,15 @@ export interface Reconciled {
   readonly quad: Quad;
 }
 
-/** Settles a 2D code's corners and pattern when it has been read, and perhaps also followed. */
+/** Settles a 2D code's corners and pattern when it has been read, and perhaps also followed. Undefined if nothing places it. */
 export function reconcile(
   luma: Plane,
   code: DecodedCode,
   known: Pattern | undefined,
   followed: Match | undefined,
-): Reconciled {
+): Reconciled | undefined {
   const match = known && agreeingMatch(luma, code, known, followed);
+  if (!isPlaced(code)) return match && { pattern: known, quad: match.quad };
   if (
     match &&
     known.kind === "grid" &&
@@ -76,7 +77,6 @@ function supersedes(
     return sharpness > (isSameSize ? AS_SHARP : SHARPER);
   }
   if (!match) return true;
-  if (code.isBand) return false;
 
   const isAstray =
     largestMove(match.quad, code.quad) >

@@ -3,6 +3,7 @@ import {
   quadContains,
   grown,
   isClockwise,
+  isQuadInFrame,
   largestMove,
   sidesOf,
 } from "@/core/geometry/quad";
@@ -26,7 +27,7 @@ import { reconcileBars } from "./reconcile-bars";
 /** A code that is not seen is looked for, and keeps its place in the order, this long. */
 const MEMORY_MS = 700;
 
-/** For this many frames it is read where it should be. After that it could be anywhere. */
+/** For this many frames it is read in every way where its motion leads. After that, only in the frame's own pixels. */
 const NEARBY_FRAMES = 3;
 
 /** An edge template is read again this often, as its text or corners may be off. */
@@ -100,6 +101,8 @@ export class TrackedCode {
         ? 0
         : 0.4 * Math.min(width, height) + largestMove(this.motion.quad, quad),
     });
+    if (!match && this.missedFrames >= NEARBY_FRAMES)
+      return isQuadInFrame(quad, frame) ? requests.slice(-1) : [];
     if (this.isSeen && !isPartial) return requests.slice(0, 1);
     // Without a pattern there is only the reader, and what last worked may again.
     if (this.missedFrames === 0 && !pattern)
@@ -137,9 +140,11 @@ export class TrackedCode {
       rough,
       this.pattern ? modulePxOf(this.pattern, rough) : READABLE_MODULE_PX,
     );
-    const { pattern, quad } = LINEAR_FORMATS.includes(code.format)
+    const reconciled = LINEAR_FORMATS.includes(code.format)
       ? reconcileBars(luma, found, this.pattern, this.match, this.motion.quad)
       : reconcile(luma, found, this.pattern, this.match);
+    if (!reconciled) return;
+    const { pattern, quad } = reconciled;
     this.pattern = pattern;
     const corners = quad === this.match?.quad ? this.match.corners : undefined;
     this.match = {
@@ -182,7 +187,7 @@ export class TrackedCode {
   private needsReading({ timestampMs }: Frame): boolean {
     const { match } = this;
     if (this.wasRead) return false;
-    if (!match) return this.missedFrames < NEARBY_FRAMES;
+    if (!match) return true;
     if (match.certainty === "certain")
       return (
         (match.isSharper || this.pattern?.kind !== "grid") &&

@@ -10,13 +10,14 @@ import type { CodeReader, CodeRequest } from "../backends/code-reader";
 import type { Detector } from "../detector";
 import type { Barcode } from "../payloads";
 import { outlined } from "./barred-code";
-import { isSameCode, decode, type DecodedCode } from "./decoded-code";
+import { isPlaced, isSameCode, decode, type DecodedCode } from "./decoded-code";
 import { LINEAR_FORMATS } from "./formats";
 import { isBelievable } from "./learn/learn";
 import { LightMeter } from "./search/light-meter";
 import { SearchPlan } from "./search/search-plan";
 import { TrackedCode } from "./tracked-code";
 import { vetLinear } from "./vet/vet-linear";
+import { vetPdf417 } from "./vet/vet-pdf417";
 
 /** Twice what a message holds, which leaves room for codes that are out of sight. */
 const MOST_TRACKS = 64;
@@ -89,18 +90,20 @@ export class BarcodeTracker implements Detector<"barcode"> {
           this.seenAt(frame, traced).some((track) => isOldNews(traced, track))
         )
           continue;
-        const code = LINEAR_FORMATS.includes(traced.format)
-          ? await this.vet(frame, traced)
-          : traced;
+        const code = await this.vet(frame, found, traced);
         if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
       }
     }
   }
 
-  private vet(
+  private async vet(
     frame: Frame,
+    found: DecodedCode,
     traced: DecodedCode,
   ): Promise<DecodedCode | undefined> {
+    if (traced.format === "PDF417")
+      return vetPdf417(this.reader, frame, found, traced);
+    if (!LINEAR_FORMATS.includes(traced.format)) return traced;
     const here = this.tracks.filter((track) => track.isAt(frame, traced));
     return vetLinear(this.reader, frame, traced, {
       known: here.map((track) => track.code),
@@ -137,7 +140,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
 
     if (owner) {
       if (!owner.wasRead) owner.confirm(frame, code);
-    } else if (this.tracks.length < MOST_TRACKS) {
+    } else if (this.tracks.length < MOST_TRACKS && isPlaced(code)) {
       const isReplaced = (track: TrackedCode): boolean =>
         !track.isSeen &&
         track.code.format === code.format &&

@@ -1,3 +1,9 @@
+import {
+  homographyOf,
+  project,
+  stepInCode,
+  UNIT_SQUARE,
+} from "@/core/geometry/homography";
 import { largestMove, mapQuad, quadCentre } from "@/core/geometry/quad";
 import { stepped, type Quad } from "@/core/geometry/shapes";
 import type { Frame, Plane } from "@/core/image/frame";
@@ -84,8 +90,20 @@ export function follow(
   // Without blur, edges are the better witness: where they fail, so must this.
   if (isSharp(fit.blur)) return sharp ?? { ...blurred, certainty: "doubtful" };
   return sharp?.certainty === "certain"
-    ? { ...sharp, quad: fit.quad, corners: undefined }
+    ? {
+        ...sharp,
+        quad: pattern.bars ? slidTo(sharp.quad, fit.quad) : fit.quad,
+        corners: undefined,
+      }
     : blurred;
+}
+
+/** The quad with the other's sides. A linear code's edges hold it in height better than its grey levels do. */
+function slidTo(quad: Quad, other: Quad): Quad {
+  const h = homographyOf(quad);
+  return mapQuad(UNIT_SQUARE, ([u, v], i) =>
+    project(h, u + stepInCode(h, u, v, stepped(other[i], quad[i], -1))[0], v),
+  );
 }
 
 /** Little but its rim holds a blurred linear code in height, so the fit may stretch or skew it. */

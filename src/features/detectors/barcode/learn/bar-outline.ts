@@ -15,7 +15,7 @@ import {
   scatterV,
 } from "@/core/image/sampling";
 import type { DecodedCode } from "../decoded-code";
-import { LINEAR_FORMATS } from "../formats";
+import { LINEAR_FORMATS, STACKED_FORMATS } from "../formats";
 import { withoutBands } from "../probe/light-bands";
 import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import { type BarEnd, type Flank, traceToEnd } from "./bar-trace";
@@ -39,6 +39,12 @@ const LEAST_HEIGHT_RATIO = 0.6;
 /** Few linear codes reach further from a scan line than this share of their length. */
 const BAR_REACH = 0.6;
 
+/** Perspective does not make a band's middle line this much shorter than its bars reach. */
+const WHOLE_SHARE = 0.85;
+
+/** A line with fewer runs between two codes, or beside one. */
+const LEAST_EDGES = 14;
+
 export interface Outline {
   /** Clockwise. */
   readonly quad: Quad;
@@ -54,24 +60,25 @@ export function traceBarOutline(
   code: DecodedCode,
   share: number,
 ): Outline | undefined {
-  const { format, quad } = code;
-  const first = between(quad[0], quad[3], share);
-  const last = between(quad[1], quad[2], share);
-  const forward = acrossBars(frameLuma, first, last);
+  const { format } = code;
+  const { first, last, forward } = lineAcross(frameLuma, code, share);
   const down: Point = [-forward[1], forward[0]];
   const up: Point = [-down[0], -down[1]];
   const line = homographyOf(widened(first, last, down, 0, 1));
-  const edges = scanEdges(frameLuma, line, 0, 0, READER_ERROR);
   const lengthPx =
     (last[0] - first[0]) * forward[0] + (last[1] - first[1]) * forward[1];
-  const module = narrowWidth([edges]);
-  const modulePx = module * lengthPx;
+  const rough = scanEdges(frameLuma, line, 0, 0, READER_ERROR);
   const reachPx = BAR_REACH * lengthPx;
   const luma = withoutBands(
     frameLuma,
     widened(first, last, down, -reachPx, reachPx),
-    modulePx,
+    narrowWidth([rough]) * lengthPx,
   );
+  const edges =
+    luma === frameLuma ? rough : scanEdges(luma, line, 0, 0, READER_ERROR);
+  if (edges.length < LEAST_EDGES) return undefined;
+  const module = narrowWidth([edges]);
+  const modulePx = module * lengthPx;
 
   const polarity = code.inverted ? -1 : 1;
   const flankAt = (at: number, side: number, width: number): Flank => ({
@@ -94,6 +101,38 @@ export function traceBarOutline(
     flanks.map((flank) => traceToEnd(luma, flank, down)),
     modulePx,
   );
+}
+
+/**
+ * From end to end of the band. A reader may join parts of a code that it met on
+ * different rows, or guess a stacked code's far end. Then only the bars give the line.
+ */
+function lineAcross(
+  luma: Plane,
+  { format, quad }: DecodedCode,
+  share: number,
+): { first: Point; last: Point; forward: Point } {
+  const first = between(quad[0], quad[3], share);
+  const last = between(quad[1], quad[2], share);
+  const forward = acrossBars(luma, first, last);
+  const isStacked = STACKED_FORMATS.includes(format);
+  const from = isStacked ? first : between(first, last);
+  const along = quad.map(
+    ([x, y]) => (x - from[0]) * forward[0] + (y - from[1]) * forward[1],
+  );
+  const [start, end] = [Math.min(...along), Math.max(...along)];
+  const reached = (along[1] + along[2] - along[0] - along[3]) / 2;
+  if (reached < WHOLE_SHARE * (end - start))
+    return {
+      first: stepped(from, forward, start),
+      last: stepped(from, forward, end),
+      forward,
+    };
+  return {
+    first,
+    last: isStacked ? stepped(first, forward, reached) : last,
+    forward,
+  };
 }
 
 function widened(

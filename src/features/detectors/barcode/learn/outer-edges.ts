@@ -4,7 +4,8 @@ import type { Plane } from "@/core/image/frame";
 import { lumaAt } from "@/core/image/sampling";
 import type { DecodedCode } from "../decoded-code";
 import { LINEAR_FORMATS } from "../formats";
-import { type ScanEdge, scanEdges } from "../probe/scan-line";
+import type { ScanEdge } from "../probe/scan-line";
+import { stopPatternEnd } from "./pdf417-guards";
 
 /** Shares of a code's length by which a reader usually misses its ends, and at worst. */
 export const READER_ERROR = 0.04;
@@ -12,8 +13,8 @@ const LOOSE_END = 0.15;
 
 /** A bar that is darker than the quiet zone by this much is no noise. */
 const FAINT_LEVELS = 10;
-/** A narrow bar, and the widest space before it. */
-const OUTER_BAR_MODULES = 4.5;
+/** Blur can merge a run of narrow bars this long. */
+const OUTER_BAR_MODULES = 8;
 
 /** A line across the bars, with 0 and 1 where the reader has their ends. */
 export interface Scan {
@@ -30,8 +31,7 @@ export function outerEdges(
 ): [start: number, end: number] {
   const polarity = code.inverted ? -1 : 1;
   const stop =
-    code.format === "PDF417" &&
-    stopPatternEnd(luma, scan.line, scan.module, polarity);
+    code.format === "PDF417" && stopPatternEnd(luma, scan.line, polarity);
   return [
     outerEdge(luma, code, scan, -1),
     stop || outerEdge(luma, code, scan, 1),
@@ -49,48 +49,28 @@ function outerEdge(
   if (!LINEAR_FORMATS.includes(format))
     return nearestEdge(edges, end, rise, READER_ERROR);
 
-  let at = nearestEdge(edges, end, rise, LOOSE_END);
+  if (format.startsWith("GS1DataBar")) {
+    // Readers may leave out DataBar's guard: one more narrow space and bar.
+    const inner = nearestEdge(edges, end, rise, 2 * module);
+    const guardEnd = inner + side * 2 * module;
+    const found = nearestEdge(edges, guardEnd, rise, 0.6 * module);
+    return found === guardEnd ? inner : found;
+  }
+
+  const at = nearestEdge(edges, end, rise, LOOSE_END);
   // Blur or the frame's edge can hide an outer bar from the scan, though the reader saw it.
   const beyond = project(line, end + side * 0.7 * module, 0);
   const paperAt = (point: Point): number =>
     rise * side * lumaAt(luma, point[0], point[1]);
   const bar = paperAt(project(line, end - side * 0.25 * module, 0));
   const space = paperAt(project(line, at + side * 0.4 * module, 0));
-  const isHidden =
-    space > bar &&
-    (!isInFrame(beyond, luma) || paperAt(beyond) - bar > FAINT_LEVELS);
+  const isHidden = isInFrame(beyond, luma)
+    ? paperAt(beyond) - bar > FAINT_LEVELS
+    : space > bar;
   const shortModules = (side * (end - at)) / module;
-  if (isHidden && shortModules > 0.9 && shortModules < OUTER_BAR_MODULES)
-    at = end;
-  if (!format.startsWith("GS1DataBar")) return at;
-
-  // Readers leave out DataBar's guard: one more narrow space and bar.
-  const guardEnd = at + side * 2 * module;
-  const found = nearestEdge(edges, guardEnd, rise, 0.6 * module);
-  return found === guardEnd ? at : found;
-}
-
-/**
- * A reader that misses PDF417's stop pattern takes the code for a compact one,
- * two codewords shorter. The pattern is a bar of 7 modules, then 11 more in 8.
- */
-function stopPatternEnd(
-  luma: Plane,
-  line: Homography,
-  module: number,
-  polarity: number,
-): number | undefined {
-  const edges = scanEdges(luma, line, 0, 0, 40 * module);
-  const start = edges.findIndex(({ at, rise }, i) => {
-    if (at < 1 - 24 * module || rise === polarity || i + 9 >= edges.length)
-      return false;
-    const bar = edges[i + 1].at - at;
-    const whole = edges[i + 9].at - at;
-    return (
-      Math.abs(bar / whole - 7 / 18) < 0.05 && Math.abs(whole / module - 18) < 6
-    );
-  });
-  return start < 0 ? undefined : edges[start + 9].at;
+  return isHidden && shortModules > 0.6 && shortModules < OUTER_BAR_MODULES
+    ? end
+    : at;
 }
 
 /** `to` itself, if none is `within` reach. */

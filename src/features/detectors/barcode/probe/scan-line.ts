@@ -1,5 +1,9 @@
-import { type Homography, project } from "@/core/geometry/homography";
-import { clamp, distance } from "@/core/geometry/shapes";
+import {
+  type Homography,
+  homographyOf,
+  project,
+} from "@/core/geometry/homography";
+import { clamp, distance, isInFrame, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { lumaAt } from "@/core/image/sampling";
 
@@ -108,4 +112,18 @@ export function narrowWidth(lines: readonly (readonly ScanEdge[])[]): number {
   }
   // About half of all bars and spaces are one module wide: take their middle.
   return gaps.sort((a, b) => a - b)[gaps.length >> 2] ?? 1;
+}
+
+/** Levels in a code's own plane, with paper above ink, and NaN beyond the frame. */
+export function levelsOf(
+  luma: Plane,
+  { quad, inverted }: { readonly quad: Quad; readonly inverted: boolean },
+): (u: number, v: number) => number {
+  const h = homographyOf(quad);
+  return (u, v) => {
+    const point = project(h, u, v);
+    return isInFrame(point, luma)
+      ? (inverted ? -1 : 1) * lumaAt(luma, point[0], point[1])
+      : NaN;
+  };
 }

@@ -8,12 +8,12 @@ const LEAST_PIXELS = 30_000;
 /** Overspending is made up for, but over no more frames than this. */
 const MOST_DEBT_FRAMES = 4;
 
-/** Even in debt, any crop smaller than the first is read, and one sure candidate smaller than the second. */
+/** Even in debt, any crop smaller than the first is read, and a frame's most urgent one if smaller than the second. */
 const SMALL_PIXELS = 20_000;
-const SURE_PIXELS = 200_000;
+const URGENT_PIXELS = 200_000;
 
 /** Turning a crop costs about as much, for each pixel of the frame, as reading one. */
-function pixelsOf({ size, region }: Crop): number {
+export function pixelsOf({ size, region }: Crop): number {
   return (
     size.width * size.height +
     (region.angleRad ? region.width * region.height : 0)
@@ -25,7 +25,7 @@ export class Allowance {
   private readonly framePixels: number;
   private debtPixels = 0;
   private readsLeft = 0;
-  private hadSure = false;
+  private hadUrgent = false;
 
   constructor({ width, height }: Size) {
     this.framePixels = Math.max(LEAST_PIXELS, PIXEL_SHARE * width * height);
@@ -42,18 +42,23 @@ export class Allowance {
       ? -Infinity
       : clamp(this.debtPixels, 0, MOST_DEBT_FRAMES * framePixels) - framePixels;
     this.readsLeft = reads;
-    this.hadSure = false;
+    this.hadUrgent = false;
   }
 
-  admits(crops: readonly Crop[], isSure: boolean): boolean {
-    const pixels = pixelsOf(crops[0]);
-    if (isSure && !this.hadSure && pixels < SURE_PIXELS)
-      return (this.hadSure = true);
+  /** To be asked in order of urgency. */
+  admits(crops: readonly Crop[]): boolean {
+    if (!this.hadUrgent && pixelsOf(crops[0]) < URGENT_PIXELS)
+      return (this.hadUrgent = true);
     return (
       !this.isSpent ||
       (this.readsLeft > 0 &&
         crops.every((crop) => pixelsOf(crop) < SMALL_PIXELS))
     );
+  }
+
+  /** A find costs nothing, as it will not be back. */
+  noteFind(): void {
+    this.hadUrgent = false;
   }
 
   charge(crop: Crop): void {

@@ -1,9 +1,17 @@
-import type { Size } from "@/core/geometry/shapes";
+import type { Quad, Size } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { barCandidate, growBars } from "./bar-patches";
-import { type Cell, ChangeGrid } from "./change-grid";
+import { type Cell, CellGrid } from "./cell-grid";
+import { ChangeWatch } from "./change-watch";
+import type { Exposure } from "./light-meter";
 import { growModules, matrixCandidate } from "./matrix-patches";
-import { type Candidate, oneWayShare, type Patch } from "./patches";
+import {
+  type Candidate,
+  CLEAR_LIKENESS,
+  oneWayShare,
+  type Patch,
+} from "./patches";
+import { TextureMap } from "./texture-map";
 
 /** Twelve probes of bars nearly all agree, and those of PDF417's rows often do. */
 const BARS_SHARE = 0.5;
@@ -14,9 +22,6 @@ const MODULES_SHARE = 0.85;
 const SEED_TEXTURE = 1.5;
 const BOLD_TEXTURE = 2.5;
 const FAINT_SHARE = 1 / 6;
-
-/** Below this a candidate is left to the sweeps. */
-const LEAST_LIKENESS = 0.9;
 
 /** A suspect's crops hold it for this long while it moves. One that stays the same stands for the second. */
 const MOVING_FRAMES = 2;
@@ -36,7 +41,9 @@ export function patience(waitedFrames: number): number {
 
 /** Keeps a list of what looks like codes, at one scale, as the picture changes. */
 export class CandidateFinder {
-  readonly grid: ChangeGrid;
+  readonly grid: CellGrid;
+  readonly changes: ChangeWatch;
+  private readonly textures: TextureMap;
   private suspects: Suspect[] = [];
 
   constructor(
@@ -45,14 +52,37 @@ export class CandidateFinder {
     /** Smaller modules, and all bars, are left to the finder for which this is 0. */
     private readonly leastModulePx: number,
   ) {
-    this.grid = new ChangeGrid(size, cellCount);
+    this.grid = new CellGrid(size, cellCount);
+    this.changes = new ChangeWatch(this.grid);
+    this.textures = new TextureMap(this.grid);
+  }
+
+  /** Starts a frame by noting the cells that have changed, or that a followed code has left. */
+  watch(
+    luma: Plane,
+    now: number,
+    exposure: Exposure,
+    followed: readonly Quad[],
+  ): void {
+    const { grid, changes, textures } = this;
+    const markStale = (cell: Cell): void => textures.markStale(cell, now);
+    const wereCovered = grid.takeCovered();
+    grid.cover(followed, now);
+    wereCovered.forEach(markStale);
+    changes.look(luma, now, markStale);
+    textures.adaptTo(exposure);
   }
 
   /** Looks into up to `mostPatches` new patches, the busiest first. */
-  update(luma: Plane, now: number, mostPatches: number): Suspect[] {
-    const { grid } = this;
-    grid.measure(luma, now, now === 0 ? Infinity : grid.cells.length / 2);
-    this.suspects = this.suspects.filter(({ cells, foundAt }) => {
+  update(
+    luma: Plane,
+    now: number,
+    mostPatches: number,
+    leastLikeness: number,
+  ): Suspect[] {
+    const { grid, textures } = this;
+    textures.measure(luma, now, now === 0 ? Infinity : grid.cells.length / 2);
+    this.suspects = this.suspects.filter(({ cells, foundAt, likeness }) => {
       const changed = cells.filter(
         (cell) => cell.changedAt > foundAt || cell.coveredAt === now,
       );
@@ -60,17 +90,19 @@ export class CandidateFinder {
         cells[0].coveredAt !== now &&
         now - foundAt <
           (changed.length < cells.length / 4 ? STILL_FRAMES : MOVING_FRAMES);
-      if (!stands) for (const cell of cells) cell.restsUntil = 0;
+      if (!stands && likeness >= CLEAR_LIKENESS)
+        for (const cell of cells) cell.restsUntil = 0;
       return stands;
     });
 
     const seeds = this.seeds(now);
     const isFree = (cell: Cell): boolean => cell.coveredAt !== now;
+    const least = { modulePx: this.leastModulePx, likeness: leastLikeness };
     let looks = 0;
     let faintLooks = 0;
     for (const seed of seeds) {
       if (seed.triedAt === now) continue;
-      const isFaint = seed.texture < BOLD_TEXTURE * grid.leastTexture;
+      const isFaint = seed.texture < BOLD_TEXTURE * textures.leastTexture;
       if (isFaint && faintLooks++ >= mostPatches * FAINT_SHARE) continue;
       if (looks++ === mostPatches) break;
       const share = oneWayShare(seed);
@@ -92,7 +124,7 @@ export class CandidateFinder {
       );
       this.note(
         modules,
-        matrixCandidate(luma, modules, grid.cellPx, this.leastModulePx),
+        matrixCandidate(luma, modules, grid.cellPx, least),
         now,
       );
     }
@@ -100,8 +132,8 @@ export class CandidateFinder {
   }
 
   private seeds(now: number): Cell[] {
-    const { cells, leastTexture } = this.grid;
-    const least = SEED_TEXTURE * leastTexture;
+    const { cells } = this.grid;
+    const least = SEED_TEXTURE * this.textures.leastTexture;
     const seeds: { cell: Cell; urgency: number }[] = [];
     for (let i = 0; i < cells.length; i++) {
       const cell = cells[i];
@@ -121,15 +153,17 @@ export class CandidateFinder {
     candidate: Candidate | undefined,
     now: number,
   ): void {
-    const isSuspect = candidate && candidate.likeness >= LEAST_LIKENESS;
+    const isClear = candidate && candidate.likeness >= CLEAR_LIKENESS;
     // A patch that is no code may have grown over one, so only the cells beside its seed are spent.
-    for (const cell of isSuspect ? cells : cells.slice(0, 9)) {
+    for (const cell of isClear ? cells : cells.slice(0, 9)) {
       cell.triedAt = now;
       cell.restsUntil = now + STILL_FRAMES;
     }
-    if (!isSuspect) return;
+    if (!candidate) return;
     const isSuperseded = (old: Suspect): boolean =>
-      old.kind === candidate.kind && cells.includes(old.cells[0]);
+      old.kind === candidate.kind &&
+      (isClear || old.likeness < CLEAR_LIKENESS) &&
+      cells.includes(old.cells[0]);
     this.suspects = this.suspects.filter((old) => !isSuperseded(old));
     this.suspects.push({ ...candidate, cells, foundAt: now, tries: 0 });
   }

@@ -1,5 +1,5 @@
 import { quadOf } from "@/core/geometry/region";
-import { boundsOf, clamp, type Point } from "@/core/geometry/shapes";
+import { boundsOf, clamp, type Point, stepped } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { scatterU, scatterV } from "@/core/image/sampling";
 import {
@@ -9,10 +9,16 @@ import {
   scaledCrop,
   uprightCrop,
 } from "../crops";
-import { MATRIX_FORMATS } from "../formats";
+import { MATRIX_FORMATS, STACKED_FORMATS } from "../formats";
 import { isBanded } from "../probe/light-bands";
-import type { Cell, ChangeGrid } from "./change-grid";
-import { type Candidate, centreOfCell, grow, type Patch } from "./patches";
+import type { Cell, CellGrid } from "./cell-grid";
+import {
+  type Candidate,
+  centreOfCell,
+  grow,
+  type Patch,
+  SURE_LIKENESS,
+} from "./patches";
 
 /** A patch takes in cells down to this share of the texture of the one it grew from. */
 const GROWTH_SHARE = 0.3;
@@ -23,6 +29,9 @@ const MOST_CELLS = 130;
 const LEAST_REACH_MODULES = 3;
 /** A patch with fewer cells may hold a code smaller than one. */
 const SMALL_CELLS = 7;
+
+/** Each way from its centre, before any margin. A few cells may be a small part of their code. */
+const LEAST_CROP_MODULES = 6;
 
 const LEAST_MODULES = 9;
 /** Larger modules give a cell no texture, so this is not what the patch is made of. */
@@ -40,6 +49,9 @@ const BAND_STEPS = 4;
 const FINE_BONUS = 0.45;
 /** Times its contrast. A ring on a code crosses six to eight edges, and one on clutter fewer. */
 const BUSY_TEXTURE = 3.5;
+
+/** The modules of a stacked code are at least twice as high as wide, so more of its edges run one way. */
+const STACK_ONE_WAY = 0.25;
 
 const PROBES = 96;
 const PROBE_U = Float32Array.from(
@@ -70,7 +82,7 @@ interface Look {
 }
 
 export function growModules(
-  grid: ChangeGrid,
+  grid: CellGrid,
   seed: Cell,
   isFree: (cell: Cell) => boolean,
 ): Patch {
@@ -88,7 +100,7 @@ export function matrixCandidate(
   luma: Plane,
   { cells }: Patch,
   cellPx: number,
-  leastModulePx: number,
+  least: { readonly modulePx: number; readonly likeness: number },
 ): Candidate | undefined {
   const { centre: rough } = lookAt(
     luma,
@@ -120,14 +132,17 @@ export function matrixCandidate(
     ((twoTone - 0.6) / 0.3 + squareness + fineBonus);
   const spanModules = (cellPx * (Math.sqrt(cells.length) + 0.5)) / modulePx;
   if (!(
-    modulePx >= leastModulePx &&
+    likeness >= least.likeness &&
+    modulePx >= least.modulePx &&
     spanModules >= LEAST_MODULES &&
     modulePx < MOST_MODULE_CELLS * cellPx
   ))
     return undefined;
 
+  const leastPx = LEAST_CROP_MODULES * modulePx;
   const spread = boundsOf([
-    centre,
+    stepped(centre, [leastPx, leastPx]),
+    stepped(centre, [leastPx, leastPx], -1),
     ...cells.map((cell) => centreOfCell(cell, cellPx)),
   ]);
   const bounds = padded(
@@ -148,7 +163,11 @@ export function matrixCandidate(
   );
   if (!plain || !scaled) return undefined;
 
-  const rest = { formats: MATRIX_FORMATS, inverted: false, thorough: true };
+  const formats =
+    oneWay > STACK_ONE_WAY
+      ? [...MATRIX_FORMATS, ...STACKED_FORMATS]
+      : MATRIX_FORMATS;
+  const rest = { formats, inverted: false, thorough: true };
   const isScaled = scaled.size.width !== scaled.region.width;
   const [best, other] =
     isScaled && !(isSmall && cells.length >= SMALL_CELLS)
@@ -162,7 +181,10 @@ export function matrixCandidate(
   // Halving a soft picture steadies the reader's threshold.
   const halved =
     !isScaled && modulePx > HALVED_MODULE_PX && uprightCrop(luma, bounds, 2);
-  const requests = [request, ...(halved ? [{ ...halved, ...rest }] : [])];
+  // An enlarged crop may be too narrow for the code.
+  const second =
+    halved || (isSmall && best === scaled && likeness > SURE_LIKENESS && plain);
+  const requests = [request, ...(second ? [{ ...second, ...rest }] : [])];
   return isBanded(luma, quadOf(plain.region), modulePx, BAND_STEPS)
     ? {
         kind: "modules",

@@ -1,12 +1,17 @@
 import type { Point } from "@/core/geometry/shapes";
 import type { StructureTensor } from "@/core/image/sampling";
 import type { CodeRequest } from "../../backends/code-reader";
-import type { Cell, ChangeGrid } from "./change-grid";
+import type { Cell, CellGrid } from "./cell-grid";
 
 /** Neighbouring cells of one texture, with the sum of their structure tensors. The first is the seed. */
 export interface Patch extends StructureTensor {
   readonly cells: readonly Cell[];
 }
+
+/** Little but codes is this alike. */
+export const SURE_LIKENESS = 1.15;
+/** Most clutter is less alike than this, and so are codes in blur. */
+export const CLEAR_LIKENESS = 0.9;
 
 /** A patch that is worth reading. */
 export interface Candidate {
@@ -34,7 +39,7 @@ export function centreOfCell({ column, row }: Cell, cellPx: number): Point {
 
 /** Spreads from the seed over the cells that `belongs` lets in, up to `most` of them. */
 export function grow(
-  { cells: all, columns, rows }: ChangeGrid,
+  { cells: all, columns, rows }: CellGrid,
   seed: Cell,
   belongs: (cell: Cell, patch: Patch) => boolean,
   most: number,

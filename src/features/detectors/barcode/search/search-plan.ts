@@ -1,9 +1,10 @@
 import type { Quad, Size } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { CodeRequest } from "../../backends/code-reader";
-import { Allowance } from "./allowance";
+import { Allowance, pixelsOf } from "./allowance";
 import { CandidateFinder, patience, type Suspect } from "./candidates";
 import type { Exposure } from "./light-meter";
+import { CLEAR_LIKENESS, SURE_LIKENESS } from "./patches";
 import { sweepsAt } from "./sweeps";
 
 /** At any frame size: cells of 32 and 96 px at 1280 × 720. */
@@ -15,8 +16,10 @@ const BUDGET = { patches: 6, reads: 5 };
 const SWEEP_BUDGET = { patches: 3, reads: 1 };
 const FIRST_BUDGET = { patches: 33, reads: 24 };
 
-/** Little but codes is this alike. */
-const SURE_LIKENESS = 1.15;
+/** Below this a candidate is left to the sweeps. */
+const SOFT_LIKENESS = 0.3;
+/** For candidates that are not clear: about a millisecond of zxing's. */
+const SPARE_PIXELS = 90_000;
 
 /** An unchanging candidate is due for this many frames, twice as many if it is sure, and then now and again. */
 const EAGER_FRAMES = 2;
@@ -52,13 +55,10 @@ export class SearchPlan {
     const { luma } = frame;
     const now = ++this.now;
     const finders = [this.fine, this.coarse];
-    for (const { grid } of finders) {
-      grid.adaptTo(exposure);
-      grid.watch(luma, now, followed());
-    }
+    for (const finder of finders) finder.watch(luma, now, exposure, followed());
     const sweeps = sweepsAt(
       luma,
-      this.fine.grid,
+      this.fine,
       now,
       followed().length === 0,
       exposure,
@@ -70,42 +70,61 @@ export class SearchPlan {
 
     const budget =
       now === 0 ? FIRST_BUDGET : sweeps.length > 0 ? SWEEP_BUDGET : BUDGET;
+    // With no code to follow and no sweep to make, there is time for what may be a soft one.
+    const hasTime = followed().length + sweeps.length === 0;
+    const leastLikeness = hasTime ? SOFT_LIKENESS : CLEAR_LIKENESS;
     const suspects = [
-      ...this.fine.update(luma, now, budget.patches),
-      ...this.coarse.update(luma, now, budget.patches / 3),
+      ...this.fine.update(luma, now, budget.patches, leastLikeness),
+      ...this.coarse.update(luma, now, budget.patches / 3, leastLikeness),
     ]
       .filter((suspect) => isDue(suspect, now))
       .sort((a, b) => urgency(b, now) - urgency(a, now));
+    const isClear = ({ likeness }: Suspect): boolean =>
+      likeness >= CLEAR_LIKENESS;
+    const isFind = function* (
+      request: CodeRequest,
+    ): Generator<CodeRequest, boolean> {
+      const count = followed().length;
+      yield request;
+      if (followed().length <= count) return false;
+      coverFollowed();
+      return true;
+    };
 
-    const { allowances } = this;
-    for (const allowance of Object.values(allowances))
+    for (const allowance of Object.values(this.allowances))
       allowance.renew(now === 0, budget.reads);
-    for (const suspect of suspects) {
-      const { kind, cells, requests, fallbacks, likeness } = suspect;
-      const allowance = allowances[kind];
-      if (
-        cells[0].coveredAt === now ||
-        !allowance.admits(requests, likeness > SURE_LIKENESS)
-      )
-        continue;
-      suspect.tries++;
-      for (const cell of cells) cell.readAt = now;
+    for (const suspect of suspects.filter(isClear)) {
+      const { kind, cells, requests, fallbacks } = suspect;
+      const allowance = this.allowances[kind];
+      if (cells[0].coveredAt === now || !allowance.admits(requests)) continue;
+      noteTry(suspect, now);
       // Uneven, so that no strobe or flicker keeps step with it.
       const fallback =
         fallbacks[(now + (now >> 1) + (now >> 2)) % fallbacks.length];
       for (const request of [...requests, fallback]) {
         if (request === fallback && allowance.isSpent && now % 2) break;
-        const count = followed().length;
-        yield request;
-        // A find costs nothing, as it will not be back.
-        if (followed().length > count) {
-          coverFollowed();
+        if (yield* isFind(request)) {
+          allowance.noteFind();
           break;
         }
         allowance.charge(request);
       }
     }
+
+    let sparePixels = hasTime && followed().length === 0 ? SPARE_PIXELS : 0;
+    for (const suspect of suspects) {
+      const [request] = suspect.requests;
+      if (isClear(suspect) || pixelsOf(request) > sparePixels) continue;
+      sparePixels -= pixelsOf(request);
+      noteTry(suspect, now);
+      yield* isFind(request);
+    }
   }
+}
+
+function noteTry(suspect: Suspect, now: number): void {
+  suspect.tries++;
+  for (const cell of suspect.cells) cell.readAt = now;
 }
 
 function isDue({ tries, likeness, foundAt }: Suspect, now: number): boolean {

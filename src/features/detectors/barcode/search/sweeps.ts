@@ -9,7 +9,7 @@ import {
   STACKED_FORMATS,
 } from "../formats";
 import { isFrameBanded } from "../probe/light-bands";
-import type { ChangeGrid } from "./change-grid";
+import type { CandidateFinder } from "./candidates";
 import type { Exposure } from "./light-meter";
 
 /** A search of all that has changed, made every `period` frames. */
@@ -22,17 +22,14 @@ interface Sweep {
 
 /** For codes too faint, or too much like their surroundings, to be candidates. No frame has two. */
 const SWEEPS: readonly Sweep[] = [
-  {
-    formats: ["QR", "MicroQR", "RMQR", "Aztec"],
-    inverted: false,
-    period: 12,
-    phase: 4,
-  },
-  { formats: ["DataMatrix"], inverted: false, period: 12, phase: 7 },
+  { formats: MATRIX_FORMATS, inverted: false, period: 12, phase: 4 },
   { formats: MATRIX_FORMATS, inverted: true, period: 60, phase: 9 },
   { formats: LINEAR_FORMATS, inverted: false, period: 60, phase: 22 },
   { formats: STACKED_FORMATS, inverted: false, period: 60, phase: 37 },
 ];
+
+/** A sweep reads every known code again, and seldom finds one that the candidates missed. While any is followed, periods are this many times as long. */
+const BUSY_SLOWDOWN = 2;
 
 /**
  * In a murky picture codes do not stand out as candidates. Shrinking averages
@@ -59,14 +56,14 @@ const CHANGE_MARGIN_CELLS = 3;
 /** The searches of the whole picture, or of all that has changed in it, that are due in a frame. */
 export function sweepsAt(
   luma: Plane,
-  grid: ChangeGrid,
+  { grid, changes }: CandidateFinder,
   now: number,
   isIdle: boolean,
   { range, noise }: Exposure,
 ): CodeRequest[] {
   const whole = { x: 0, y: 0, w: luma.width, h: luma.height };
   const changedSince = (frameNumber: number): Bounds | undefined => {
-    const changed = grid.changedSince(frameNumber);
+    const changed = changes.changedSince(frameNumber);
     return changed && padded(changed, CHANGE_MARGIN_CELLS * grid.cellPx);
   };
   const sweepOf = (
@@ -83,12 +80,16 @@ export function sweepsAt(
       ...sweepOf(whole, MATRIX_FORMATS, true),
     ];
 
-  const sweep = SWEEPS.find(({ period, phase }) => now % period === phase);
+  const slowdown = isIdle ? 1 : BUSY_SLOWDOWN;
+  const sweep = SWEEPS.find(
+    ({ period, phase }) => now % (slowdown * period) === phase,
+  );
   if (sweep) {
-    const isRefresh =
-      now >= REFRESH_FRAMES && now % REFRESH_FRAMES < sweep.period;
+    const period = slowdown * sweep.period;
+    const refreshFrames = slowdown * REFRESH_FRAMES;
+    const isRefresh = now >= refreshFrames && now % refreshFrames < period;
     // With nothing found yet, each sweep gets a second chance at the first frame's picture.
-    const since = Math.max(isIdle ? 0 : 1, now - sweep.period);
+    const since = Math.max(isIdle ? 0 : 1, now - period);
     return sweepOf(
       isRefresh ? whole : changedSince(since),
       sweep.formats,
@@ -107,6 +108,13 @@ export function sweepsAt(
   const { shrink, ...look } = MURKY_LOOKS[now % MURKY_LOOKS.length];
   const crop = bounds && uprightCrop(luma, bounds, shrink);
   return crop
-    ? [{ ...crop, ...look, formats: MATRIX_FORMATS, thorough: true }]
+    ? [
+        {
+          ...crop,
+          ...look,
+          formats: [...MATRIX_FORMATS, ...STACKED_FORMATS],
+          thorough: true,
+        },
+      ]
     : [];
 }

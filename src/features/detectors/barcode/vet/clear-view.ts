@@ -1,22 +1,32 @@
-import { homographyOf, project } from "@/core/geometry/homography";
 import { sidesOf } from "@/core/geometry/quad";
-import { isInFrame } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { lumaAt } from "@/core/image/sampling";
 import type { CodeFormat } from "../../backends/code-reader";
 import type { DecodedCode } from "../decoded-code";
 import { withoutBands } from "../probe/light-bands";
+import { levelsOf } from "../probe/scan-line";
 
-/** Of the formats that a reader finds in parts of other codes, the width in modules. */
-const WIDTHS: Partial<Record<CodeFormat, number>> = {
-  EAN13: 95,
-  EAN8: 67,
-  UPCE: 51,
+/** The bare paper wanted beyond each end, in modules, and how much of it must lie within the frame. */
+interface QuietZone {
+  readonly modules: number;
+  readonly inFrame: number;
+}
+
+/** Each is wider than the spaces that may follow a part of a code: an ITF's widest is three modules, and that of others four. */
+const RETAIL: QuietZone = { modules: 6.5, inFrame: 4.25 };
+const QUIET_ZONES: Partial<Record<CodeFormat, QuietZone>> = {
+  I2of5: { modules: 5.5, inFrame: 5.5 },
+  Codabar: { modules: 2.5, inFrame: 2.5 },
+  EAN13: RETAIL,
+  EAN8: RETAIL,
+  UPCE: RETAIL,
 };
 
-/** Beyond each end. An ITF's widest space is three modules, and that of other codes four. */
-const ITF_QUIET_MODULES = 5.5;
-const QUIET_MODULES = 6.5;
+function widthInModules({ format, payload }: DecodedCode): number {
+  // An ITF's digit is 7 to 9 modules wide, as are its two ends together, and a Codabar's 10 to 14.
+  if (format === "I2of5") return 8 * (payload.length + 1);
+  if (format === "Codabar") return 12 * payload.length;
+  return format === "EAN13" ? 95 : format === "EAN8" ? 67 : 51;
+}
 
 /** Shares of the code's contrast. Paper varies by less than the first; a hand is darker, and a bar darker than the second. */
 const COVER_SHADE = 0.18;
@@ -24,33 +34,18 @@ const BAR_SHADE = 0.45;
 
 const LINES = [0.25, 0.5, 0.75];
 
-/** Levels along a linear code, with paper above ink, and NaN beyond the frame. */
-function levelsOf(
-  luma: Plane,
-  { quad, inverted }: DecodedCode,
-): (u: number, v: number) => number {
-  const h = homographyOf(quad);
-  return (u, v) => {
-    const point = project(h, u, v);
-    return isInFrame(point, luma)
-      ? (inverted ? -1 : 1) * lumaAt(luma, point[0], point[1])
-      : NaN;
-  };
-}
-
 /**
  * Whether a linear code may be part of a longer one: bare paper does not show,
  * within the frame, beyond both its ends. Any stretch of an ITF can be a code of
- * its own, and one in ten of any bars has an EAN's check digit. The rest have end marks.
+ * its own, one in ten of any bars has an EAN's check digit, and a Codabar's
+ * digit can pass for its end mark. The rest have longer end marks.
  */
 export function lacksQuietZone(luma: Plane, code: DecodedCode): boolean {
-  const { format, payload, quad } = code;
-  const isItf = format === "I2of5";
-  // An ITF's digit is 7 to 9 modules wide, as are its two ends together.
-  const modules = isItf ? 8 * (payload.length + 1) : WIDTHS[format];
-  if (!modules) return false;
-  const module = 1 / modules;
-  const steps = 2 * ((isItf ? ITF_QUIET_MODULES : QUIET_MODULES) - 1);
+  const { format, quad } = code;
+  const zone = QUIET_ZONES[format];
+  if (!zone) return false;
+  const module = 1 / widthInModules(code);
+  const steps = 2 * (zone.modules - 1);
   const levelAt = levelsOf(
     withoutBands(luma, quad, 2 * module * sidesOf(quad).width),
     code,
@@ -63,11 +58,16 @@ export function lacksQuietZone(luma: Plane, code: DecodedCode): boolean {
     const contrast = paper - Math.min(...bars);
     const shades = Array.from(
       { length: steps },
-      (_, i) => (paper - beyond(1.5 + i / 2)) / contrast,
+      (_, i) => (paper - beyond(1.5 + i / 2)) / contrast || 0,
     );
     const isCovered =
-      isItf && shades.reduce((sum, shade) => sum + shade) > COVER_SHADE * steps;
-    return Math.max(...shades) < BAR_SHADE && !isCovered;
+      format === "I2of5" &&
+      shades.reduce((sum, shade) => sum + shade) > COVER_SHADE * steps;
+    return (
+      !Number.isNaN(beyond(zone.inFrame) + contrast) &&
+      Math.max(...shades) < BAR_SHADE &&
+      !isCovered
+    );
   };
   return [0, 1].some((end) => LINES.filter((v) => isQuiet(end, v)).length < 2);
 }

@@ -1,8 +1,11 @@
 import type { Frame } from "@/core/image/frame";
-import type { CodeReader } from "../../backends/code-reader";
+import type { CodeFormat, CodeReader } from "../../backends/code-reader";
 import { type DecodedCode, isSameCode } from "../decoded-code";
 import { isCrossed, lacksQuietZone } from "./clear-view";
 import { doubleCheck } from "./double-check";
+
+/** No check character gives away a part of one of these. */
+const UNCHECKED_FORMATS: readonly CodeFormat[] = ["I2of5", "Codabar"];
 
 /** What is known of the place where a linear code was read. */
 export interface Surroundings {
@@ -22,12 +25,13 @@ export async function vetLinear(
   if (known.some((code) => isSameCode(code, first))) return first;
   const { luma } = frame;
   const mayBePart = (code: DecodedCode): boolean =>
-    code.format === "I2of5" &&
+    UNCHECKED_FORMATS.includes(code.format) &&
     (lacksQuietZone(luma, code) ||
-      known.some(
-        ({ payload }) =>
-          payload !== code.payload && payload.includes(code.payload),
-      ));
+      (code.format === "I2of5" &&
+        known.some(
+          ({ payload }) =>
+            payload !== code.payload && payload.includes(code.payload),
+        )));
   // The rows of a stack have fine patterns between them, which blur to a cover's grey.
   const mayBeStack = first.isBand || first.format === "GS1DataBarExpanded";
   if (mayBePart(first) || (!mayBeStack && isCrossed(luma, first)))
@@ -37,6 +41,7 @@ export async function vetLinear(
   const trustAlone =
     first.request.region.angleRad === 0 &&
     !isTaken &&
+    !(first.isGlimpse && mayBeStack) &&
     (known.some(({ format }) => format === first.format) ||
       !lacksQuietZone(luma, first));
   const code = await doubleCheck(reader, frame, first, trustAlone);
