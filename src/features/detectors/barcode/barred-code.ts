@@ -1,19 +1,12 @@
 import { UNIT_SQUARE } from "@/core/geometry/homography";
 import {
   grown,
-  largestMove,
   mapQuad,
   quadCentre,
   quadContains,
   sidesOf,
 } from "@/core/geometry/quad";
-import {
-  between,
-  boundsOf,
-  distance,
-  type Quad,
-  turn,
-} from "@/core/geometry/shapes";
+import { between, boundsOf, type Quad, turn } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { learnProfile, matchProfile } from "./follow/bar-profile";
@@ -26,8 +19,8 @@ import { isEnclosed } from "./vet/enclosure";
 const MIDDLE_LINE = 0.44;
 /** A band of light or a finger can lead one tracing astray. */
 const STACK_LINES = [MIDDLE_LINE, 0.2, 0.75];
-/** Of a stack's length. A tracing further from a reader's sound corners has gone astray. */
-const NEAR_SHARE = 0.05;
+/** Of a stack's length. A tracing that leaves a reader's corner further outside has gone astray. */
+const SLACK_SHARE = 0.035;
 
 /** A band's first and last lines may graze the ends of the bars. This share of its length is clear of them. */
 const INSET_SHARE = 0.02;
@@ -77,33 +70,21 @@ function outlinedStack(
   tracedAt: (share: number) => DecodedCode | undefined,
 ): DecodedCode {
   const asRead = { ...band, isBand: false };
-  const nearPx = NEAR_SHARE * sidesOf(band.quad).width;
-  // Readers find both ends of a MicroPDF417, but may guess a PDF417's far one.
+  const isReadWhole = isEnclosed(luma, asRead);
+  // Readers may guess a PDF417's far end, but find both of a MicroPDF417's.
+  const mayBeGuessed = band.format === "PDF417" && !isReadWhole;
+  const slackPx = SLACK_SHARE * sidesOf(band.quad).width;
   const isBorneOut = (guess: DecodedCode): boolean =>
-    band.format === "PDF417"
-      ? isEnclosed(luma, guess)
-      : largestMove(guess.quad, band.quad) < nearPx;
-  const isReadWhole = isBorneOut(asRead);
+    (mayBeGuessed ||
+      band.quad.every((at) => quadContains(grown(guess.quad, slackPx), at))) &&
+    isEnclosed(luma, guess);
   for (const share of STACK_LINES) {
     const traced = tracedAt(share);
-    if (
-      traced &&
-      !(isReadWhole && stopsShort(traced.quad, band.quad)) &&
-      isBorneOut(traced)
-    )
-      return traced;
+    if (traced && isBorneOut(traced)) return traced;
   }
   if (isReadWhole) return asRead;
   const box = { ...asRead, quad: boxAround(luma, band.quad) };
   return isBorneOut(box) ? box : band;
-}
-
-/** Whether a side is clearly shorter than what the reader saw of it. */
-function stopsShort([a, b, c, d]: Quad, read: Quad): boolean {
-  return (
-    distance(a, d) < 0.9 * distance(read[0], read[3]) ||
-    distance(b, c) < 0.9 * distance(read[1], read[2])
-  );
 }
 
 /** Square to the bars. It mends one corner that a scratch or a shadow drew in. */

@@ -170,7 +170,14 @@ function outlineOf(
     Math.min(distance(a, d), distance(b, c)) >
     LEAST_HEIGHT_RATIO * Math.max(distance(a, d), distance(b, c));
 
+  const slant = ({ direction: [x, y] }: Line): number =>
+    Math.abs(x * left.direction[0] + y * left.direction[1]);
   const isSkewed = !isEven(cornersOf());
+  // The edge of a finger that lies aslant the bars ends them on a line too.
+  if (isSkewed && top.kind === "firm" && bottom.kind === "firm") {
+    if (slant(top) > slant(bottom)) top = { ...top, kind: "vague" };
+    else bottom = { ...bottom, kind: "vague" };
+  }
   if (top.kind === "cut" || (isSkewed && top.kind === "vague"))
     top = parallelTo(bottom, top, tops);
   else if (bottom.kind === "cut" || (isSkewed && bottom.kind === "vague"))

@@ -4,7 +4,7 @@ import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "../decoded-code";
 import { hasStopBar, moduleOf } from "../learn/pdf417-guards";
 import { withoutBands } from "../probe/light-bands";
-import { levelsOf, scanEdges } from "../probe/scan-line";
+import { levelsOf, narrowWidth, scanEdges } from "../probe/scan-line";
 
 /** Each side is judged in stretches, by the light that each has. */
 const STRETCHES = 6;
@@ -39,19 +39,20 @@ interface Stretch {
   readonly isQuiet: boolean;
 }
 
-/** Whether the quad is where a PDF417 ends: all round, ink within it and none without, or the frame's edge. */
+/** Whether the quad is where a stacked code ends: all round, ink within it and none without, or the frame's edge. */
 export function isEnclosed(frameLuma: Plane, code: DecodedCode): boolean {
   const { quad } = code;
   if (!isConvex(quad)) return false;
   const { width, height } = sidesOf(quad);
   const h = homographyOf(quad);
-  const du = moduleOf(
-    scanEdges(frameLuma, h, 0, 0.44, 0.04),
-    code.inverted ? -1 : 1,
-  );
+  const row = scanEdges(frameLuma, h, 0, 0.44, 0.04);
+  const hasGuards = code.format === "PDF417";
+  const du = hasGuards
+    ? moduleOf(row, code.inverted ? -1 : 1)
+    : narrowWidth([row]);
   const dv = (du * width) / height;
   const levelAt = levelsOf(withoutBands(frameLuma, quad, du * width), code);
-  if (!hasEnd(levelAt, du)) return false;
+  if (hasGuards && !hasEnd(levelAt, du)) return false;
 
   const bowModules = BOW_SHARE / du;
   const sides = [
