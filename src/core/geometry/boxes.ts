@@ -27,3 +27,11 @@ function sharedArea(a: Bounds, b: Bounds): number {
   const height = Math.min(a.y + a.h, b.y + b.h) - Math.max(a.y, b.y);
   return Math.max(0, width) * Math.max(0, height);
 }
+
+/** The least box around both. */
+export function unionOf(a: Bounds, b: Bounds): Bounds {
+  const x = Math.min(a.x, b.x);
+  const y = Math.min(a.y, b.y);
+  const w = Math.max(a.x + a.w, b.x + b.w) - x;
+  return { x, y, w, h: Math.max(a.y + a.h, b.y + b.h) - y };
+}

@@ -25,7 +25,7 @@ export type CreateDetector<K extends DetectorKind> = (
   context: DetectorContext,
 ) => Promise<Detector<K>>;
 
-/** Detectors that a platform puts in place of the catalogue's. */
+/** Detectors that a platform puts in place of the registry's. */
 export type DetectorOverrides = {
   readonly [K in DetectorKind]?: CreateDetector<K>;
 };

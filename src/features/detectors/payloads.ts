@@ -88,7 +88,9 @@ export interface Barcode extends Detected {
   readonly payload: string;
 }
 
-/** As many as a message holds. */
+/** As many as their messages hold. */
+export const MOST_HANDS = 2;
+export const MOST_RECTANGLES = 16;
 export const MOST_CONTOURS = 64;
 
 /** A closed outline; the first point is not repeated. */

@@ -21,6 +21,7 @@ import {
   widen,
 } from "../inference/regions";
 import { type Keyed, trackRois } from "../inference/roi-tracker";
+import { MOST_HANDS } from "../payloads";
 
 export interface HandPose extends Subject {
   /** The crop that it was read from. */
@@ -71,7 +72,6 @@ const LOST_VIEW_CROPS = 3;
 /** A forehead reaches 0.89. Under this, the palm detector must agree. */
 export const SURE_CONF = 0.94;
 
-const MOST_HANDS = 2;
 /** A second hand is raised to do something, so it must be found quickly. */
 const SEARCH_EVERY_MS = 200;
 /** In parts of a crop: about half a palm's width. */

@@ -8,7 +8,7 @@ import {
 } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { CreateDetector } from "../detector";
-import type { Rect } from "../payloads";
+import { MOST_RECTANGLES, type Rect } from "../payloads";
 import { toRect } from "./corner-order";
 import {
   createOutlineSource,
@@ -21,7 +21,6 @@ import { type StraightEdge, findStraightEdge } from "./straight-edge";
 import { quadsOfStrokes } from "./stroke-quads";
 import { findStrokes } from "./strokes";
 
-const MOST_RECTANGLES = 16;
 /** Bounds the time that a tiled wall or a cobbled street can take. */
 const MOST_TRIES = 26;
 /** Four round corners and a hand. A longer outline has run into its surroundings. */

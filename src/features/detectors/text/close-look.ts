@@ -1,3 +1,4 @@
+import { unionOf } from "@/core/geometry/boxes";
 import { pointInRegion, type Region } from "@/core/geometry/region";
 import type { Bounds } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
@@ -5,7 +6,7 @@ import type { ShapeFinder } from "../backends/shape-finder";
 import { baselineAngle } from "./baseline";
 import type { LetterRow } from "./letter-rows";
 import { marksAlong } from "./row-marks";
-import { boundsAround, wordsOf } from "./words";
+import { wordsOf } from "./words";
 
 /** With its baseline this level in the crop, a row is straight. */
 const STRAIGHT_RAD = 0.03;
@@ -46,7 +47,7 @@ export async function lookCloser(
 }
 
 function rowOf(marks: readonly Bounds[], view: Region): LetterRow {
-  const { x, y, w, h } = boundsAround(marks);
+  const { x, y, w, h } = marks.reduce(unionOf);
   const [centreX, centreY] = pointInRegion(
     view,
     (x + w / 2) / view.width,

@@ -18,7 +18,7 @@ const TIGHT_PAD_ALONG = 0.05;
 const WHITE_SHARE = 0.15;
 
 /** How to crop a row of letters, and turn it to black on white however it is lit. */
-export function requestFor(
+export function lineRequestFor(
   luma: Plane,
   row: Region,
   light: boolean,

@@ -3,7 +3,7 @@ import { clamp, type Point } from "@/core/geometry/shapes";
 import type { Frame } from "@/core/image/frame";
 import type { TextReader } from "../backends/text-reader";
 import type { LineCandidate } from "./line-candidates";
-import { requestFor } from "./line-request";
+import { lineRequestFor } from "./line-request";
 import { lettersIn, respell } from "./spelling";
 
 export interface Word {
@@ -42,7 +42,7 @@ export async function readWords(
   { region, light, words }: LineCandidate,
   stretch = words ? STRETCHES[0] : 1,
 ): Promise<Word[]> {
-  const request = requestFor(frame.luma, region, light, stretch);
+  const request = lineRequestFor(frame.luma, region, light, stretch);
   const band = { ...request.region, height: region.height };
   const read = respell(await reader.read(frame, request), words !== undefined);
   return read.map(({ text, confidence, bounds: { x, w } }) => ({

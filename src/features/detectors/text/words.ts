@@ -1,4 +1,5 @@
-import { type Bounds, boundsOf } from "@/core/geometry/shapes";
+import { unionOf } from "@/core/geometry/boxes";
+import type { Bounds } from "@/core/geometry/shapes";
 
 /** In letter heights: a narrow font's space beside an "A". Gaps within words stay under. */
 const MIN_SPACE = 0.3;
@@ -20,22 +21,13 @@ export function wordsOf(marks: readonly Bounds[]): Bounds[][] {
   return words;
 }
 
-export function boundsAround(marks: readonly Bounds[]): Bounds {
-  return boundsOf(
-    marks.flatMap(({ x, y, w, h }) => [
-      [x, y],
-      [x + w, y + h],
-    ]),
-  );
-}
-
 /** Marks one above another, as in "i" or ":", are one character. */
 function charactersOf(marks: readonly Bounds[]): Bounds[] {
   const characters: Bounds[] = [];
   for (const mark of marks) {
     const last = characters[characters.length - 1];
     if (last && mark.x + mark.w / 2 < last.x + last.w)
-      characters[characters.length - 1] = boundsAround([last, mark]);
+      characters[characters.length - 1] = unionOf(last, mark);
     else characters.push(mark);
   }
   return characters;

@@ -1,6 +1,8 @@
 import type { Quad } from "@/core/geometry/shapes";
 import { MAX_DATAGRAM_BYTES } from "@/core/osc/osc-writer";
 import {
+  MOST_HANDS,
+  MOST_RECTANGLES,
   type Animal,
   type Box,
   type DetectorKind,
@@ -53,7 +55,9 @@ export const MESSAGES: {
       joints3d(17),
     ]),
   ],
-  hand: [listMessage("/hands/arr", [CONFIDENCE, joints(21)], { most: 2 })],
+  hand: [
+    listMessage("/hands/arr", [CONFIDENCE, joints(21)], { most: MOST_HANDS }),
+  ],
   faceLandmarks: [listMessage("/faces/arr", [CONFIDENCE, landmarks(76)])],
   // As many as the limit fit both messages, so they always list the same faces.
   face: [
@@ -123,5 +127,9 @@ export const MESSAGES: {
       { most: 1 },
     ),
   ],
-  rectangles: [listMessage("/rectangles/arr", [...BOX, CORNERS], { most: 16 })],
+  rectangles: [
+    listMessage("/rectangles/arr", [...BOX, CORNERS], {
+      most: MOST_RECTANGLES,
+    }),
+  ],
 };

@@ -1,6 +1,6 @@
 import type { DetectorOverrides } from "../../detector";
 import { type Analysis, oncePerFrame } from "../../inference/once-per-frame";
-import { MOST_CONTOURS } from "../../payloads";
+import { MOST_CONTOURS, MOST_HANDS, MOST_RECTANGLES } from "../../payloads";
 import { toBody3d } from "./bodies-3d";
 import { toAnimals, toHumans, toTextLines } from "./boxes";
 import { type SeenFace, toFaces } from "./faces";
@@ -17,8 +17,6 @@ import type {
   RectangleSettings,
   VisionEngine,
 } from "./vision-engine";
-
-const MAX_HANDS = 2;
 
 const CONTOURS: ContourSettings = {
   // Vision's default; its cost grows with the area.
@@ -38,8 +36,7 @@ const RECTANGLES: RectangleSettings = {
   minSize: 0.08,
   // Without a floor, Vision offers any four edges that roughly meet.
   minConfidence: 0.6,
-  // The most that a message holds.
-  maxCount: 16,
+  maxCount: MOST_RECTANGLES,
 };
 
 /** Every detector but Barcode, on Apple's Vision framework. */
@@ -72,8 +69,8 @@ export function createVisionDetectors(vision: VisionEngine): DetectorOverrides {
       await vision.load("hand");
       return {
         process: async (frame) => {
-          const hands = await vision.hands(frame, HAND_JOINTS, MAX_HANDS);
-          return toHands(hands, frame).slice(0, MAX_HANDS);
+          const hands = await vision.hands(frame, HAND_JOINTS, MOST_HANDS);
+          return toHands(hands, frame).slice(0, MOST_HANDS);
         },
       };
     },

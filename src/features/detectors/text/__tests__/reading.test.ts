@@ -2,7 +2,7 @@ import type { Frame } from "@/core/image/frame";
 import type { LineRequest, TextReader } from "../../backends/text-reader";
 import { paint } from "../../shapes/__tests__/paint";
 import type { LineCandidate } from "../line-candidates";
-import { requestFor } from "../line-request";
+import { lineRequestFor } from "../line-request";
 import { readLines } from "../text-detector";
 
 const SIZE = { width: 400, height: 200 };
@@ -143,7 +143,11 @@ test.each([false, true])(
     const lit = (x: number, isInk: boolean) =>
       (x / 400) * (isInk === light ? 240 : 40);
     const luma = paint(400, 200, (x, y) => lit(x, isStroke(x, y)));
-    const { inkLevels, groundLevels } = requestFor(luma, row(20).region, light);
+    const { inkLevels, groundLevels } = lineRequestFor(
+      luma,
+      row(20).region,
+      light,
+    );
     inkLevels.forEach((ink, strip) => {
       const x = 100 + (200 * (strip + 0.5)) / inkLevels.length;
       const whiteness = (level: number) =>

@@ -1,5 +1,6 @@
 // On phones react-native-svg paints all of a drawing anew, in software, when
 // any of it changes. So the overlay is several small drawings, not one.
+import { unionOf } from "@/core/geometry/boxes";
 import { type Bounds, clamp, type Size } from "@/core/geometry/shapes";
 import type { Annotation } from "./annotation";
 
@@ -20,13 +21,6 @@ const MOST_CANVASES = 4;
 
 function areaOf({ w, h }: Bounds): number {
   return w * h;
-}
-
-function unionOf(a: Bounds, b: Bounds): Bounds {
-  const x = Math.min(a.x, b.x);
-  const y = Math.min(a.y, b.y);
-  const w = Math.max(a.x + a.w, b.x + b.w) - x;
-  return { x, y, w, h: Math.max(a.y + a.h, b.y + b.h) - y };
 }
 
 function coverOf({ x, y, w, h }: Bounds, { width, height }: Size): Bounds {
