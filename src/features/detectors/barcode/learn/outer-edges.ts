@@ -51,7 +51,12 @@ function outerEdge(
 
   if (format.startsWith("GS1DataBar")) {
     // Readers may leave out DataBar's guard: one more narrow space and bar.
-    const inner = nearestEdge(edges, end, rise, 2 * module);
+    const inner = nearestEdge(
+      edges,
+      end,
+      rise,
+      Math.min(2 * module, READER_ERROR / 2),
+    );
     const guardEnd = inner + side * 2 * module;
     const found = nearestEdge(edges, guardEnd, rise, 0.6 * module);
     return found === guardEnd ? inner : found;

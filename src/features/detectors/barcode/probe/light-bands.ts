@@ -41,6 +41,7 @@ export function withoutBands(luma: Plane, quad: Quad, modulePx: number): Plane {
   if (scratch.length !== data.length) scratch = new Uint8Array(data.length);
   const even = new Uint8ClampedArray(scratch.buffer);
   scratch.set(data);
+  const rows: RowLevels[] = [];
   for (let row = top; row < bottom; row++) {
     // Each row of a card reaches its quiet zone, so its brightest pixels are paper.
     const span = spanAt(card, row + 0.5);
@@ -50,15 +51,40 @@ export function withoutBands(luma: Plane, quad: Quad, modulePx: number): Plane {
     const end =
       row * stride + (isOnCard ? clamp(span[1] | 0, left, right) : right);
     let paper = 1;
+    let ink = 510;
     for (let at = start; at < end - 1; at += 2) {
       const pair = data[at] + data[at + 1];
       if (pair > paper) paper = pair;
+      if (pair < ink) ink = pair;
     }
-    const gain = (2 * PAPER_LEVEL) / paper;
-    for (let at = row * stride + left; at < row * stride + right; at++)
-      even[at] = data[at] * gain;
+    rows.push({ paper: paper / 2, ink: ink / 2 });
   }
+  const black = blackLevel(rows.slice(rows.length / 4, (3 * rows.length) / 4));
+  rows.forEach(({ paper }, i) => {
+    const gain = PAPER_LEVEL / Math.max(1, paper - black);
+    const start = (top + i) * stride;
+    for (let at = start + left; at < start + right; at++)
+      even[at] = (data[at] - black) * gain;
+  });
   return { ...luma, data: scratch };
+}
+
+interface RowLevels {
+  readonly paper: number;
+  readonly ink: number;
+}
+
+/**
+ * The level at which ink and paper would meet as the light fails. Left in, it
+ * makes ink paler in a dark band, and the band's edge passes for the end of the bars.
+ */
+function blackLevel(rows: readonly RowLevels[]): number {
+  const sorted = [...rows].sort((a, b) => a.paper - b.paper);
+  const [dim, lit] = [0.2, 0.8].map((at) => sorted[(at * rows.length) | 0]);
+  if (!dim) return 0;
+  const [low, high] = [dim.paper - dim.ink, lit.paper - lit.ink];
+  const black = dim.paper - (low * (lit.paper - dim.paper)) / (high - low);
+  return low < BAND_RATIO * high ? clamp(black, 0, dim.ink) : 0;
 }
 
 /** Whether the paper on the quad's left and right steps up or down at the same row, `times` in turn. */

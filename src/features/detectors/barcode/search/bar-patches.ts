@@ -23,6 +23,8 @@ const SQUARE_ON_SINE = 0.4;
 
 /** Rows would leave less of the energy to run one way. */
 const ONE_ROW_SHARE = 0.85;
+/** Noise in dim light can leave one row no more than this. */
+const NOISY_ROW_SHARE = 0.65;
 const STRIP_MODULES = 16;
 
 /** The part of a cell's energy that runs the patch's way; negative if across it. */
@@ -105,11 +107,15 @@ export function barCandidate(
     lines ? [{ ...lines, ...plain, formats }] : [];
   // A PDF417's start pattern passes for one row, and soft or banded bars for several.
   const isOneRow = barShare > ONE_ROW_SHARE;
+  const mayBeOneRow = barShare > NOISY_ROW_SHARE;
   const requests = isOneRow
     ? [linear(whole), ...asWhole(BARRED_FORMATS)]
-    : [linear(strip), ...asWhole(STACKED_FORMATS)];
+    : [
+        linear(strip),
+        ...asWhole(mayBeOneRow ? BARRED_FORMATS : STACKED_FORMATS),
+      ];
   const fallbacks = [
-    ...(isOneRow ? [] : asWhole(LINEAR_FORMATS)),
+    ...(mayBeOneRow ? [] : asWhole(LINEAR_FORMATS)),
     { ...linear(strip), inverted: true },
   ];
   (lines ? fallbacks : requests).push(stacked);
