@@ -11,11 +11,11 @@ interface QuietZone {
   readonly inFrame: number;
 }
 
-/** Each is wider than the spaces that may follow a part of a code: an ITF's widest is three modules, and that of others four. */
+/** Each is wider than the spaces that may follow a part of a code: a Codabar's is one module, an ITF's up to three, and an EAN's four. */
 const RETAIL: QuietZone = { modules: 6.5, inFrame: 4.25 };
 const QUIET_ZONES: Partial<Record<CodeFormat, QuietZone>> = {
   I2of5: { modules: 5.5, inFrame: 5.5 },
-  Codabar: { modules: 2.5, inFrame: 2.5 },
+  Codabar: { modules: 2, inFrame: 1.75 },
   EAN13: RETAIL,
   EAN8: RETAIL,
   UPCE: RETAIL,

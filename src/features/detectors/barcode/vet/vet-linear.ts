@@ -33,7 +33,10 @@ export async function vetLinear(
             payload !== code.payload && payload.includes(code.payload),
         )));
   // The rows of a stack have fine patterns between them, which blur to a cover's grey.
-  const mayBeStack = first.isBand || first.format === "GS1DataBarExpanded";
+  const mayBeStack =
+    first.isBand ||
+    first.format === "GS1DataBarExpanded" ||
+    (first.format === "GS1DataBar" && first.ends?.includes("vague"));
   if (mayBePart(first) || (!mayBeStack && isCrossed(luma, first)))
     return undefined;
 
