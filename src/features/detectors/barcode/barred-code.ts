@@ -59,7 +59,9 @@ export function outlined(luma: Plane, code: DecodedCode): DecodedCode[] {
     );
   // The rows of a stacked DataBar are traced apart too, but their bars differ.
   if (format.startsWith("GS1DataBar"))
-    return areTwo && haveSameBars(luma, top, bottom) ? [top, bottom] : [band];
+    return areTwo && haveSameBars(luma, top, bottom)
+      ? [top, bottom]
+      : [{ ...band, quad: boxAround(luma, band.quad) }];
   return areTwo ? [top, bottom] : [top ?? bottom ?? middle ?? band];
 }
 
@@ -87,7 +89,7 @@ function outlinedStack(
   return isBorneOut(box) ? box : band;
 }
 
-/** Square to the bars. It mends one corner that a scratch or a shadow drew in. */
+/** Square to the bars. It mends a corner that a scratch, a shadow or a short row drew in. */
 function boxAround(luma: Plane, quad: Quad): Quad {
   const [first, last] = [between(quad[0], quad[3]), between(quad[1], quad[2])];
   const [x, y] = acrossBars(luma, first, last);

@@ -44,7 +44,7 @@ export function judgeEdges(
   fit: EdgeFit,
 ): Match | undefined {
   const { twinShare, bars, edges } = pattern;
-  const { quad, seenShare, reversedShare } = fit;
+  const { quad, seenShare } = fit;
   const isPosed =
     seenShare >= LEAST_SEEN_SHARE &&
     fit.weakerAxisShare >= 0.5 &&
@@ -61,11 +61,7 @@ export function judgeEdges(
     twinShare * edges.length >= TELLING_EDGES
   ) {
     certainty = "certain";
-  } else if (
-    missedShare <= 0.5 * twinShare ||
-    reversedShare <= 0.12 * twinShare
-  ) {
-    // A third of the edges that a twin changes are reversed.
+  } else if (missedShare <= 0.5 * twinShare || isOnlyCovered(pattern, fit)) {
     certainty = "likely";
   }
   const confidence = certainty === "certain" ? 1 : Math.min(0.95, seenShare);
@@ -78,6 +74,19 @@ export function judgeEdges(
     seenShare,
     isSharper,
   };
+}
+
+/**
+ * A cover reverses no edges, and a twin a third of those that it changes. An
+ * edge template cannot tell: its probes lie between modules that blur has merged.
+ */
+function isOnlyCovered(
+  { kind, twinShare, edges }: Pattern,
+  { seenShare, reversedShare }: EdgeFit,
+): boolean {
+  const twinReversals = (twinShare * edges.length * seenShare) / 3;
+  const mostShare = twinReversals < TELLING_EDGES ? 0 : 0.12 * twinShare;
+  return kind === "grid" && reversedShare <= mostShare;
 }
 
 /** Edges give a linear code's pose, and its profile says whether it is the same code. */
