@@ -85,8 +85,11 @@ function isOnlyCovered(
   { seenShare, reversedShare }: EdgeFit,
 ): boolean {
   const twinReversals = (twinShare * edges.length * seenShare) / 3;
-  const mostShare = twinReversals < TELLING_EDGES ? 0 : 0.12 * twinShare;
-  return kind === "grid" && reversedShare <= mostShare;
+  // Noise may reverse one.
+  const mostReversals = twinReversals < TELLING_EDGES ? 0 : 1;
+  return (
+    kind === "grid" && Math.round(reversedShare * edges.length) <= mostReversals
+  );
 }
 
 /** Edges give a linear code's pose, and its profile says whether it is the same code. */
