@@ -27,7 +27,7 @@ import { reconcileBars } from "./reconcile-bars";
 /** A code that is not seen is looked for, and keeps its place in the order, this long. */
 const MEMORY_MS = 700;
 
-/** For this many frames it is read in every way where its motion leads. After that, only in the frame's own pixels. */
+/** For this many frames it is read in every way where its motion leads. After that, only if it was about still, and in the frame's own pixels. */
 const NEARBY_FRAMES = 3;
 
 /** An edge template is read again this often, as its text or corners may be off. */
@@ -102,7 +102,10 @@ export class TrackedCode {
         : 0.4 * Math.min(width, height) + largestMove(this.motion.quad, quad),
     });
     if (!match && this.missedFrames >= NEARBY_FRAMES)
-      return isQuadInFrame(quad, frame) ? requests.slice(-1) : [];
+      return isQuadInFrame(quad, frame) &&
+        quadContains(this.motion.quad, quadCentre(quad))
+        ? requests.slice(-1)
+        : [];
     if (this.isSeen && !isPartial) return requests.slice(0, 1);
     // Without a pattern there is only the reader, and what last worked may again.
     if (this.missedFrames === 0 && !pattern)
