@@ -18,6 +18,7 @@ const MARGIN_MODULES = 4;
 const MOST_PIXELS = 300_000;
 
 const PAPER_LEVEL = 220;
+const MOST_BLACK_LEVEL = 40;
 
 /** As large as the frame, so that coordinates hold. Only the rows asked for are current. */
 let scratch = new Uint8Array(0);
@@ -79,12 +80,16 @@ interface RowLevels {
  * makes ink paler in a dark band, and the band's edge passes for the end of the bars.
  */
 function blackLevel(rows: readonly RowLevels[]): number {
-  const sorted = [...rows].sort((a, b) => a.paper - b.paper);
-  const [dim, lit] = [0.2, 0.8].map((at) => sorted[(at * rows.length) | 0]);
+  const sorted = rows
+    .filter(({ paper, ink }) => ink < BAND_RATIO * paper)
+    .sort((a, b) => a.paper - b.paper);
+  const [dim, lit] = [0.2, 0.8].map((at) => sorted[(at * sorted.length) | 0]);
   if (!dim) return 0;
   const [low, high] = [dim.paper - dim.ink, lit.paper - lit.ink];
   const black = dim.paper - (low * (lit.paper - dim.paper)) / (high - low);
-  return low < BAND_RATIO * high ? clamp(black, 0, dim.ink) : 0;
+  return low < BAND_RATIO * high
+    ? clamp(black, 0, Math.min(dim.ink, MOST_BLACK_LEVEL))
+    : 0;
 }
 
 /** Whether the paper on the quad's left and right steps up or down at the same row, `times` in turn. */

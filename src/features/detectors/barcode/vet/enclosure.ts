@@ -31,6 +31,10 @@ const PAPER_SHADE = 0.2;
 /** To beyond the widest space, which is six. */
 const COMPACT_QUIET_MODULES = [1.5, 2.5, 3.5, 4.5, 5.5, 6.5];
 
+const START_ROWS = 32;
+
+type Levels = ReturnType<typeof levelsOf>;
+
 /** The level at a share of the way along a side, and some modules beyond it. */
 type Side = (along: number, outModules: number) => number;
 
@@ -45,14 +49,18 @@ export function isEnclosed(frameLuma: Plane, code: DecodedCode): boolean {
   if (!isConvex(quad)) return false;
   const { width, height } = sidesOf(quad);
   const h = homographyOf(quad);
-  const row = scanEdges(frameLuma, h, 0, 0.44, 0.04);
   const hasGuards = code.format === "PDF417";
-  const du = hasGuards
-    ? moduleOf(row, code.inverted ? -1 : 1)
-    : narrowWidth([row]);
+  // The middle one, as any one row may lie in a shadow or a gap.
+  const [, du] = [0.2, 0.44, 0.8]
+    .map((v) => scanEdges(frameLuma, h, 0, v, 0.04))
+    .map((row) =>
+      hasGuards ? moduleOf(row, code.inverted ? -1 : 1) : narrowWidth([row]),
+    )
+    .sort((a, b) => a - b);
   const dv = (du * width) / height;
   const levelAt = levelsOf(withoutBands(frameLuma, quad, du * width), code);
   if (hasGuards && !hasEnd(levelAt, du)) return false;
+  if (!hasOneStart(levelAt, du, hasGuards ? 4 : 0.6)) return false;
 
   const bowModules = BOW_SHARE / du;
   const sides = [
@@ -67,11 +75,19 @@ export function isEnclosed(frameLuma: Plane, code: DecodedCode): boolean {
   return sides.every((side) => side.filter(isSpoilt).length <= MOST_SPOILT);
 }
 
+/** Every row starts with a bar, whose middle is `modules` in. A gap in it parts two equal codes that a reader has joined. */
+function hasOneStart(levelAt: Levels, du: number, modules: number): boolean {
+  const depths = Array.from({ length: START_ROWS }, (_, i) => {
+    const v = (i + 1) / (START_ROWS + 1);
+    const near = Array.from({ length: 34 }, (_, n) => levelAt(0.5 * n * du, v));
+    return Math.max(...near) - levelAt(modules * du, v);
+  });
+  const least = LEAST_CONTRAST * Math.max(...depths);
+  return depths.filter((depth) => depth < least).length <= MOST_SPOILT;
+}
+
 /** A stop pattern or the frame's edge; or, for a compact PDF417, more bare paper than a codeword holds. */
-function hasEnd(
-  levelAt: (u: number, v: number) => number,
-  du: number,
-): boolean {
+function hasEnd(levelAt: Levels, du: number): boolean {
   if (Number.isNaN(levelAt(1 + RIM_MODULES * du, 0.5))) return true;
   const shadeAt = (outModules: number, v: number): number => {
     const near = Array.from({ length: 40 }, (_, i) =>
