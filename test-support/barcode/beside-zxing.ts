@@ -6,31 +6,18 @@ import { frameOf } from "./frames";
 import { loadReader, readWithDefaults, toImageData } from "./peers";
 import { GRACE_FRAMES, middleOf, type Reported } from "./score";
 
-export interface Run {
-  readonly reports: Reported[][];
-  readonly timesMs: number[];
-}
-
-/** Gives each frame to the tracker and then to zxing. */
+/** Gives each frame to the tracker and to zxing, and lists their reports. */
 export async function runBoth(
   planes: AsyncIterable<Plane> | Iterable<Plane>,
-): Promise<{ ours: Run; zxing: Run }> {
+): Promise<{ ours: Reported[][]; zxing: Reported[][] }> {
   const tracker = new BarcodeTracker(await loadReader());
-  const ours: Run = { reports: [], timesMs: [] };
-  const zxing: Run = { reports: [], timesMs: [] };
+  const ours: Reported[][] = [];
+  const zxing: Reported[][] = [];
   for await (const luma of planes) {
-    const frame = frameOf(luma, ours.reports.length);
-    const image = toImageData(luma);
-    await add(ours, () => tracker.process(frame));
-    await add(zxing, () => readWithDefaults(image));
+    ours.push(await tracker.process(frameOf(luma, ours.length)));
+    zxing.push(await readWithDefaults(toImageData(luma)));
   }
   return { ours, zxing };
-}
-
-async function add(run: Run, read: () => Promise<Reported[]>): Promise<void> {
-  const start = performance.now();
-  run.reports.push(await read());
-  run.timesMs.push(performance.now() - start);
 }
 
 export interface KnownCode {
@@ -123,7 +110,7 @@ export async function runTrial(trial: Trial): Promise<Tally> {
     }
   }
   const { ours, zxing } = await runBoth(planes());
-  return tally(truth, ours.reports, zxing.reports);
+  return tally(truth, ours, zxing);
 }
 
 /** Gives each report to the nearest code that has its payload. */
