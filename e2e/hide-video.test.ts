@@ -58,8 +58,17 @@ describeWith([chromium], "Hide video, in the screen's own pixels", () => {
   /** A key brings the controls back, if they have gone, and presses nothing. */
   function use(name) {
     return withClockPaused(app.page, async () => {
-      await app.page.keyboard.press("Shift");
-      await app.page.clock.runFor(GUARD_MS);
+      // Messages can flow before the screen is there to hear the key.
+      await waitUntil("the controls", async () => {
+        await app.page.keyboard.press("Shift");
+        await app.page.clock.runFor(GUARD_MS);
+        return control(name)
+          .click({ trial: true, timeout: 3000 })
+          .then(
+            () => true,
+            () => false,
+          );
+      });
       await app.tap(name);
     });
   }
