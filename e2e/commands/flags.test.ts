@@ -53,7 +53,8 @@ test.each([
 });
 
 test("flags that npm kept, as it does in PowerShell, are named", async () => {
-  const npm = ["npm", "run", "--silent", "replay", "--loop", "show.mov"];
+  const npm =
+    "npm run --silent --no-update-notifier replay --loop show.mov".split(" ");
   expect(
     await start(npm, { shell: process.platform === "win32" }).exited,
   ).toEqual({

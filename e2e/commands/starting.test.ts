@@ -112,11 +112,15 @@ test("missing packages are named, and NODE_ENV=production leaves none out", () =
     join(root, "package.json"),
     '{"devDependencies":{"tool":"file:tool"}}',
   );
-  execFileSync("npm", ["install", "--offline", "--no-audit"], {
-    cwd: root,
-    env: { PATH: process.env.PATH, HOME: root, NODE_ENV: "production" },
-    shell: process.platform === "win32",
-  });
+  execFileSync(
+    "npm",
+    ["install", "--offline", "--no-audit", "--no-update-notifier"],
+    {
+      cwd: root,
+      env: { PATH: process.env.PATH, HOME: root, NODE_ENV: "production" },
+      shell: process.platform === "win32",
+    },
+  );
   expect(existsSync(join(root, "node_modules/tool"))).toBe(true);
 });
 
