@@ -117,6 +117,6 @@ export function supportNeeded(found: Detection | undefined): number {
   return SUPPORT.newcomer - credit;
 }
 
-export function isTorso({ keypoints }: Detection): boolean {
+function isTorso({ keypoints }: Detection): boolean {
   return keypoints.length > 0;
 }

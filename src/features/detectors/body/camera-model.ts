@@ -6,7 +6,7 @@ import type { Vector } from "@/core/geometry/vectors";
  * full-frame terms. A wider lens makes everyone seem farther away, and changes
  * x and y hardly at all.
  */
-export const ASSUMED_FIELD_OF_VIEW_DEG = 65;
+const ASSUMED_FIELD_OF_VIEW_DEG = 65;
 
 /** Nearer than this, nobody is in focus. */
 const MIN_DISTANCE_M = 0.2;
