@@ -131,10 +131,10 @@ export class BarcodeTracker implements Detector<"barcode"> {
         quadContains(code.quad, quadCentre(track.quadAt(frame))),
     );
     // A 2D code that is certainly there, or is of another kind, makes this the misreading.
-    const stands = ({ wasRead, isCertain, code }: TrackedCode): boolean =>
-      wasRead ||
-      (!LINEAR_FORMATS.includes(code.format) &&
-        (isCertain || code.format !== code.format));
+    const stands = (rival: TrackedCode): boolean =>
+      rival.wasRead ||
+      (!LINEAR_FORMATS.includes(rival.code.format) &&
+        (rival.isCertain || rival.code.format !== code.format));
     if (rivals.some(stands)) return;
     this.tracks = this.tracks.filter((track) => !rivals.includes(track));
 

@@ -1,3 +1,4 @@
+import { pointInRegion } from "@/core/geometry/region";
 import { frameOf } from "@test-support/barcode/frames";
 import { loadReader } from "@test-support/barcode/peers";
 import { BarcodeTracker } from "../tracker";
@@ -104,7 +105,7 @@ it("forgets a code as it leaves the frame", async () => {
   expect(score.lies).toEqual([]);
 });
 
-it("keeps a code whose finder pattern is covered", async () => {
+describe("a code whose finder pattern is covered", () => {
   const patch = {
     ...qr("x"),
     quiet: 0,
@@ -112,16 +113,41 @@ it("keeps a code whose finder pattern is covered", async () => {
     rows: 8,
     modules: new Uint8Array(64),
   };
-  const covers = [
-    card(patch, () => ({ x: 560, y: 280, roll: 0 }), { from: 2 }),
-  ];
-  const { score, reports } = await track(
-    { cards: [card(qr("under"), () => ({ roll: 0 }))], covers },
-    { frameCount: 8 },
-  );
-  expect(score.recall).toBe(1);
-  expect(score.errorPx).toBeLessThan(0.3);
-  expect(reports[7][0].box.conf).toBeLessThan(1);
+  const scene = {
+    cards: [card(qr("under"), () => ({ roll: 0 }))],
+    covers: [card(patch, () => ({ x: 560, y: 280, roll: 0 }), { from: 2 })],
+  };
+
+  it("is kept", async () => {
+    const { score, reports } = await track(scene, { frameCount: 8 });
+    expect(score.recall).toBe(1);
+    expect(score.errorPx).toBeLessThan(0.3);
+    expect(reports[7][0].box.conf).toBeLessThan(1);
+  });
+
+  it("is not replaced by a misreading in another symbology", async () => {
+    let misreadings = 0;
+    const reader = (real) => ({
+      async read(frame, request) {
+        const [x, y] = pointInRegion(request.region, 0.5, 0.5);
+        const isOfTheCode =
+          Math.hypot(x - 213, y - 120) < 10 && request.region.width < 240;
+        if (frame.id < 2 || !isOfTheCode) return real.read(frame, request);
+        misreadings++;
+        const { width, height } = request.size;
+        const corners = [
+          [0.2, 0.2],
+          [0.8, 0.2],
+          [0.8, 0.8],
+          [0.2, 0.8],
+        ].map(([u, v]) => [u * width, v * height]);
+        return [{ format: "DataMatrix", text: "094", corners }];
+      },
+    });
+    const { reports } = await track(scene, { frameCount: 8, reader });
+    expect(misreadings).toBeGreaterThan(0);
+    expect(reports).toMatchObject(Array(8).fill([{ payload: "under" }]));
+  });
 });
 
 it("is as accurate as it should be under shadows, ripples and JPEG", async () => {

@@ -20,7 +20,7 @@ const MOST_PIXELS = 300_000;
 const PAPER_LEVEL = 220;
 const MOST_BLACK_LEVEL = 40;
 
-/** As large as the frame, so that coordinates hold. Only the rows asked for are current. */
+/** As large as the frame, so that coordinates hold. */
 let scratch = new Uint8Array(0);
 
 /**
