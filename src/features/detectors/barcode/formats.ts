@@ -35,5 +35,6 @@ export const ROW_FORMATS: readonly CodeFormat[] = [
   "GS1DataBarExpanded",
 ];
 
+export const TWO_D_FORMATS = [...MATRIX_FORMATS, ...STACKED_FORMATS];
 export const BARRED_FORMATS = [...STACKED_FORMATS, ...LINEAR_FORMATS];
 export const ALL_FORMATS = [...MATRIX_FORMATS, ...BARRED_FORMATS];

@@ -17,7 +17,12 @@ import {
 import type { DecodedCode } from "../decoded-code";
 import { LINEAR_FORMATS, STACKED_FORMATS } from "../formats";
 import { withoutBands } from "../probe/light-bands";
-import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
+import {
+  narrowWidth,
+  READER_ERROR,
+  type ScanEdge,
+  scanEdges,
+} from "../probe/scan-line";
 import { type BarEnd, type Flank, traceToEnd } from "./bar-trace";
 import {
   crossing,
@@ -28,7 +33,7 @@ import {
   offsetFrom,
   voteOnEnd,
 } from "./end-line";
-import { outerEdges, READER_ERROR } from "./outer-edges";
+import { outerEdges } from "./outer-edges";
 
 /** Bars that vote on where a linear code ends, beside its outer two. */
 const INNER_BARS = 12;

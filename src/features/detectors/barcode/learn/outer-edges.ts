@@ -4,11 +4,10 @@ import type { Plane } from "@/core/image/frame";
 import { lumaAt } from "@/core/image/sampling";
 import type { DecodedCode } from "../decoded-code";
 import { LINEAR_FORMATS } from "../formats";
-import type { ScanEdge } from "../probe/scan-line";
+import { READER_ERROR, type ScanEdge } from "../probe/scan-line";
 import { stopPatternEnd } from "./pdf417-guards";
 
-/** Shares of a code's length by which a reader usually misses its ends, and at worst. */
-export const READER_ERROR = 0.04;
+/** The share of a code's length by which a reader misses its ends at worst. */
 const LOOSE_END = 0.15;
 
 /** A bar that is darker than the quiet zone by this much is no noise. */

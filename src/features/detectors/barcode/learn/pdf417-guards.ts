@@ -1,6 +1,6 @@
 import type { Homography } from "@/core/geometry/homography";
 import type { Plane } from "@/core/image/frame";
-import { type ScanEdge, scanEdges } from "../probe/scan-line";
+import { READER_ERROR, type ScanEdge, scanEdges } from "../probe/scan-line";
 
 /** In modules: the wide bar that starts each row, that of the stop pattern, and all of that pattern. */
 const START_BAR = 8;
@@ -24,7 +24,7 @@ export function stopPatternEnd(
   row: Homography,
   polarity: number,
 ): number | undefined {
-  const module = moduleOf(scanEdges(luma, row, 0, 0, 0.04), polarity);
+  const module = moduleOf(scanEdges(luma, row, 0, 0, READER_ERROR), polarity);
   const edges = scanEdges(luma, row, 0, 0, STOP_REACH);
   for (let i = 0; i + 1 < edges.length; i++) {
     const { at, rise } = edges[i];

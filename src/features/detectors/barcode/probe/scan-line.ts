@@ -7,6 +7,9 @@ import { clamp, distance, isInFrame, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import { lumaAt } from "@/core/image/sampling";
 
+/** The share of a code's length by which a reader usually misses its ends. */
+export const READER_ERROR = 0.04;
+
 /** Along the code's own u (across its bars) or along its v. */
 export type Axis = 0 | 1;
 

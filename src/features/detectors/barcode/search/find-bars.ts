@@ -108,7 +108,7 @@ function regionOf(
 }
 
 /**
- * PDF417 is read only within a few degrees, which the change grid's probes are
+ * PDF417 is read only within a few degrees, which the texture map's probes are
  * too few for. Gives the tensor of all edges, and that of those that may be bars.
  */
 function denseTensors(

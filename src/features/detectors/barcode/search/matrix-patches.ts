@@ -9,7 +9,7 @@ import {
   scaledCrop,
   uprightCrop,
 } from "../crops";
-import { MATRIX_FORMATS, STACKED_FORMATS } from "../formats";
+import { MATRIX_FORMATS, TWO_D_FORMATS } from "../formats";
 import { isBanded } from "../probe/light-bands";
 import type { Cell, CellGrid } from "./cell-grid";
 import {
@@ -163,10 +163,7 @@ export function matrixCandidate(
   );
   if (!plain || !scaled) return undefined;
 
-  const formats =
-    oneWay > STACK_ONE_WAY
-      ? [...MATRIX_FORMATS, ...STACKED_FORMATS]
-      : MATRIX_FORMATS;
+  const formats = oneWay > STACK_ONE_WAY ? TWO_D_FORMATS : MATRIX_FORMATS;
   const rest = { formats, inverted: false, thorough: true };
   const isScaled = scaled.size.width !== scaled.region.width;
   const [best, other] =

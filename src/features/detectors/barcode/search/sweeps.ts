@@ -7,6 +7,7 @@ import {
   LINEAR_FORMATS,
   MATRIX_FORMATS,
   STACKED_FORMATS,
+  TWO_D_FORMATS,
 } from "../formats";
 import { isFrameBanded } from "../probe/light-bands";
 import type { CandidateFinder } from "./candidates";
@@ -108,13 +109,6 @@ export function sweepsAt(
   const { shrink, ...look } = MURKY_LOOKS[now % MURKY_LOOKS.length];
   const crop = bounds && uprightCrop(luma, bounds, shrink);
   return crop
-    ? [
-        {
-          ...crop,
-          ...look,
-          formats: [...MATRIX_FORMATS, ...STACKED_FORMATS],
-          thorough: true,
-        },
-      ]
+    ? [{ ...crop, ...look, formats: TWO_D_FORMATS, thorough: true }]
     : [];
 }

@@ -4,7 +4,12 @@ import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "../decoded-code";
 import { hasStopBar, moduleOf } from "../learn/pdf417-guards";
 import { withoutBands } from "../probe/light-bands";
-import { levelsOf, narrowWidth, scanEdges } from "../probe/scan-line";
+import {
+  levelsOf,
+  narrowWidth,
+  READER_ERROR,
+  scanEdges,
+} from "../probe/scan-line";
 
 /** Each side is judged in stretches, by the light that each has. */
 const STRETCHES = 6;
@@ -52,7 +57,7 @@ export function isEnclosed(frameLuma: Plane, code: DecodedCode): boolean {
   const hasGuards = code.format === "PDF417";
   // The middle one, as any one row may lie in a shadow or a gap.
   const [, du] = [0.2, 0.44, 0.8]
-    .map((v) => scanEdges(frameLuma, h, 0, v, 0.04))
+    .map((v) => scanEdges(frameLuma, h, 0, v, READER_ERROR))
     .map((row) =>
       hasGuards ? moduleOf(row, code.inverted ? -1 : 1) : narrowWidth([row]),
     )
