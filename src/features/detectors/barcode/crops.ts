@@ -73,6 +73,10 @@ export function plainCrop(
   });
 }
 
+export function isPlain({ region, size }: Crop): boolean {
+  return region.angleRad === 0 && region.width === size.width;
+}
+
 /** Enlarged, modules of two pixels keep their shape through the reader's threshold. */
 const ENLARGED_MODULE_PX = 5;
 

@@ -17,7 +17,7 @@ import type { DecodedCode } from "./decoded-code";
 export const NUDGE_PX = 1.2;
 
 /** Of its length. Where bars curve out of sight, tracings differ by up to this. */
-const CURVED_SLIP_SHARE = 0.15;
+export const CURVED_SLIP_SHARE = 0.15;
 
 /** The tracing, with an end that is in doubt put where the last shape had it. */
 export function keepingHeight({ quad, ends }: DecodedCode, last: Quad): Quad {
@@ -53,10 +53,14 @@ export function nudged(last: Quad, traced: Quad): Quad | undefined {
     largestMove(turned, traced) < largestMove(shifted, traced) / 2
       ? turned
       : shifted;
-  const offPx = largestMove(shape, traced);
-  if (offPx > CURVED_SLIP_SHARE * sidesOf(traced).width) return undefined;
-  const share = Math.min(1, NUDGE_PX / offPx);
-  return mapQuad(shape, (corner, i) => between(corner, traced[i], share));
+  return largestMove(shape, traced) > CURVED_SLIP_SHARE * sidesOf(traced).width
+    ? undefined
+    : movedToward(shape, traced, NUDGE_PX);
+}
+
+export function movedToward(from: Quad, to: Quad, mostPx: number): Quad {
+  const share = Math.min(1, mostPx / largestMove(from, to));
+  return mapQuad(from, (corner, i) => between(corner, to[i], share));
 }
 
 /** The shape, moved, turned and scaled so that two of its corners lie on those of `onto`. */

@@ -10,12 +10,18 @@ import {
   mapQuad,
   sidesOf,
 } from "@/core/geometry/quad";
-import { between, type Quad, stepped } from "@/core/geometry/shapes";
+import { type Quad, stepped } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { matchSharp } from "./follow/follow";
 import type { Match } from "./follow/match";
-import { keepingHeight, NUDGE_PX, nudged } from "./keep-shape";
+import {
+  CURVED_SLIP_SHARE,
+  keepingHeight,
+  movedToward,
+  NUDGE_PX,
+  nudged,
+} from "./keep-shape";
 import { learnBars } from "./learn/edge-template";
 import { learn } from "./learn/learn";
 import { modulePxOf, type Pattern } from "./learn/pattern";
@@ -36,6 +42,8 @@ const SLIP_MODULES = 6;
 
 /** With fewer of its edges seen, a pattern is learnt again. */
 const FRESH_SHARE = 0.85;
+/** A pose that has slid along the bars misses too many of their ends to reach this. */
+const FLAWLESS_SHARE = 0.95;
 
 /**
  * Settles a linear code's corners when it has been read. Its bars show where
@@ -64,9 +72,9 @@ export function reconcileBars(
 
   const modulePx = modulePxOf(known, match.quad);
   const astrayPx = Math.max(ASTRAY_PX, ASTRAY_MODULES * modulePx);
+  const isCut = code.ends?.includes("cut");
   const isComingIn =
-    known.bars?.isAtEdge &&
-    (code.ends?.includes("cut") || isQuadInFrame(code.quad, luma));
+    known.bars?.isAtEdge && (isCut || isQuadInFrame(code.quad, luma));
   // What was learnt in blur gives way to any clear tracing.
   const isRough = match.isSharper;
   const isStale = (match.seenShare ?? 0) < FRESH_SHARE;
@@ -76,13 +84,15 @@ export function reconcileBars(
     isRough ? 0 : isComingIn ? astrayPx / 2 : astrayPx,
   );
   const offPx = largestMove(match.quad, target);
-  const share =
-    isRough || isComingIn || isStale || offPx > SLIP_MODULES * modulePx
-      ? 1
-      : Math.min(1, NUDGE_PX / offPx);
-  const quad = mapQuad(match.quad, (corner, i) =>
-    between(corner, target[i], share),
-  );
+  const isRefuted =
+    isRough || isComingIn || isStale || offPx > slipPx(match, modulePx);
+  // Bars come in past the frame's edge no faster than the code moves.
+  const mostPx = isCut
+    ? NUDGE_PX + largestMove(last, match.quad)
+    : isRefuted
+      ? Infinity
+      : NUDGE_PX;
+  const quad = movedToward(match.quad, target, mostPx);
 
   const isMoved = offPx > 0.1;
   const learnt =
@@ -92,6 +102,16 @@ export function reconcileBars(
   if (offPx > astrayPx) return { pattern: undefined, quad };
   const bars = learnBars(luma, code.format, match.quad, known.moduleU);
   return { pattern: { ...known, bars }, quad: match.quad };
+}
+
+/** How far a tracing must be from the match to refute it: further, if the match is flawless. */
+function slipPx(
+  { certainty, seenShare = 0, quad }: Match,
+  modulePx: number,
+): number {
+  return certainty === "certain" && seenShare > FLAWLESS_SHARE
+    ? CURVED_SLIP_SHARE * sidesOf(quad).width
+    : SLIP_MODULES * modulePx;
 }
 
 /** The quad, with each side moved to the tracing's where that is sure and differs by more than `leastPx`. */

@@ -30,7 +30,7 @@ const MEMORY_MS = 700;
 /** For this many frames it is read in every way where its motion leads. After that, only if it was about still, and in the frame's own pixels. */
 const NEARBY_FRAMES = 3;
 
-/** An edge template is read again this often, as its text or corners may be off. */
+/** An edge template's text or corners may be off. It is read again each time its age has doubled, and at least this often. */
 const AUDIT_MS = 600;
 
 /** A pattern learnt in blur has wrong modules, and is learnt again as the picture clears. */
@@ -45,6 +45,7 @@ export class TrackedCode {
   private match: Match | undefined;
   private pattern: Pattern | undefined;
   private readonly motion: Motion;
+  private learntMs = -Infinity;
   private auditMs = -Infinity;
   private missedFrames = 0;
   private latest: DecodedCode;
@@ -87,9 +88,11 @@ export class TrackedCode {
     if (!this.needsReading(frame)) return [];
     // One that was learnt at the frame's edge is read until it has been learnt whole.
     const isPartial = this.pattern?.bars?.isAtEdge;
+    const ageMs = frame.timestampMs - this.learntMs;
     if (this.isCertain && !isPartial)
       this.auditMs =
-        frame.timestampMs + (this.match?.isSharper ? RELEARN_MS : AUDIT_MS);
+        frame.timestampMs +
+        Math.min(ageMs, this.match?.isSharper ? RELEARN_MS : AUDIT_MS);
 
     const { match, pattern, latest } = this;
     const quad = this.quadAt(frame);
@@ -106,7 +109,8 @@ export class TrackedCode {
         quadContains(this.motion.quad, quadCentre(quad))
         ? requests.slice(-1)
         : [];
-    if (this.isSeen && !isPartial) return requests.slice(0, 1);
+    if (this.isSeen && !isPartial && ageMs > AUDIT_MS)
+      return requests.slice(0, 1);
     // Without a pattern there is only the reader, and what last worked may again.
     if (this.missedFrames === 0 && !pattern)
       requests.push({ ...latest.request, formats: [latest.format] });
@@ -148,6 +152,8 @@ export class TrackedCode {
       : reconcile(luma, found, this.pattern, this.match);
     if (!reconciled) return;
     const { pattern, quad } = reconciled;
+    if (pattern?.kind === "edges" && pattern.edges !== this.pattern?.edges)
+      this.auditMs = this.learntMs = frame.timestampMs;
     this.pattern = pattern;
     const corners = quad === this.match?.quad ? this.match.corners : undefined;
     this.match = {

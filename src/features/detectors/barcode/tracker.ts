@@ -13,6 +13,7 @@ import { outlined } from "./barred-code";
 import { isPlaced, isSameCode, decode, type DecodedCode } from "./decoded-code";
 import { LINEAR_FORMATS } from "./formats";
 import { isBelievable } from "./learn/learn";
+import { CompanionSearch } from "./search/companions";
 import { LightMeter } from "./search/light-meter";
 import { SearchPlan } from "./search/search-plan";
 import { TrackedCode } from "./tracked-code";
@@ -31,6 +32,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
   private tracks: TrackedCode[] = [];
   private nextKey = 0;
   private readonly meter = new LightMeter();
+  private readonly companions = new CompanionSearch();
   private plan: SearchPlan | undefined;
 
   constructor(private readonly reader: CodeReader) {}
@@ -44,6 +46,11 @@ export class BarcodeTracker implements Detector<"barcode"> {
       const followed = (): Quad[] =>
         this.seen().map((track) => track.quadAt(frame));
       for (const request of plan.requests(frame, exposure, followed))
+        await this.read(frame, request);
+      for (const request of this.companions.requests(
+        frame,
+        this.tracks[0]?.code,
+      ))
         await this.read(frame, request);
     }
 
@@ -125,9 +132,11 @@ export class BarcodeTracker implements Detector<"barcode"> {
       .sort((a, b) => apart(a) - apart(b));
 
     // What is read outranks what is only followed, but a frame's first reading stands.
-    const rivals = here.filter(
+    // A linear code anywhere within this one is a part of it that was misread.
+    const rivals = this.seen().filter(
       (track) =>
         track !== owner &&
+        (here.includes(track) || LINEAR_FORMATS.includes(track.code.format)) &&
         quadContains(code.quad, quadCentre(track.quadAt(frame))),
     );
     // A 2D code that is certainly there, or is of another kind, makes this the misreading.

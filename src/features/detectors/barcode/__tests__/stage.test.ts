@@ -159,6 +159,15 @@ it("sends no PDF417 whose far end is hidden, and its true corners once that show
   expect(worstCornerPx(reports[4][0], truth[4][0])).toBeLessThan(1);
 });
 
+it.each([
+  ["an EAN-8 that a sheet still touches", 60620],
+  ["a PDF417 at the frame's edge, under bands", 60984],
+])("soon mends corners that it learnt from %s", async (_, seed) => {
+  const { errorsPx } = await runTrial(drawTrial(seed));
+  expect(errorsPx.length).toBeGreaterThan(12);
+  expect(Math.max(...errorsPx.slice(2))).toBeLessThan(8);
+});
+
 describe("in random trouble", () => {
   const tallies = [];
   beforeAll(async () => {
@@ -172,6 +181,16 @@ describe("in random trouble", () => {
       drawTrial(60418),
       // Only the start pattern of a PDF417 looks like bars.
       drawTrial(5110),
+      // Only the fainter of two soft labels can be read.
+      drawTrial(60700),
+      // The frame's own rows cross a tall EAN-8 that leans by 17°.
+      drawTrial(60638),
+      // Under a strobe, a narrow rMQR makes a poor candidate.
+      drawTrial(61255),
+      // Two dim Data Matrix codes come into focus, and only one stands out.
+      drawTrial(61140),
+      // In dim light, a part of an Expanded DataBar passes for a plain one.
+      drawTrial(60890),
       // A reader makes do with two thirds of a PDF417 under bands.
       {
         ...drawTrial(9008),

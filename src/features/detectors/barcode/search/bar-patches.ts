@@ -1,5 +1,5 @@
 import { pointInRegion, quadOf, type Region } from "@/core/geometry/region";
-import { boundsOf, stepped, turn } from "@/core/geometry/shapes";
+import { boundsOf, clamp, stepped, turn } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { StructureTensor } from "@/core/image/sampling";
 import type { CodeFormat, CodeRequest } from "../../backends/code-reader";
@@ -18,8 +18,8 @@ import { type Candidate, grow, oneWayEnergy, type Patch } from "./patches";
 /** A patch takes in cells down to this share of the energy of the one it grew from. */
 const GROWTH_SHARE = 0.15;
 
-/** Of twice the angle: within 12° of level or upright, rows of the frame itself cross most codes. */
-const SQUARE_ON_SINE = 0.4;
+/** Within 12° of level or upright, rows of the frame itself cross most codes. A tall one can lean twice as far. */
+const SQUARE_ON_SLOPES = [0.21, 0.45] as const;
 
 /** Rows would leave less of the energy to run one way. */
 const ONE_ROW_SHARE = 0.85;
@@ -95,7 +95,10 @@ export function barCandidate(
     ...plain,
     formats: ROW_FORMATS,
   };
-  const isSquareOn = Math.abs(Math.sin(2 * angleRad)) < SQUARE_ON_SINE;
+  const slope = Math.abs(Math.tan(angleRad));
+  const aspect = (rough.height - cellPx) / rough.width;
+  const isSquareOn =
+    Math.min(slope, 1 / slope) < clamp(aspect, ...SQUARE_ON_SLOPES);
   const lines =
     isSquareOn &&
     linesThrough(

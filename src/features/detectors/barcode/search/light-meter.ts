@@ -19,6 +19,8 @@ export interface Exposure {
   readonly range: number;
   /** A standard deviation. */
   readonly noise: number;
+  /** The frame before was dark. */
+  readonly isFlash: boolean;
 }
 
 /** Tells a strobe's dark frames from its flashes, so that they use up no turn of the search. */
@@ -26,6 +28,7 @@ export class LightMeter {
   private recentLevel = 0;
   private noise = 0;
   private litFrames = 0;
+  private isDark = false;
 
   /** Undefined for a dark frame. */
   measure(luma: Plane): Exposure | undefined {
@@ -41,9 +44,10 @@ export class LightMeter {
       }
     }
     this.recentLevel = Math.max(brightest, MEMORY * this.recentLevel);
-    if (brightest <= DARK_LEVEL && brightest < this.recentLevel / 2)
-      return undefined;
+    const isFlash = this.isDark;
+    this.isDark = brightest <= DARK_LEVEL && brightest < this.recentLevel / 2;
+    if (this.isDark) return undefined;
     if (this.litFrames++ % NOISE_FRAMES === 0) this.noise = estimateNoise(luma);
-    return { range: brightest - darkest, noise: this.noise };
+    return { range: brightest - darkest, noise: this.noise, isFlash };
   }
 }

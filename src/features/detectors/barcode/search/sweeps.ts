@@ -35,6 +35,7 @@ const BUSY_SLOWDOWN = 2;
 /**
  * In a murky picture codes do not stand out as candidates. Shrinking averages
  * out noise, and even light lifts faint codes: each look reads frames that the others miss.
+ * Shrinking merges narrow bars, so linear codes get only the plain look.
  */
 const MURKY_LOOKS = [
   { shrink: 1.5, inverted: false, evenLight: false },
@@ -60,7 +61,7 @@ export function sweepsAt(
   { grid, changes }: CandidateFinder,
   now: number,
   isIdle: boolean,
-  { range, noise }: Exposure,
+  { range, noise, isFlash }: Exposure,
 ): CodeRequest[] {
   const whole = { x: 0, y: 0, w: luma.width, h: luma.height };
   const changedSince = (frameNumber: number): Bounds | undefined => {
@@ -80,6 +81,10 @@ export function sweepsAt(
       ...sweepOf(whole, ALL_FORMATS, false),
       ...sweepOf(whole, MATRIX_FORMATS, true),
     ];
+
+  // A strobe's dark frames have saved the time for this, and its next flash is long in coming.
+  if (isIdle && isFlash)
+    return sweepOf(changedSince(now - 1), ALL_FORMATS, false);
 
   const slowdown = isIdle ? 1 : BUSY_SLOWDOWN;
   const sweep = SWEEPS.find(
@@ -109,6 +114,13 @@ export function sweepsAt(
   const { shrink, ...look } = MURKY_LOOKS[now % MURKY_LOOKS.length];
   const crop = bounds && uprightCrop(luma, bounds, shrink);
   return crop
-    ? [{ ...crop, ...look, formats: TWO_D_FORMATS, thorough: true }]
+    ? [
+        {
+          ...crop,
+          ...look,
+          formats: shrink === 1 ? ALL_FORMATS : TWO_D_FORMATS,
+          thorough: true,
+        },
+      ]
     : [];
 }

@@ -1,5 +1,6 @@
 import type { Frame } from "@/core/image/frame";
 import type { CodeFormat, CodeReader } from "../../backends/code-reader";
+import { isPlain } from "../crops";
 import { type DecodedCode, isSameCode } from "../decoded-code";
 import { isCrossed, lacksQuietZone } from "./clear-view";
 import { doubleCheck } from "./double-check";
@@ -42,7 +43,7 @@ export async function vetLinear(
 
   // A soft code may be read only in the frame's own pixels, which resampling blurs further.
   const trustAlone =
-    first.request.region.angleRad === 0 &&
+    isPlain(first.request) &&
     !isTaken &&
     !(first.isGlimpse && mayBeStack) &&
     (known.some(({ format }) => format === first.format) ||
