@@ -21,7 +21,9 @@ export interface Bounds {
 }
 
 export function distance(a: Point, b: Point): number {
-  return Math.hypot(a[0] - b[0], a[1] - b[1]);
+  const dx = a[0] - b[0];
+  const dy = a[1] - b[1];
+  return Math.sqrt(dx * dx + dy * dy);
 }
 
 export function boundsOf(points: readonly Point[]): Bounds {
@@ -39,7 +41,8 @@ export function boundsOf(points: readonly Point[]): Bounds {
 }
 
 export function clamp(value: number, low: number, high: number): number {
-  return Math.min(high, Math.max(low, value));
+  const raised = value < low ? low : value;
+  return raised > high ? high : raised;
 }
 
 /** The point that lies `share` of the way from a to b. */

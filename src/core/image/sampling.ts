@@ -158,11 +158,13 @@ export function gradientDirection({ xx, xy, yy }: StructureTensor): Point {
   return [Math.cos(angleRad), Math.sin(angleRad)];
 }
 
-/** The nth of a sequence of points that cover the unit square evenly. */
+/** The nth, from 0 to 2³¹, of a sequence of points that cover the unit square evenly. `% 1` is slow in Hermes. */
 export function scatterU(n: number): number {
-  return (0.5 + n * 0.7548776662) % 1;
+  const turns = 0.5 + n * 0.7548776662;
+  return turns - (turns | 0);
 }
 
 export function scatterV(n: number): number {
-  return (0.5 + n * 0.569840291) % 1;
+  const turns = 0.5 + n * 0.569840291;
+  return turns - (turns | 0);
 }

@@ -113,6 +113,22 @@ it("has the true corners of a code that it first read at the frame's edge", asyn
   expect(Math.max(...errorsPx.slice(1))).toBeLessThan(2);
 });
 
+it("does not jump when a still code's bars turn out to run past the frame's edge", async () => {
+  const code = level(makeSymbol("Code128", "M-01"), () => ({ y: 140 }));
+  const sheet = level(makeSheet(140, 16, 0.5), () => ({ y: 0 }), { until: 2 });
+  const { reports } = await track(
+    { cards: [code], covers: [sheet] },
+    { size, frameCount: 8 },
+  );
+  const jumpsPx = reports
+    .slice(1)
+    .map(([report], i) => worstCornerPx(report, reports[i][0]));
+  expect(Math.max(...jumpsPx)).toBeLessThan(3);
+  expect(reports[7][0].corners[0][1]).toBeLessThan(
+    reports[0][0].corners[0][1] - 3,
+  );
+});
+
 it.each(["QR", "Code128", "PDF417"])(
   "follows a %s through hard bands of LED light",
   async (symbology) => {

@@ -59,25 +59,33 @@ const LEAST_END_BARS = 3;
 
 const field = new ShiftField();
 
-/**
- * Fits a sharp code's pose to its edges, from a guess within half a module.
- * The last hundredth of a pixel shows only at rest, so `isMoving` saves work.
- */
+/** What is known of a followed code that saves work. */
+export interface Course {
+  /** The last hundredth of a pixel shows only at rest. */
+  readonly isMoving?: boolean;
+  /** How far off the last guess was. A good one needs less of the rough passes, or none. */
+  readonly strayPx?: number;
+}
+
+/** Fits a sharp code's pose to its edges, from a guess within half a module. */
 export function fitEdges(
   luma: Plane,
   pattern: Pattern,
   guess: Quad,
-  isMoving = false,
+  { isMoving, strayPx = Infinity }: Course = {},
 ): EdgeFit | undefined {
   const modulePx = modulePxOf(pattern, guess);
   const { length } = pattern.edges;
   let quad = guess;
-  for (let pass = 0; pass < MOST_ROUGH_PASSES; pass++) {
+  const isNear =
+    pattern.kind === "grid" && strayPx < ROUGH_REST_MODULES * modulePx;
+  const isClose = isNear && strayPx < FINE_REST_PX;
+  for (let pass = 0; !isClose && pass < MOST_ROUGH_PASSES; pass++) {
     const fit = refine(
       luma,
       pattern,
       quad,
-      Math.min(length, ROUGH_EDGES),
+      Math.min(length, isNear ? ROUGH_EDGES / 2 : ROUGH_EDGES),
       Infinity,
     );
     if (!fit || fit.seenShare < HOPELESS_SHARE) return undefined;

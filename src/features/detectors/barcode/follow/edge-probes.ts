@@ -134,9 +134,11 @@ export function inkSpreadPx(
 ): [number, number] {
   const sums = [0, 0, 0, 0];
   const counts = [1, 1, 1, 1];
+  const leastU = SEEN * usual[0];
+  const leastV = SEEN * usual[1];
   for (let i = 0; i < count; i++) {
     const { du, dv } = edges[i];
-    if (contrasts[i] <= SEEN * usual[du ? 0 : 1]) continue;
+    if (contrasts[i] <= (du ? leastU : leastV)) continue;
     const facing = du > 0 ? 0 : du < 0 ? 1 : dv > 0 ? 2 : 3;
     sums[facing] += offsets[i];
     counts[facing]++;

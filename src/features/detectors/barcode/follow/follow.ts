@@ -11,7 +11,7 @@ import { modulePxOf, type Pattern } from "../learn/pattern";
 import { withoutBands } from "../probe/light-bands";
 import { fitBlurred } from "./blur-fit";
 import { type Placement, SEARCH_PAIRS, searchAround } from "./coarse-search";
-import { fitEdges } from "./edge-fit";
+import { type Course, fitEdges } from "./edge-fit";
 import { judgeEdges, judgeBlur, type Match } from "./match";
 import type { Motion } from "./motion";
 import { longestBlurPx, type MotionBlur, Template } from "./template";
@@ -45,28 +45,34 @@ export function follow(
   const { timestampMs } = frame;
   const guess = motion.predict(timestampMs);
   const modulePx = modulePxOf(pattern, guess);
-  const isMoving = largestMove(motion.quad, guess) > MOVING_PX;
+  const course = {
+    isMoving: largestMove(motion.quad, guess) > MOVING_PX,
+    strayPx: motion.strayPx,
+  };
   // Bands of light show as a 2D code's edges failing, but can pass for a linear code's ends.
   let sharp = pattern.bars
     ? undefined
-    : matchSharp(frame.luma, pattern, guess, isMoving);
+    : matchSharp(frame.luma, pattern, guess, course);
   const luma =
     sharp?.certainty === "certain"
       ? frame.luma
       : withoutBands(frame.luma, guess, modulePx);
   if (pattern.bars || luma !== frame.luma)
-    sharp = matchSharp(luma, pattern, guess, isMoving);
+    sharp = matchSharp(luma, pattern, guess, course);
   let quad = sharp?.quad;
   if (sharp?.certainty !== "certain") {
     const placement = search({ ...frame, luma }, pattern, motion, modulePx);
     if (placement.likeness >= LEAST_LIKENESS) {
-      const placed = matchSharp(luma, pattern, placement.quad, true);
+      const placed = matchSharp(luma, pattern, placement.quad, {
+        isMoving: true,
+      });
       if (placed && placed.confidence > (sharp?.confidence ?? 0))
         sharp = placed;
       quad = sharp?.certainty === "certain" ? sharp.quad : placement.quad;
     }
   }
   if (!quad) return undefined;
+  if (sharp?.certainty === "certain" && sharp.isAsSharp) return sharp;
 
   // Edges can all be seen under motion blur that has already moved them.
   const expected = motion.blurAt(quad, timestampMs);
@@ -129,9 +135,9 @@ export function matchSharp(
   luma: Plane,
   pattern: Pattern,
   guess: Quad,
-  isMoving = false,
+  course?: Course,
 ): Match | undefined {
-  const fit = fitEdges(luma, pattern, guess, isMoving);
+  const fit = fitEdges(luma, pattern, guess, course);
   return fit && judgeEdges(luma, pattern, fit);
 }
 

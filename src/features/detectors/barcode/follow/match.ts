@@ -24,6 +24,8 @@ export interface Match {
   readonly seenShare?: number;
   /** The picture is clearly sharper than the one that the pattern was learnt from. */
   readonly isSharper?: boolean;
+  /** A 2D code's edges have all the contrast that they were learnt with, which motion blur would lower. */
+  readonly isAsSharp?: boolean;
 }
 
 /** With less in sight, the hidden corners are guesswork. */
@@ -37,6 +39,7 @@ const TELLING_EDGES = 5;
 
 /** A ratio of contrasts that noise and shadows do not reach. */
 export const SHARPER = 1.15;
+const UNBLURRED = 0.95;
 
 export function judgeEdges(
   luma: Plane,
@@ -73,6 +76,7 @@ export function judgeEdges(
     blurModules: 0,
     seenShare,
     isSharper,
+    isAsSharp: !isSharper && fit.contrast > UNBLURRED * pattern.contrast,
   };
 }
 

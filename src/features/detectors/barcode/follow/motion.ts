@@ -49,6 +49,8 @@ export class Motion {
   private acceleration = AT_REST;
   private stepMs = 0;
   private exposureMs = USUAL_EXPOSURE_MS;
+  /** How far off the last prediction was. */
+  strayPx = Infinity;
 
   constructor(
     public quad: Quad,
@@ -56,6 +58,7 @@ export class Motion {
   ) {}
 
   moveTo(quad: Quad, nowMs: number): void {
+    this.strayPx = largestMove(this.predict(nowMs), quad);
     const stepMs = this.travelMs(quad, nowMs);
     if (stepMs > 0) {
       const velocity = rateOfChange(this.quad, quad, stepMs);

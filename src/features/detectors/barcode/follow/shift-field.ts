@@ -143,16 +143,25 @@ export class ShiftField {
     alongU[6] = x * x;
     alongU[7] = alongV[6] = x * y;
     alongV[7] = y * y;
+    const uu = cells[at + UU];
+    const uv = cells[at + UV];
+    const vv = cells[at + VV];
+    const pullU = cells[at + PULL_U];
+    const pullV = cells[at + PULL_V];
     for (let i = 0; i < UNKNOWNS; i++) {
       const u = alongU[i];
       const v = alongV[i];
-      const withU = u * cells[at + UU] + v * cells[at + UV];
-      const withV = u * cells[at + UV] + v * cells[at + VV];
+      const withU = u * uu + v * uv;
+      const withV = u * uv + v * vv;
       const row = i * (UNKNOWNS + 1);
-      for (let j = i; j < UNKNOWNS; j++) {
+      // The first three unknowns shift only u, the next three only v, and the last two both.
+      let j = i;
+      for (; j < 3; j++) system[row + j] += withU * alongU[j];
+      if (withV === 0 && j < 6) j = 6;
+      for (; j < 6; j++) system[row + j] += withV * alongV[j];
+      for (; j < UNKNOWNS; j++)
         system[row + j] += withU * alongU[j] + withV * alongV[j];
-      }
-      system[row + UNKNOWNS] += u * cells[at + PULL_U] + v * cells[at + PULL_V];
+      system[row + UNKNOWNS] += u * pullU + v * pullV;
     }
   }
 }

@@ -74,7 +74,7 @@ function formatErrors(raster: Raster, transposed: boolean): number {
 }
 
 function countBits(bits: number): number {
-  return bits === 0 ? 0 : (bits & 1) + countBits(bits >> 1);
+  return bits === 0 ? 0 : 1 + countBits(bits & (bits - 1));
 }
 
 /** PDF417's rows use the codeword clusters 0, 3 and 6 in turn, from the top. */

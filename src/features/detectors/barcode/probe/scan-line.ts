@@ -3,9 +3,15 @@ import {
   homographyOf,
   project,
 } from "@/core/geometry/homography";
-import { clamp, distance, isInFrame, type Quad } from "@/core/geometry/shapes";
+import {
+  clamp,
+  distance,
+  isInFrame,
+  type Point,
+  type Quad,
+} from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { lumaAt } from "@/core/image/sampling";
+import { levelsBetween, lumaAt } from "@/core/image/sampling";
 
 /** The share of a code's length by which a reader usually misses its ends. */
 export const READER_ERROR = 0.04;
@@ -42,23 +48,37 @@ export function scanEdges(
     : distance(project(h, 0, across), project(h, 1, across));
   const count = clamp(Math.round(1.25 * span * lengthPx) || 0, 8, MOST_SAMPLES);
   const { xu, xv, x0, yu, yv, y0, wu, wv } = h;
-  let lowest = 255;
-  let highest = 0;
   for (let i = 0; i <= count; i++) {
     const along = (span * i) / count - margin;
     const u = axis ? across : along;
     const v = axis ? along : across;
     const w = wu * u + wv * v + 1;
-    const level = lumaAt(
+    profile[i] = lumaAt(
       luma,
       (xu * u + xv * v + x0) / w,
       (yu * u + yv * v + y0) / w,
     );
-    profile[i] = level;
+  }
+  return edgesOfProfile(count, margin);
+}
+
+/** The edges between two points, to the nearest pixel, at half the cost. */
+export function scanRoughly(luma: Plane, from: Point, to: Point): ScanEdge[] {
+  const count = clamp(Math.round(distance(from, to)) || 0, 8, MOST_SAMPLES);
+  const levels = levelsBetween(luma, from, to, count + 1);
+  for (let i = 0; i <= count; i++) profile[i] = levels[i];
+  return edgesOfProfile(count, 0);
+}
+
+function edgesOfProfile(count: number, margin: number): ScanEdge[] {
+  let lowest = 255;
+  let highest = 0;
+  for (let i = 0; i <= count; i++) {
+    const level = profile[i];
     if (level < lowest) lowest = level;
     if (level > highest) highest = level;
   }
-
+  const span = 1 + 2 * margin;
   const turns = turningPoints(count, LEAST_SWING * (highest - lowest));
   const edges: ScanEdge[] = [];
   for (let i = 1; i < turns.length; i++) {
@@ -75,18 +95,25 @@ function turningPoints(count: number, swing: number): number[] {
   const turns: number[] = [];
   let trough = 0;
   let peak = 0;
+  let low = profile[0];
+  let high = low;
   let heading = 0;
   for (let i = 1; i <= count; i++) {
     const level = profile[i];
-    if (level > profile[peak]) peak = i;
-    if (level < profile[trough]) trough = i;
-    if (heading <= 0 && level - profile[trough] > swing) {
+    if (heading <= 0 && level - low > swing) {
       turns.push(trough);
       heading = 1;
-      peak = i;
-    } else if (heading >= 0 && profile[peak] - level > swing) {
+      high = -1;
+    } else if (heading >= 0 && high - level > swing) {
       turns.push(peak);
       heading = -1;
+      low = 256;
+    }
+    if (level > high) {
+      high = level;
+      peak = i;
+    } else if (level < low) {
+      low = level;
       trough = i;
     }
   }
@@ -96,9 +123,11 @@ function turningPoints(count: number, swing: number): number[] {
 
 /** Where the light, taken as luma squared, is halfway between two turns. */
 function halfway(from: number, to: number): number {
-  const middle = Math.sqrt((profile[from] ** 2 + profile[to] ** 2) / 2);
+  const first = profile[from];
+  const last = profile[to];
+  const middle = Math.sqrt((first * first + last * last) / 2);
   // From the dark end, since a shadow can drag a wide light area through the middle.
-  const step = profile[to] > profile[from] ? 1 : -1;
+  const step = last > first ? 1 : -1;
   const start = step > 0 ? from : to;
   const end = step > 0 ? to : from;
   let i = start;

@@ -4,7 +4,7 @@ import type { CodeRequest } from "../../backends/code-reader";
 import type { DecodedCode } from "../decoded-code";
 
 /** Lit frames, counting that of the first find as 1. */
-const SWEPT_FRAMES = [1, 2, 4];
+const SWEPT_FRAMES = [1, 4];
 
 /** Whatever made a first code readable, such as focus or a lifted cover, may have done so for others of its kind. */
 export class CompanionSearch {

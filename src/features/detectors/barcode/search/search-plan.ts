@@ -20,8 +20,8 @@ const FIRST_BUDGET = { patches: 33, reads: 24 };
 const SOFT_LIKENESS = 0.3;
 /** For candidates that are not clear: about a millisecond of zxing's. */
 const SPARE_PIXELS = 90_000;
-/** While no code is followed, this many sure candidates are read beyond the allowance. */
-const SPARE_SUSPECTS = 2;
+/** While no code is followed, this many sure patches of bars are read beyond the allowance, which one soft label uses up. */
+const SPARE_LABELS = 2;
 
 /** An unchanging candidate is due for this many frames, twice as many if it is sure, and then now and again. */
 const EAGER_FRAMES = 2;
@@ -95,13 +95,13 @@ export class SearchPlan {
 
     for (const allowance of Object.values(this.allowances))
       allowance.renew(now === 0, budget.reads);
-    let spareSuspects = followed().length === 0 ? SPARE_SUSPECTS : 0;
+    let spareLabels = followed().length === 0 ? SPARE_LABELS : 0;
     for (const suspect of suspects.filter(isClear)) {
       const { kind, cells, requests, fallbacks } = suspect;
       const allowance = this.allowances[kind];
       if (cells[0].coveredAt === now) continue;
-      const isSure = suspect.likeness > SURE_LIKENESS;
-      if (!allowance.admits(requests) && !(isSure && spareSuspects-- > 0))
+      const isLabel = kind === "bars" && suspect.likeness > SURE_LIKENESS;
+      if (!allowance.admits(requests) && !(isLabel && spareLabels-- > 0))
         continue;
       noteTry(suspect, now);
       // Uneven, so that no strobe or flicker keeps step with it.

@@ -90,7 +90,7 @@ export class TextureMap {
     const texture = this.ring.textureAt(
       luma,
       cell,
-      cell.row * this.grid.columns + cell.column + 7 * frameNumber,
+      (cell.row * this.grid.columns + cell.column + 7 * frameNumber) & 0xffffff,
     );
     if (
       !isNew &&
