@@ -112,7 +112,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
       return vetPdf417(this.reader, frame, found, traced);
     if (!LINEAR_FORMATS.includes(traced.format)) return traced;
     const here = this.tracks.filter((track) => track.isAt(frame, traced));
-    return vetLinear(this.reader, frame, traced, {
+    return vetLinear(this.reader, frame, found, traced, {
       known: here.map((track) => track.code),
       isTaken: here.some((track) => track.isSeen),
     });

@@ -100,6 +100,15 @@ it("holds an EAN's foot above the strokes printed under it", async () => {
   ).toBeLessThan(1.5);
 });
 
+it("reads an EAN past a patch of glare in its middle", async () => {
+  const glare = level(makeSheet(8, 27, 0.5));
+  const { reports, truth } = await track(
+    { cards: [level(symbolFrom("EAN13", "401234512345"))], covers: [glare] },
+    { size, frameCount: 2 },
+  );
+  expect(payloads(reports)).toEqual(payloads(truth));
+});
+
 it("has the true corners of a code that it first read at the frame's edge", async () => {
   const entering = (time) => ({ x: 1100 - 6 * time });
   const { reports, truth } = await track(

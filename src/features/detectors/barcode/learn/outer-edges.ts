@@ -13,7 +13,7 @@ const LOOSE_END = 0.15;
 /** A bar that is darker than the quiet zone by this much is no noise. */
 const FAINT_LEVELS = 10;
 /** Blur can merge a run of narrow bars this long. */
-const OUTER_BAR_MODULES = 8;
+const OUTER_BAR_MODULES = 11;
 
 /** A line across the bars, with 0 and 1 where the reader has their ends. */
 export interface Scan {

@@ -3,15 +3,9 @@ import {
   homographyOf,
   project,
 } from "@/core/geometry/homography";
-import {
-  clamp,
-  distance,
-  isInFrame,
-  type Point,
-  type Quad,
-} from "@/core/geometry/shapes";
+import { clamp, distance, isInFrame, type Quad } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
-import { levelsBetween, lumaAt } from "@/core/image/sampling";
+import { lumaAt } from "@/core/image/sampling";
 
 /** The share of a code's length by which a reader usually misses its ends. */
 export const READER_ERROR = 0.04;
@@ -48,37 +42,23 @@ export function scanEdges(
     : distance(project(h, 0, across), project(h, 1, across));
   const count = clamp(Math.round(1.25 * span * lengthPx) || 0, 8, MOST_SAMPLES);
   const { xu, xv, x0, yu, yv, y0, wu, wv } = h;
+  let lowest = 255;
+  let highest = 0;
   for (let i = 0; i <= count; i++) {
     const along = (span * i) / count - margin;
     const u = axis ? across : along;
     const v = axis ? along : across;
     const w = wu * u + wv * v + 1;
-    profile[i] = lumaAt(
+    const level = lumaAt(
       luma,
       (xu * u + xv * v + x0) / w,
       (yu * u + yv * v + y0) / w,
     );
-  }
-  return edgesOfProfile(count, margin);
-}
-
-/** The edges between two points, to the nearest pixel, at half the cost. */
-export function scanRoughly(luma: Plane, from: Point, to: Point): ScanEdge[] {
-  const count = clamp(Math.round(distance(from, to)) || 0, 8, MOST_SAMPLES);
-  const levels = levelsBetween(luma, from, to, count + 1);
-  for (let i = 0; i <= count; i++) profile[i] = levels[i];
-  return edgesOfProfile(count, 0);
-}
-
-function edgesOfProfile(count: number, margin: number): ScanEdge[] {
-  let lowest = 255;
-  let highest = 0;
-  for (let i = 0; i <= count; i++) {
-    const level = profile[i];
+    profile[i] = level;
     if (level < lowest) lowest = level;
     if (level > highest) highest = level;
   }
-  const span = 1 + 2 * margin;
+
   const turns = turningPoints(count, LEAST_SWING * (highest - lowest));
   const edges: ScanEdge[] = [];
   for (let i = 1; i < turns.length; i++) {

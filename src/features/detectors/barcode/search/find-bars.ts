@@ -1,5 +1,5 @@
 import { homographyOf } from "@/core/geometry/homography";
-import { pointInRegion, quadOf, type Region } from "@/core/geometry/region";
+import { quadOf, type Region } from "@/core/geometry/region";
 import { boundsOf, type Point } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import {
@@ -10,12 +10,7 @@ import {
   scatterV,
 } from "@/core/image/sampling";
 import { isBanded } from "../probe/light-bands";
-import {
-  narrowWidth,
-  type ScanEdge,
-  scanEdges,
-  scanRoughly,
-} from "../probe/scan-line";
+import { narrowWidth, type ScanEdge, scanEdges } from "../probe/scan-line";
 import { centreOfCell, oneWayShare, type Patch } from "./patches";
 
 /** A patch may be a small part of its code. The scan for the rest reaches this far each way, at least. */
@@ -65,12 +60,9 @@ export function findBars(
       patch.cells.length > 8
         ? [rough, { ...rough, centreX: seedX, centreY: seedY }]
         : [rough];
-    const place = places.find((region) => {
-      const [from, to] = [0, 1].map((u) =>
-        pointInRegion({ ...region, width }, u, 0.5),
-      );
-      return middleRun(scanRoughly(luma, from, to));
-    });
+    const place = places.find((region) =>
+      barsAcross(luma, { ...region, width }),
+    );
     if (!place) continue;
 
     const [tensor, barTensor] = denseTensors(luma, {
@@ -80,9 +72,7 @@ export function findBars(
     const barShare = oneWayShare(barTensor);
     const [x, y] = gradientDirection(barTensor);
     const line = { ...place, width, angleRad: Math.atan2(y, x) };
-    const bars =
-      barShare > STACKED_SHARE &&
-      middleRun(scanEdges(luma, homographyOf(quadOf(line)), 0, 0.5, 0));
+    const bars = barShare > STACKED_SHARE && barsAcross(luma, line);
     if (bars)
       return { rough, line, bars, share: oneWayShare(tensor), barShare };
   }
@@ -153,8 +143,9 @@ function denseTensors(
   return [all, isCrossed ? bars : all];
 }
 
-/** The unbroken run of edges through a line's middle, if it could be a code's. */
-function middleRun(edges: readonly ScanEdge[]): ScanEdge[] | undefined {
+/** The unbroken run of edges through the region's middle, if it could be a code's. */
+function barsAcross(luma: Plane, region: Region): ScanEdge[] | undefined {
+  const edges = scanEdges(luma, homographyOf(quadOf(region)), 0, 0.5, 0);
   const module = narrowWidth([edges]);
   const widestGap = WIDEST_GAP_MODULES * module;
   let first = Math.max(

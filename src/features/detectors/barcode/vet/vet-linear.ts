@@ -16,10 +16,14 @@ export interface Surroundings {
   readonly isTaken: boolean;
 }
 
-/** A linear code that is not already known in its place must be whole, in clear view, and read twice. */
+/**
+ * A linear code that is not already known in its place must be whole, in clear
+ * view, and read twice. `read` is the reader's band, and `first` its outline.
+ */
 export async function vetLinear(
   reader: CodeReader,
   frame: Frame,
+  read: DecodedCode,
   first: DecodedCode,
   { known, isTaken }: Surroundings,
 ): Promise<DecodedCode | undefined> {
@@ -38,7 +42,9 @@ export async function vetLinear(
     first.isBand ||
     first.format === "GS1DataBarExpanded" ||
     (first.format === "GS1DataBar" && first.ends?.includes("vague"));
-  if (mayBePart(first) || (!mayBeStack && isCrossed(luma, first)))
+  if (mayBePart(first)) return undefined;
+  // Glare greys the middle of a glossy label, and leaves clear the rows that were read.
+  if (!mayBeStack && isCrossed(luma, first) && isCrossed(luma, read))
     return undefined;
 
   // A soft code may be read only in the frame's own pixels, which resampling blurs further.
@@ -47,7 +53,7 @@ export async function vetLinear(
     !isTaken &&
     !(first.isGlimpse && mayBeStack) &&
     (known.some(({ format }) => format === first.format) ||
-      !lacksQuietZone(luma, first));
+      [first, read].some((code) => !lacksQuietZone(luma, code)));
   const code = await doubleCheck(reader, frame, first, trustAlone);
   return code && (code === first || !mayBePart(code)) ? code : undefined;
 }
