@@ -10,7 +10,7 @@ import { between, boundsOf, type Quad, turn } from "@/core/geometry/shapes";
 import type { Plane } from "@/core/image/frame";
 import type { DecodedCode } from "./decoded-code";
 import { learnProfile, matchProfile } from "./follow/bar-profile";
-import { STACKED_FORMATS } from "./formats";
+import { ROW_FORMATS, STACKED_FORMATS } from "./formats";
 import { acrossBars, traceBarOutline } from "./learn/bar-outline";
 import { woundAs } from "./learn/corner-order";
 import { isEnclosed } from "./vet/enclosure";
@@ -25,6 +25,9 @@ const SLACK_SHARE = 0.035;
 /** A band's first and last lines may graze the ends of the bars. This share of its length is clear of them. */
 const INSET_SHARE = 0.02;
 
+/** A code of one row is read from end to end, so a tracing this much longer has gone astray. */
+const LONGEST_RATIO = 1.2;
+
 /** A DataBar has about this many modules, and an Expanded one more. */
 const DATA_BAR_MODULES = 96;
 
@@ -37,14 +40,19 @@ export function outlined(luma: Plane, code: DecodedCode): DecodedCode[] {
   if (!code.isBand) return [code];
   const { format, quad } = code;
   const band = { ...code, quad: woundAs(format, quad, true) };
+  const { width, height } = sidesOf(quad);
+  const longestPx = ROW_FORMATS.includes(format)
+    ? Infinity
+    : LONGEST_RATIO * width;
   const tracedAt = (share: number): DecodedCode | undefined => {
     const outline = traceBarOutline(luma, code, share);
-    return outline && { ...code, ...outline, isBand: false };
+    return outline && sidesOf(outline.quad).width < longestPx
+      ? { ...code, ...outline, isBand: false }
+      : undefined;
   };
   if (STACKED_FORMATS.includes(format))
     return [outlinedStack(luma, band, tracedAt)];
 
-  const { width, height } = sidesOf(quad);
   const middle = tracedAt(MIDDLE_LINE);
   if (middle && sidesOf(middle.quad).height > 0.75 * height) return [middle];
 

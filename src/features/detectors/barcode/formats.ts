@@ -28,6 +28,9 @@ export const LINEAR_FORMATS: readonly CodeFormat[] = [
   "UPCE",
 ];
 
+/** No check character gives away a part of one of these. */
+export const UNCHECKED_FORMATS: readonly CodeFormat[] = ["I2of5", "Codabar"];
+
 /** All that may have several rows. */
 export const ROW_FORMATS: readonly CodeFormat[] = [
   ...STACKED_FORMATS,

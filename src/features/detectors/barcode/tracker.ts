@@ -17,6 +17,7 @@ import { CompanionSearch } from "./search/companions";
 import { LightMeter } from "./search/light-meter";
 import { SearchPlan } from "./search/search-plan";
 import { TrackedCode } from "./tracked-code";
+import { isOneLabel } from "./vet/one-label";
 import { vetLinear } from "./vet/vet-linear";
 import { vetPdf417 } from "./vet/vet-pdf417";
 
@@ -149,7 +150,11 @@ export class BarcodeTracker implements Detector<"barcode"> {
 
     if (owner) {
       if (!owner.wasRead) owner.confirm(frame, code);
-    } else if (this.tracks.length < MOST_TRACKS && isPlaced(code)) {
+    } else if (
+      this.tracks.length < MOST_TRACKS &&
+      isPlaced(code) &&
+      !this.isPieceOfSeen(frame, code)
+    ) {
       const isReplaced = (track: TrackedCode): boolean =>
         !track.isSeen &&
         track.code.format === code.format &&
@@ -158,6 +163,17 @@ export class BarcodeTracker implements Detector<"barcode"> {
       this.tracks = this.tracks.filter((track) => !isReplaced(track));
       this.tracks.push(new TrackedCode(this.nextKey++, code, frame));
     }
+  }
+
+  private isPieceOfSeen(frame: Frame, code: DecodedCode): boolean {
+    return (
+      LINEAR_FORMATS.includes(code.format) &&
+      this.seen().some(
+        (track) =>
+          isSameCode(track.code, code) &&
+          isOneLabel(frame.luma, code, track.quadAt(frame)),
+      )
+    );
   }
 
   /**

@@ -91,6 +91,8 @@ function rowsRunUpward(raster: Raster): boolean {
 
 /** The alternating sum of the bar widths in the row's first codeword, modulo 9. */
 function clusterOf(raster: Raster, row: number): number {
+  // A grid that is one module out would negate every sum, as a mirror does.
+  if (isInk(raster, 16, row) || !isInk(raster, 17, row)) return NaN;
   let sum = 18;
   let sign = -1;
   for (let column = 17; column < 34; column++) {

@@ -2,6 +2,7 @@ import { sidesOf } from "@/core/geometry/quad";
 import type { Plane } from "@/core/image/frame";
 import type { CodeFormat } from "../../backends/code-reader";
 import type { DecodedCode } from "../decoded-code";
+import { UNCHECKED_FORMATS } from "../formats";
 import { withoutBands } from "../probe/light-bands";
 import { levelsOf } from "../probe/scan-line";
 
@@ -15,7 +16,7 @@ interface QuietZone {
 const RETAIL: QuietZone = { modules: 6.5, inFrame: 4.25 };
 const QUIET_ZONES: Partial<Record<CodeFormat, QuietZone>> = {
   I2of5: { modules: 5.5, inFrame: 5.5 },
-  Codabar: { modules: 2, inFrame: 1.75 },
+  Codabar: { modules: 5.5, inFrame: 1.75 },
   EAN13: RETAIL,
   EAN8: RETAIL,
   UPCE: RETAIL,
@@ -29,7 +30,7 @@ function widthInModules({ format, payload }: DecodedCode): number {
 }
 
 /** Shares of the code's contrast. Paper varies by less than the first; a hand is darker, and a bar darker than the second. */
-const COVER_SHADE = 0.18;
+export const COVER_SHADE = 0.18;
 const BAR_SHADE = 0.45;
 
 const LINES = [0.25, 0.5, 0.75];
@@ -61,7 +62,7 @@ export function lacksQuietZone(luma: Plane, code: DecodedCode): boolean {
       (_, i) => (paper - beyond(1.5 + i / 2)) / contrast || 0,
     );
     const isCovered =
-      format === "I2of5" &&
+      UNCHECKED_FORMATS.includes(format) &&
       shades.reduce((sum, shade) => sum + shade) > COVER_SHADE * steps;
     return (
       !Number.isNaN(beyond(zone.inFrame) + contrast) &&
@@ -81,7 +82,8 @@ const SIDE_SAMPLES = 36;
 /** Whether something that is neither ink nor paper lies across the bars. A reader takes it for one or the other. */
 export function isCrossed(luma: Plane, code: DecodedCode): boolean {
   const levelAt = levelsOf(luma, code);
-  return LINES.every((v) => {
+  // Of a band, only the first and last rows are known to have been read.
+  return (code.isBand ? [0, 1] : LINES).every((v) => {
     const levels = Array.from({ length: SAMPLES }, (_, i) =>
       levelAt((i + 0.5) / SAMPLES, v),
     );

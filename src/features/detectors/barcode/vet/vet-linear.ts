@@ -1,12 +1,10 @@
 import type { Frame } from "@/core/image/frame";
-import type { CodeFormat, CodeReader } from "../../backends/code-reader";
+import type { CodeReader } from "../../backends/code-reader";
 import { isPlain } from "../crops";
 import { type DecodedCode, isSameCode } from "../decoded-code";
+import { UNCHECKED_FORMATS } from "../formats";
 import { isCrossed, lacksQuietZone } from "./clear-view";
 import { doubleCheck } from "./double-check";
-
-/** No check character gives away a part of one of these. */
-const UNCHECKED_FORMATS: readonly CodeFormat[] = ["I2of5", "Codabar"];
 
 /** What is known of the place where a linear code was read. */
 export interface Surroundings {
@@ -32,11 +30,7 @@ export async function vetLinear(
   const mayBePart = (code: DecodedCode): boolean =>
     UNCHECKED_FORMATS.includes(code.format) &&
     (lacksQuietZone(luma, code) ||
-      (code.format === "I2of5" &&
-        known.some(
-          ({ payload }) =>
-            payload !== code.payload && payload.includes(code.payload),
-        )));
+      known.some((whole) => isPartOf(code, whole)));
   // The rows of a stack have fine patterns between them, which blur to a cover's grey.
   const mayBeStack =
     first.isBand ||
@@ -56,4 +50,17 @@ export async function vetLinear(
       [first, read].some((code) => !lacksQuietZone(luma, code)));
   const code = await doubleCheck(reader, frame, first, trustAlone);
   return code && (code === first || !mayBePart(code)) ? code : undefined;
+}
+
+/** A cover can turn any of a Codabar's digits into an end mark. */
+function isPartOf(
+  { format, payload }: DecodedCode,
+  whole: DecodedCode,
+): boolean {
+  return (
+    payload.length < whole.payload.length &&
+    whole.payload.includes(
+      format === "Codabar" ? payload.slice(1, -1) : payload,
+    )
+  );
 }

@@ -1,9 +1,10 @@
 import { grown, quadCentre, quadContains, sidesOf } from "@/core/geometry/quad";
-import { between, stepped } from "@/core/geometry/shapes";
-import type { Frame } from "@/core/image/frame";
+import type { Region } from "@/core/geometry/region";
+import { between, type Quad, stepped } from "@/core/geometry/shapes";
+import type { Frame, Plane } from "@/core/image/frame";
 import type { CodeReader } from "../../backends/code-reader";
 import { outlined } from "../barred-code";
-import { READABLE_MODULE_PX, turnedCrop } from "../crops";
+import { levelRegion, READABLE_MODULE_PX, turnedCrop } from "../crops";
 import { decode, type DecodedCode, isSameCode } from "../decoded-code";
 import { acrossBars } from "../learn/bar-outline";
 
@@ -16,9 +17,12 @@ const ROOM = { along: 2.2, across: 1.5 };
 /** The narrowest PDF417 has about this many modules. */
 const LEAST_MODULES = 70;
 
+/** Of the outline's length: how far beyond it a reader's corners may lie. */
+const SLACK_SHARE = 0.05;
+
 /**
- * A reader can make do with a part of a PDF417, and then guesses its corners
- * and may misread it. Such a code is read again, level and with room around it.
+ * A reader can make do with a part of a PDF417, or join the rows of two, and then
+ * guesses its corners and may misread it. Such a code is read again, level and by itself.
  * `read` is the reader's band, and `first` its outline.
  */
 export async function vetPdf417(
@@ -26,29 +30,20 @@ export async function vetPdf417(
   frame: Frame,
   read: DecodedCode,
   first: DecodedCode,
-): Promise<DecodedCode> {
+): Promise<DecodedCode | undefined> {
   const { width, height } = sidesOf(read.quad);
+  const slackPx = SLACK_SHARE * width;
   const isWhole = width > WHOLE_SHARE * sidesOf(first.quad).width;
-  if (isWhole && first.ends) return first;
+  const isJoined = height > sidesOf(first.quad).height + 2 * slackPx;
+  if (isWhole && first.ends && !isJoined) return first;
 
-  const start = between(read.quad[0], read.quad[3]);
-  const end = between(read.quad[1], read.quad[2]);
-  const forward = acrossBars(frame.luma, start, end);
-  const [centreX, centreY] = stepped(
-    start,
-    forward,
-    (ROOM.along / 2 - 0.1) * width,
-  );
   const crop = turnedCrop(
-    {
-      centreX,
-      centreY,
-      width: ROOM.along * width,
-      height: ROOM.across * height + 0.15 * width,
-      angleRad: Math.atan2(forward[1], forward[0]),
-    },
+    isJoined
+      ? levelRegion(first.quad, slackPx, slackPx / 2)
+      : roomFor(frame.luma, read.quad),
     Math.min(READABLE_MODULE_PX, width / LEAST_MODULES),
   );
+  const middle = quadCentre((isJoined ? first : read).quad);
   for (const evenLight of [false, true]) {
     const found = await decode(reader, frame, {
       ...crop,
@@ -62,10 +57,29 @@ export async function vetPdf417(
       .flatMap((code) => outlined(frame.luma, code))
       .find(
         ({ quad, isBand }) =>
-          !isBand &&
-          quadContains(grown(quad, 0.05 * width), quadCentre(read.quad)),
+          !isBand && quadContains(grown(quad, slackPx), middle),
       );
     if (again) return again;
   }
+  if (isJoined) return undefined;
   return isWhole ? first : read;
+}
+
+/** From the band's start, square to its bars. */
+function roomFor(luma: Plane, band: Quad): Region {
+  const { width, height } = sidesOf(band);
+  const start = between(band[0], band[3]);
+  const forward = acrossBars(luma, start, between(band[1], band[2]));
+  const [centreX, centreY] = stepped(
+    start,
+    forward,
+    (ROOM.along / 2 - 0.1) * width,
+  );
+  return {
+    centreX,
+    centreY,
+    width: ROOM.along * width,
+    height: ROOM.across * height + 0.15 * width,
+    angleRad: Math.atan2(forward[1], forward[0]),
+  };
 }
