@@ -31,6 +31,8 @@ const SAME_PLACE_SHARE = 0.1;
 export class BarcodeTracker implements Detector<"barcode"> {
   /** Oldest first. */
   private tracks: TrackedCode[] = [];
+  /** This frame's linear readings that failed their vetting. */
+  private unconfirmed: DecodedCode[] = [];
   private nextKey = 0;
   private readonly meter = new LightMeter();
   private readonly companions = new CompanionSearch();
@@ -41,6 +43,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
   async process(frame: Frame): Promise<Barcode[]> {
     const plan = (this.plan ??= new SearchPlan(frame));
     const exposure = this.meter.measure(frame.luma);
+    this.unconfirmed = [];
     for (const track of this.tracks) track.follow(frame);
     if (exposure) {
       for (const track of [...this.tracks]) await this.readAgain(frame, track);
@@ -113,10 +116,17 @@ export class BarcodeTracker implements Detector<"barcode"> {
       return vetPdf417(this.reader, frame, found, traced);
     if (!LINEAR_FORMATS.includes(traced.format)) return traced;
     const here = this.tracks.filter((track) => track.isAt(frame, traced));
-    return vetLinear(this.reader, frame, found, traced, {
+    const isDisputed = this.unconfirmed.some(
+      (other) =>
+        !isSameCode(other, traced) &&
+        quadContains(other.quad, quadCentre(traced.quad)),
+    );
+    const code = await vetLinear(this.reader, frame, found, traced, {
       known: here.map((track) => track.code),
-      isTaken: here.some((track) => track.isSeen),
+      isTaken: isDisputed || here.some((track) => track.isSeen),
     });
+    if (!code) this.unconfirmed.push(traced);
+    return code;
   }
 
   private admit(frame: Frame, code: DecodedCode): void {

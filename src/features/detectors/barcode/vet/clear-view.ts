@@ -78,14 +78,20 @@ const SAMPLES = 240;
 const COVER_SAMPLES = 12;
 /** Enough beside it to hold both ink and paper. */
 const SIDE_SAMPLES = 36;
+/** Each sample is the sum of these, or dim light's noise would hide how even a cover is. */
+const ALONG_BARS_PX = [-4.5, -3, -1.5, 0, 1.5, 3, 4.5];
 
 /** Whether something that is neither ink nor paper lies across the bars. A reader takes it for one or the other. */
 export function isCrossed(luma: Plane, code: DecodedCode): boolean {
   const levelAt = levelsOf(luma, code);
+  const { height } = sidesOf(code.quad);
   // Of a band, only the first and last rows are known to have been read.
   return (code.isBand ? [0, 1] : LINES).every((v) => {
     const levels = Array.from({ length: SAMPLES }, (_, i) =>
-      levelAt((i + 0.5) / SAMPLES, v),
+      ALONG_BARS_PX.reduce(
+        (sum, px) => sum + levelAt((i + 0.5) / SAMPLES, v + px / height),
+        0,
+      ),
     );
     for (let from = 4; from < SAMPLES - COVER_SAMPLES - 4; from += 2) {
       const to = from + COVER_SAMPLES;

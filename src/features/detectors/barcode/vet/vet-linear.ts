@@ -10,7 +10,7 @@ import { doubleCheck } from "./double-check";
 export interface Surroundings {
   /** Codes that are, or lately were, there. */
   readonly known: readonly DecodedCode[];
-  /** One of them is seen in this frame. */
+  /** In this frame, one of them is seen, or another text was read there. */
   readonly isTaken: boolean;
 }
 
