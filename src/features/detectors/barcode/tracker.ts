@@ -18,8 +18,7 @@ import { LightMeter } from "./search/light-meter";
 import { SearchPlan } from "./search/search-plan";
 import { TrackedCode } from "./tracked-code";
 import { isOneLabel } from "./vet/one-label";
-import { vetLinear } from "./vet/vet-linear";
-import { vetPdf417 } from "./vet/vet-pdf417";
+import { Vetting } from "./vet/vetting";
 
 /** Twice what a message holds, which leaves room for codes that are out of sight. */
 const MOST_TRACKS = 64;
@@ -31,19 +30,18 @@ const SAME_PLACE_SHARE = 0.1;
 export class BarcodeTracker implements Detector<"barcode"> {
   /** Oldest first. */
   private tracks: TrackedCode[] = [];
-  /** This frame's linear readings that failed their vetting. */
-  private unconfirmed: DecodedCode[] = [];
   private nextKey = 0;
   private readonly meter = new LightMeter();
   private readonly companions = new CompanionSearch();
   private plan: SearchPlan | undefined;
+  private vetting: Vetting | undefined;
 
   constructor(private readonly reader: CodeReader) {}
 
   async process(frame: Frame): Promise<Barcode[]> {
     const plan = (this.plan ??= new SearchPlan(frame));
     const exposure = this.meter.measure(frame.luma);
-    this.unconfirmed = [];
+    this.vetting = new Vetting(this.reader, frame);
     for (const track of this.tracks) track.follow(frame);
     if (exposure) {
       for (const track of [...this.tracks]) await this.readAgain(frame, track);
@@ -101,32 +99,10 @@ export class BarcodeTracker implements Detector<"barcode"> {
           this.seenAt(frame, traced).some((track) => isOldNews(traced, track))
         )
           continue;
-        const code = await this.vet(frame, found, traced);
+        const code = await this.vetting?.vet(found, traced, this.tracks);
         if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
       }
     }
-  }
-
-  private async vet(
-    frame: Frame,
-    found: DecodedCode,
-    traced: DecodedCode,
-  ): Promise<DecodedCode | undefined> {
-    if (traced.format === "PDF417")
-      return vetPdf417(this.reader, frame, found, traced);
-    if (!LINEAR_FORMATS.includes(traced.format)) return traced;
-    const here = this.tracks.filter((track) => track.isAt(frame, traced));
-    const isDisputed = this.unconfirmed.some(
-      (other) =>
-        !isSameCode(other, traced) &&
-        quadContains(other.quad, quadCentre(traced.quad)),
-    );
-    const code = await vetLinear(this.reader, frame, found, traced, {
-      known: here.map((track) => track.code),
-      isTaken: isDisputed || here.some((track) => track.isSeen),
-    });
-    if (!code) this.unconfirmed.push(traced);
-    return code;
   }
 
   private admit(frame: Frame, code: DecodedCode): void {
