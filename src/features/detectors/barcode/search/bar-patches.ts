@@ -95,10 +95,10 @@ export function barCandidate(
     ...plain,
     formats: ROW_FORMATS,
   };
-  const slope = Math.abs(Math.tan(angleRad));
+  const tangent = Math.abs(Math.tan(angleRad));
+  const slope = Math.min(tangent, 1 / tangent);
   const aspect = (rough.height - cellPx) / rough.width;
-  const isSquareOn =
-    Math.min(slope, 1 / slope) < clamp(aspect, ...SQUARE_ON_SLOPES);
+  const isSquareOn = slope < clamp(aspect, ...SQUARE_ON_SLOPES);
   const lines =
     isSquareOn &&
     linesThrough(
@@ -121,7 +121,7 @@ export function barCandidate(
     ...(mayBeOneRow ? [] : asWhole(LINEAR_FORMATS)),
     { ...linear(strip), inverted: true },
   ];
-  (lines ? fallbacks : requests).push(stacked);
+  (slope < SQUARE_ON_SLOPES[0] ? fallbacks : requests).push(stacked);
   if (share <= ONE_ROW_SHARE)
     fallbacks.push(
       { ...stacked, inverted: true },
