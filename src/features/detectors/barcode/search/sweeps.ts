@@ -83,8 +83,8 @@ export function sweepsAt(
     ];
 
   // A strobe's dark frames have saved the time for this, and its next flash is long in coming.
-  if (isIdle && isFlash)
-    return sweepOf(changedSince(now - 1), ALL_FORMATS, false);
+  const flash =
+    isIdle && isFlash ? sweepOf(changedSince(now - 1), ALL_FORMATS, false) : [];
 
   const slowdown = isIdle ? 1 : BUSY_SLOWDOWN;
   const sweep = SWEEPS.find(
@@ -96,12 +96,10 @@ export function sweepsAt(
     const isRefresh = now >= refreshFrames && now % refreshFrames < period;
     // With nothing found yet, each sweep gets a second chance at the first frame's picture.
     const since = Math.max(isIdle ? 0 : 1, now - period);
-    return sweepOf(
-      isRefresh ? whole : changedSince(since),
-      sweep.formats,
-      sweep.inverted,
-    );
+    const swept = isRefresh ? whole : changedSince(since);
+    return [...flash, ...sweepOf(swept, sweep.formats, sweep.inverted)];
   }
+  if (flash.length > 0) return flash;
 
   // Bands hide soft bars from the search for candidates, but a reader takes each row by itself.
   if (isIdle && isFrameBanded(luma))
