@@ -34,26 +34,26 @@ export class BarcodeTracker implements Detector<"barcode"> {
   private readonly meter = new LightMeter();
   private readonly companions = new CompanionSearch();
   private plan: SearchPlan | undefined;
-  private vetting: Vetting | undefined;
 
   constructor(private readonly reader: CodeReader) {}
 
   async process(frame: Frame): Promise<Barcode[]> {
     const plan = (this.plan ??= new SearchPlan(frame));
     const exposure = this.meter.measure(frame.luma);
-    this.vetting = new Vetting(this.reader, frame);
     for (const track of this.tracks) track.follow(frame);
     if (exposure) {
-      for (const track of [...this.tracks]) await this.readAgain(frame, track);
+      const vetting = new Vetting(this.reader, frame);
+      for (const track of [...this.tracks])
+        await this.readAgain(frame, vetting, track);
       const followed = (): Quad[] =>
         this.seen().map((track) => track.quadAt(frame));
       for (const request of plan.requests(frame, exposure, followed))
-        await this.read(frame, request);
+        await this.read(frame, vetting, request);
       for (const request of this.companions.requests(
         frame,
         this.tracks[0]?.code,
       ))
-        await this.read(frame, request);
+        await this.read(frame, vetting, request);
     }
 
     this.dropDoubles(frame);
@@ -71,16 +71,21 @@ export class BarcodeTracker implements Detector<"barcode"> {
     return this.seen().filter((track) => track.isAt(frame, code));
   }
 
-  private async readAgain(frame: Frame, track: TrackedCode): Promise<void> {
+  private async readAgain(
+    frame: Frame,
+    vetting: Vetting,
+    track: TrackedCode,
+  ): Promise<void> {
     for (const request of track.readRequests(frame)) {
       if (track.wasRead || !this.tracks.includes(track)) return;
-      await this.read(frame, request, track);
+      await this.read(frame, vetting, request, track);
     }
   }
 
   /** `asker` is the track that wants it read. */
   private async read(
     frame: Frame,
+    vetting: Vetting,
     request: CodeRequest,
     asker?: TrackedCode,
   ): Promise<void> {
@@ -99,7 +104,7 @@ export class BarcodeTracker implements Detector<"barcode"> {
           this.seenAt(frame, traced).some((track) => isOldNews(traced, track))
         )
           continue;
-        const code = await this.vetting?.vet(found, traced, this.tracks);
+        const code = await vetting.vet(found, traced, this.tracks);
         if (code && isBelievable(frame.luma, code)) this.admit(frame, code);
       }
     }

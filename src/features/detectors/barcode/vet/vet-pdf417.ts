@@ -17,7 +17,7 @@ const ROOM = { along: 2.2, across: 1.5 };
 /** The narrowest PDF417 has about this many modules. */
 const LEAST_MODULES = 70;
 
-/** Of the outline's length: how far beyond it a reader's corners may lie. */
+/** Of the band's length: how far beyond the outline a reader's corners may lie. */
 const SLACK_SHARE = 0.05;
 
 /**
